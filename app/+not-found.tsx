@@ -1,1 +1,1 @@
-export { NotFoundScreen as default } from '@/components/shell/NotFoundScreen';
+export { UnknownRouteScreen as default } from '@/components/shell/UnknownRouteScreen';

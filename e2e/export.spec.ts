@@ -13,7 +13,7 @@ import {
   download,
   expectDialogs,
   openStage,
-  runExport,
+  exportClip,
 } from './support/stages';
 import { filesIn, savedDigest } from './support/storage';
 
@@ -31,7 +31,7 @@ test('acceptance 8: a 3.000 s cut exports as a verified WAV with its digest', as
   await openThreeSeconds(page);
   await page.getByTestId('format-wav16').click();
   await expect(page.getByTestId('export-forecast')).toContainText('00:03.000 · 563 KB');
-  await runExport(page);
+  await exportClip(page);
   await expect(page.getByTestId('export-status')).toBeInViewport();
   await expect(page.getByTestId('verification-duration')).toContainText(/3\.000 s ±1 ms3\.000 s/);
 
@@ -43,7 +43,7 @@ test('acceptance 8: a 3.000 s cut exports as a verified WAV with its digest', as
 test('acceptance 9: a cancelled folder dialog leaves the export verified', async ({ page }) => {
   await openThreeSeconds(page);
   await answerFolderDialog(page, 'cancel');
-  await runExport(page);
+  await exportClip(page);
   await expectDialogs(page, 1);
   await expect(page.getByRole('button', { name: 'Save again' })).toBeEnabled();
   expect(digestOf(await download(page, 'export-save-again'))).toBe(await shownDigest(page));
@@ -51,7 +51,7 @@ test('acceptance 9: a cancelled folder dialog leaves the export verified', async
 
   await test.step('a browser that wants a fresh tap is no error', async () => {
     await answerFolderDialog(page, 'needTap');
-    await runExport(page);
+    await exportClip(page);
     await expectDialogs(page, 2);
     await expect(page.getByTestId('export-choose-folder')).toBeEnabled();
     await expect(page.getByTestId('save-error')).toHaveCount(0);
@@ -88,7 +88,7 @@ test('ffmpeg reads every kind of export, with an impulse in its place', async ({
   for (const { taps, rate, codec } of kinds) {
     await test.step(taps.join(', '), async () => {
       for (const tap of taps) await page.getByTestId(tap).click();
-      await runExport(page);
+      await exportClip(page);
       const path = await download(page);
       expect(await shownDigest(page)).toBe(digestOf(path));
       const probe = '-v error -show_entries stream=codec_name -of csv=p=0'.split(' ');
@@ -108,10 +108,10 @@ test('ffmpeg reads every kind of export, with an impulse in its place', async ({
 test('saving never overwrites, and any typed name gives one safe file', async ({ page }) => {
   await openThreeSeconds(page);
   await answerFolderDialog(page, 'choose');
-  await runExport(page, 'saved');
+  await exportClip(page, 'saved');
   const firstDigest = await shownDigest(page);
   await page.getByTestId('format-wav24').click();
-  await runExport(page, 'saved');
+  await exportClip(page, 'saved');
   expect(await savedDigest(page, 'tone.wav')).toBe(firstDigest);
   expect(await savedDigest(page, 'tone (2).wav')).toBe(await shownDigest(page));
 
@@ -124,7 +124,7 @@ test('saving never overwrites, and any typed name gives one safe file', async ({
   };
   for (const [typed, saved] of Object.entries(names)) {
     await page.getByTestId('file-name-field').fill(typed);
-    await runExport(page, 'saved');
+    await exportClip(page, 'saved');
     expect(await savedPaths(page)).toContain(`chosen/${saved}`);
   }
   expect(await savedPaths(page)).toHaveLength(7);
@@ -135,14 +135,14 @@ test('a loud song is flagged before rendering, with normalize one tap away', asy
   await openStage(page, 'export');
   await expect(page.getByTestId('obstacle-clipping')).toBeInViewport();
   await page.getByTestId('obstacle-fix-clipping').click();
-  await runExport(page);
+  await exportClip(page);
 
   await test.step('exported regardless, it fails with a reason and a way out', async () => {
     await openStage(page, 'repair');
     await page.getByTestId('normalize-toggle').click();
     await openStage(page, 'export');
     const pathsBefore = await exportPaths(page);
-    await runExport(page, 'failed');
+    await exportClip(page, 'failed');
     await expect(page.getByTestId('export-failure')).toContainText('clipped samples');
     for (const button of ['choose-folder', 'save-again', 'share']) {
       await expect(page.getByTestId(`export-${button}`)).toBeDisabled();
@@ -170,7 +170,7 @@ test('what AAC cannot take is said first, and fixed in a tap each', async ({ pag
   await page.getByTestId('format-m4a').click();
   await page.getByTestId('obstacle-fix-aacRate').click();
   await expect(page.getByTestId('obstacle-aacChannels')).toBeVisible();
-  await runExport(page, 'failed');
+  await exportClip(page, 'failed');
   await expect(page.getByTestId('export-failure')).toContainText('the clip has 6 channels');
   await page.getByRole('button', { name: 'Mix to mono and export' }).click();
   await expect(page.getByTestId('export-status')).toHaveText('verified');
@@ -199,7 +199,7 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   await page.getByTestId('file-name-field').fill('Chorus');
   await openStage(page, 'review');
   await openStage(page, 'export');
-  await runExport(page);
+  await exportClip(page);
   const digest = await shownDigest(page);
 
   await page.getByTestId('summary-end').click();
@@ -216,14 +216,14 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   await expect(page.getByTestId('export-digest')).toHaveText(digest);
 
   await page.reload();
-  await runExport(page);
+  await exportClip(page);
   expect(await shownDigest(page)).toBe(digest);
   expect(basename(await download(page))).toBe('Chorus.wav');
 
   await page.getByTestId('summary-end').click();
   await typeTime(page, 'end', '4');
   await page.getByTestId('adjust-done').click();
-  await runExport(page);
+  await exportClip(page);
   expect(basename(await download(page))).toBe('Chorus (2).wav');
 
   await page.getByTestId('export-history').click();
@@ -235,7 +235,7 @@ test('a full disk and a failed encoder each give a reason and leave no file', as
   await page.route('**/encoderWasm*', (route) => route.abort());
   await openThreeSeconds(page);
   await page.getByTestId('format-m4a').click();
-  await runExport(page, 'failed');
+  await exportClip(page, 'failed');
   await expect(page.getByTestId('export-failure')).toContainText('M4A');
   expect(await exportPaths(page)).toEqual([]);
 

@@ -4,7 +4,7 @@ import { ffmpegDecode } from '../test/reference';
 import { cutExactly, importFile, setSwitch, typeTime } from './support/app';
 import { makeAudio, makeClipped, makeFaulty, makeOpposed, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { download, expectCheck, openStage, runExport } from './support/stages';
+import { download, expectCheck, openStage, exportClip } from './support/stages';
 import { centreOf, fingers } from './support/touch';
 
 async function moveEndInPlace(page: Page, text: string) {
@@ -91,7 +91,7 @@ test('each "Fix in Repair" lands on the switch that makes its check pass', async
 
   await openStage(page, 'export');
   await expect(page.getByTestId('export-forecast')).toContainText('00:03.000');
-  await runExport(page);
+  await exportClip(page);
   const { samples } = ffmpegDecode(await download(page));
   expect(samples).toHaveLength(1);
   expect(Math.abs(samples[0].length - 144_000)).toBeLessThanOrEqual(48);

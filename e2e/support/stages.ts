@@ -7,7 +7,7 @@ export const openStage = (page: Page, stage: string) => page.getByTestId(`stage-
 export const expectCheck = (page: Page, check: string, verdict: 'Passed' | 'Failed') =>
   expect(page.getByTestId(`check-${check}`).getByRole('img', { name: verdict })).toBeVisible();
 
-export async function runExport(page: Page, status = 'verified') {
+export async function exportClip(page: Page, status = 'verified') {
   await page.getByTestId('export-run').click();
   await expect(page.getByTestId('export-status')).toHaveText(status, { timeout: 90_000 });
 }
@@ -25,7 +25,7 @@ export async function download(page: Page, testId = 'export-share'): Promise<str
 export async function exportFile(page: Page, format = 'wav16'): Promise<string> {
   await openStage(page, 'export');
   await page.getByTestId(`format-${format}`).click();
-  await runExport(page);
+  await exportClip(page);
   return download(page);
 }
 

@@ -34,7 +34,7 @@ describe('export', () => {
     app.libraryStore.subscribe(({ records }) => {
       statuses.add(`${records[id].exports[0].status}, awake ${device.awakeTags.size}`);
     });
-    const made = (await app.runExport(id, WAV16))!;
+    const made = (await app.exportClip(id, WAV16))!;
 
     expect([...statuses]).toEqual([
       'rendering, awake 1',
@@ -53,7 +53,7 @@ describe('export', () => {
   test('an M4A takes the rate, mix and bit rate, and leaves no WAV behind', async () => {
     await setCut(app, id, 0, 96_000);
     await setRepair({ toMono: true });
-    const made = await app.runExport(id, { ...WAV16, format: 'm4a', sampleRate: 44100 });
+    const made = await app.exportClip(id, { ...WAV16, format: 'm4a', sampleRate: 44100 });
     expect(made).toMatchObject({ failureReason: null, bitrateKbps: 128, fileName: 'Clip.m4a' });
     expect(exportFiles()).toEqual([made!.privateUri]);
     const { samples, sampleRate } = ffmpegDecode(join(privateFolder(), made!.privateUri));
@@ -61,14 +61,14 @@ describe('export', () => {
   });
 
   test('a double tap starts one export', async () => {
-    const results = await Promise.all([app.runExport(id, WAV16), app.runExport(id, WAV16)]);
+    const results = await Promise.all([app.exportClip(id, WAV16), app.exportClip(id, WAV16)]);
     expect(results.map((made) => made?.status)).toEqual(['verified', undefined]);
     expect(app.findRecord(id)!.exports).toHaveLength(1);
   });
 
   test.each(['write', 'read'])('Cancel at a %s leaves no file and no record', async (name) => {
     onFirst(name, /exports/, app.cancelExport);
-    expect(await app.runExport(id, WAV16)).toBeNull();
+    expect(await app.exportClip(id, WAV16)).toBeNull();
     expect(exportFiles()).toEqual([]);
     expect((await launch()).findRecord(id)).toMatchObject({
       project: { stage: 'prepare' },
@@ -78,7 +78,7 @@ describe('export', () => {
 
   test('waits in the background, and goes on in the foreground', async () => {
     onFirst('write', /exports/, () => setAppState('background'));
-    const exporting = app.runExport(id, WAV16);
+    const exporting = app.exportClip(id, WAV16);
     const idle = new Promise((resolve) => setTimeout(resolve, 400, 'still held'));
     expect(await Promise.race([exporting, idle])).toBe('still held');
     expect(app.findRecord(id)!.exports[0].status).toBe('rendering');
@@ -87,7 +87,7 @@ describe('export', () => {
   });
 
   test.each(['write', 'read'])('a kill at a %s shows as Interrupted', async (name) => {
-    await killAt(name, /exports/, () => app.runExport(id, WAV16));
+    await killAt(name, /exports/, () => app.exportClip(id, WAV16));
     expect(exportFiles()).toHaveLength(1);
     const { exports } = (await launch()).findRecord(id)!;
     expect(exports).toMatchObject([{ status: 'failed', failureReason: 'Interrupted' }]);
@@ -96,7 +96,7 @@ describe('export', () => {
 
   test('a disk that fills is named, and the partial file goes', async () => {
     onFirst('write', /exports/, () => (device.freeBytes = 100_000));
-    expect(await app.runExport(id, WAV16)).toMatchObject({
+    expect(await app.exportClip(id, WAV16)).toMatchObject({
       failureReason: 'Not enough free space',
     });
     expect(exportFiles()).toEqual([]);
@@ -104,16 +104,16 @@ describe('export', () => {
 
   test('a clipped export fails, cannot be saved, and names a target that passes', async () => {
     id = await importProject(app, makeAudio('loud.wav', 1, 440, '-af', 'volume=20'));
-    const made = (await app.runExport(id, WAV16))!;
+    const made = (await app.exportClip(id, WAV16))!;
     expect(made).toMatchObject({ status: 'failed', sha256: null });
     await expect(app.saveToFolder(id, made.id)).rejects.toThrow('verified');
     await expect(app.shareExport(id, made.id)).rejects.toThrow('verified');
     await setRepair({ normalize: true, normalizeTargetDb: made.passingTargetDb });
-    expect(await app.runExport(id, WAV16)).toMatchObject({ status: 'verified' });
+    expect(await app.exportClip(id, WAV16)).toMatchObject({ status: 'verified' });
   });
 
   test('is current until something that can be heard changes', async () => {
-    const made = (await app.runExport(id, WAV16))!;
+    const made = (await app.exportClip(id, WAV16))!;
     const { source } = app.findRecord(id)!;
     const { cut, repair } = made.madeFrom;
     const isCurrent = (edit: object, options: object = {}) =>

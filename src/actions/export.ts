@@ -67,7 +67,7 @@ async function produce(
 }
 
 /** Exports the stored cut. Never rejects. Null if cancelled, or if an export is already running. */
-export async function runExport(
+export async function exportClip(
   projectId: string,
   options: ExportOptions,
 ): Promise<ExportRecord | null> {

@@ -55,8 +55,8 @@ async function waveform() {
 test('deleting a project with two exports removes its files alone, and storage falls', async () => {
   await importProject(app, other);
   const othersFiles = privateFileNames().filter((name) => !name.includes(id));
-  await app.runExport(id, WAV16);
-  await app.shareExport(id, (await app.runExport(id, WAV16))!.id);
+  await app.exportClip(id, WAV16);
+  await app.shareExport(id, (await app.exportClip(id, WAV16))!.id);
   expect(await app.measureStorage()).toEqual({
     totalBytes: sizeOf(privateFileNames()),
     cacheBytes: sizeOf(cacheFiles()),
@@ -87,7 +87,7 @@ test.each(['rendering', 'held in the background'])(
         await new Promise((resolve) => setTimeout(resolve, 50, setAppState('background')));
       await app.deleteProject(id);
     });
-    expect(await app.runExport(id, WAV16)).toBeNull();
+    expect(await app.exportClip(id, WAV16)).toBeNull();
     await deleted;
     await expectEmpty();
   },
@@ -102,7 +102,7 @@ test('deleting works while a project is being indexed', async () => {
 });
 
 test('deleting an export during its save leaves nothing in the folder', async () => {
-  const made = (await app.runExport(id, WAV16))!;
+  const made = (await app.exportClip(id, WAV16))!;
   const folder = chooseNewFolder();
   const deleted = during('write', /folder-/, () => app.deleteExport(id, made.id));
   expect(await app.saveToFolder(id, made.id)).toBe('declined');
@@ -136,7 +136,7 @@ test('cleared previews are rebuilt on demand, also for a project that is open', 
 
 test('clearing previews lets a running export finish', async () => {
   const cleared = during('write', /exports/, app.clearCachedPreviews);
-  expect(await app.runExport(id, WAV16)).toMatchObject({ status: 'verified' });
+  expect(await app.exportClip(id, WAV16)).toMatchObject({ status: 'verified' });
   await cleared;
 });
 
@@ -157,7 +157,7 @@ test.each([
   damage(inPrivate(`sources/${id}`));
   app = await launch();
   await expect(app.acquireSource(id)).rejects.toThrow(`This project's audio is ${word}`);
-  expect((await app.runExport(id, WAV16))!.failureReason).toContain(word);
+  expect((await app.exportClip(id, WAV16))!.failureReason).toContain(word);
   await app.deleteProject(id);
   await expectEmpty();
 });

@@ -24,7 +24,7 @@ let id: string;
 const start = async (os: 'ios' | 'android') =>
   void ({ app, id } = await launchWithProject(os, tone));
 
-const exportAs = async (fileName: string) => (await app.runExport(id, { ...WAV16, fileName }))!;
+const exportAs = async (fileName: string) => (await app.exportClip(id, { ...WAV16, fileName }))!;
 
 const onlyFileIn = (folder: string) => join(folder, readdirSync(folder)[0]);
 

@@ -1,4 +1,4 @@
-import type { ExportFormat } from './types';
+import type { FormatId } from './types';
 
 const FALLBACK_STEM = 'Clip';
 /** File systems allow 255 bytes, and encrypted ones fewer. This leaves room for " (2).wav". */
@@ -30,7 +30,7 @@ function limitBytes(text: string, maxBytes: number): string {
 }
 
 /** Whatever was typed, as one visible file name with the format's extension. */
-export function safeFileName(typed: string, format: ExportFormat): string {
+export function safeFileName(typed: string, format: FormatId): string {
   const plain = Array.from(typed)
     .filter((character) => !BROKEN_SURROGATE.test(character))
     .join('')

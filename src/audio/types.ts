@@ -98,7 +98,7 @@ export interface Checks {
   channelImbalanceDb: number | null;
 }
 
-export type ExportFormat = 'wav16' | 'wav24' | 'm4a';
+export type FormatId = 'wav16' | 'wav24' | 'm4a';
 
 export interface VerificationItem {
   id: 'decodes' | 'sampleRate' | 'channels' | 'duration' | 'clipping' | 'edges';

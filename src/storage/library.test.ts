@@ -26,7 +26,7 @@ beforeEach(async () => {
   resetDevice('ios');
   app = await launch();
   ids = [await importProject(app, tones[0]), await importProject(app, tones[1])];
-  await app.runExport(ids[0], WAV16);
+  await app.exportClip(ids[0], WAV16);
   files = privateFileNames();
 });
 
@@ -67,7 +67,7 @@ test('a failed write is shown, and tried again by itself', async () => {
 
 test('a full store says so, and takes the waiting change once a project is deleted', async () => {
   device.storeCapacityBytes = [...device.store].flat().join('').length;
-  const made = (await app.runExport(ids[0], WAV16))!;
+  const made = (await app.exportClip(ids[0], WAV16))!;
   expect(made.status).toBe('verified');
   expect(app.libraryStore.getState().writeError).toContain('full');
   await app.deleteProject(ids[1]);
@@ -132,7 +132,7 @@ test("everything still resolves after the app's folder moves", async () => {
   renameSync(device.container, (device.container = join(device.root, 'after an update')));
   app = await launch();
   const [earlier] = app.findRecord(ids[0])!.exports;
-  expect((await app.runExport(ids[0], WAV16))!.sha256).toBe(earlier.sha256);
+  expect((await app.exportClip(ids[0], WAV16))!.sha256).toBe(earlier.sha256);
   chooseNewFolder();
   expect(await app.saveToFolder(ids[0], earlier.id)).toBe('saved');
 });
@@ -165,5 +165,5 @@ test('a version 1 store opens whole, and exports the same bytes as it did', asyn
   expect(app.libraryStore.getState().preferences).toMatchObject({ defaultFormat: 'wav24' });
   const [earlier] = record.exports;
   expect(digestOf(join(privateFolder(), earlier.privateUri))).toBe(earlier.sha256);
-  expect((await app.runExport(record.project.id, WAV16))!.sha256).toBe(earlier.sha256);
+  expect((await app.exportClip(record.project.id, WAV16))!.sha256).toBe(earlier.sha256);
 });

@@ -3,6 +3,6 @@ export { RADIUS, READING_WIDTH_PT, SHADOW, TOUCH_PT } from './metrics';
 export type { Palette } from './palette';
 export { useIsDark, usePalette } from './usePalette';
 export { textStyles } from './textStyles';
-export { useStyles } from './useStyles';
+export { useThemedSheet } from './useThemedSheet';
 export { drawingHints } from './drawing';
 export { MAX_TEXT_SCALE, useTextScale } from './useTextScale';

@@ -37,7 +37,7 @@ test.each(manifest)('$name goes from import to a verified WAV on the phone', asy
     ...record,
     repair: { ...record.repair, normalize: true },
   }));
-  const made = (await app.runExport(projectId, WAV16))!;
+  const made = (await app.exportClip(projectId, WAV16))!;
   expect(made).toMatchObject({
     status: 'verified',
     sampleRate: file.sampleRate,

@@ -1,6 +1,6 @@
 // What the app relies on from a platform layer. The same cases run on the phone's, in
 // phone.test.ts, and on the browser's, in e2e/contract.spec.ts. So no test runner is imported.
-import { runExport } from '@/actions/export';
+import { exportClip } from '@/actions/export';
 import { importAudio, importStore } from '@/actions/import';
 import { saveToFolder } from '@/actions/save';
 import { startUp } from '@/actions/startup';
@@ -183,7 +183,7 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
         sampleRate: 48000,
         fileName: 'a/b',
       } as const;
-      const made = await runExport(projectId, options);
+      const made = await exportClip(projectId, options);
       same([made?.status, made?.actualDurationMs], ['verified', 250]);
       same(await saveToFolder(projectId, made!.id), 'saved');
       same(await host.sha256((await host.folderFiles())['a b.wav']), made!.sha256);

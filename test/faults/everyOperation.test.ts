@@ -40,8 +40,8 @@ beforeAll(async () => {
   const app = await launch();
   ids.bystander = await importProject(app, audio.bystander);
   ids.subject = await importProject(app, audio.subject);
-  await app.runExport(ids.bystander, WAV16);
-  const made = (await app.runExport(ids.subject, WAV16))!;
+  await app.exportClip(ids.bystander, WAV16);
+  const made = (await app.exportClip(ids.subject, WAV16))!;
   ids.subjectExport = made.id;
   exportDigest = made.sha256!;
   cpSync(privateFolder(), before.folder, { recursive: true });
@@ -76,7 +76,7 @@ const isStored = (app: App) => app.libraryStore.getState().writeError === null;
 
 const exporting = (format: 'wav24' | 'm4a'): Scenario => ({
   run: async (app) =>
-    (await app.runExport(ids.subject, { ...WAV16, format }))?.status === 'verified' &&
+    (await app.exportClip(ids.subject, { ...WAV16, format }))?.status === 'verified' &&
     isStored(app),
   isDone: (app) => app.findRecord(ids.subject)!.exports[1]?.status === 'verified',
 });
@@ -122,7 +122,7 @@ const SCENARIOS: Record<string, Scenario> = {
     async prepare() {
       const app = await launch();
       await disturb(
-        () => app.runExport(ids.subject, WAV16),
+        () => app.exportClip(ids.subject, WAV16),
         'kill',
         (name) => name === 'write',
       );

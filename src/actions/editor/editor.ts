@@ -10,16 +10,16 @@ import { keepAnalysed } from './analysis';
 import { holdAudio } from './audio';
 import { createCutting } from './cutting';
 import { keepStored } from './persistence';
-import { initialState, type EditorState, type Stage } from './state';
+import { stateOnOpening, type EditorState, type Stage } from './state';
 import { createTransport } from './transport';
 
-export type Editor = ReturnType<typeof openEditor>;
+export type Editor = ReturnType<typeof createEditor>;
 
 const restorers = new Map<string, (madeFrom: ExportRecord['madeFrom']) => void>();
 
 /** One open project: its live state, and all that the four stages can do to it. */
-export function openEditor(record: ProjectRecord) {
-  const store = createStore<EditorState>(() => initialState(record));
+export function createEditor(record: ProjectRecord) {
+  const store = createStore<EditorState>(() => stateOnOpening(record));
   const { stop: stopCutting, snapsSettled, markEdge, ...cutting } = createCutting(store);
   const {
     stop: stopTransport,

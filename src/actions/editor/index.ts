@@ -1,5 +1,5 @@
 export { activeEdge, pendingEdge } from './cutting';
-export { openEditor, restoreExport, type Editor } from './editor';
+export { createEditor, restoreExport, type Editor } from './editor';
 export type { Side } from './playRequests';
 export { createRefresher } from './refresher';
 export {

@@ -70,7 +70,7 @@ export const canUndo = ({ history, stage, repairedLast }: EditorState) =>
 export const planInEffect = (state: EditorState) =>
   state.stage !== 'prepare' && state.hearing === 'repaired' ? state.plan : null;
 
-export function initialState(record: ProjectRecord): EditorState {
+export function stateOnOpening(record: ProjectRecord): EditorState {
   const { source, selection } = record;
   const { cut, snapToZero, lengthLocked, fitted, zoom } = selection;
   const { projectId, ...repair } = record.repair;

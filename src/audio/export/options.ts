@@ -1,12 +1,12 @@
 import { AAC_PACKET_FRAMES } from '../m4a/aacFile';
 import { resampledFrameCount } from '../resample/length';
-import type { AudioShape, ExportFormat, RepairPlan } from '../types';
+import type { AudioShape, FormatId, RepairPlan } from '../types';
 import { wavSizeBytes, type WavBits } from '../wav/header';
 
 export const BITRATES_KBPS = [128, 192, 256] as const;
 
 export interface ExportOptions {
-  format: ExportFormat;
+  format: FormatId;
   /** Used for M4A only. */
   bitrateKbps: (typeof BITRATES_KBPS)[number];
   sampleRate: 'source' | 44100 | 48000;
@@ -15,7 +15,7 @@ export interface ExportOptions {
 }
 
 /** The depth of the WAV that is rendered. An M4A is encoded from a 16-bit one. */
-export const renderedBits = (format: ExportFormat): WavBits => (format === 'wav24' ? 24 : 16);
+export const renderedBits = (format: FormatId): WavBits => (format === 'wav24' ? 24 : 16);
 
 export function outputShape(
   source: AudioShape,

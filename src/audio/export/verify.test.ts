@@ -7,7 +7,7 @@ import { fromDb, toDb } from '@/audio/decibels';
 import { Cancelled } from '@/audio/errors';
 import { resampledReader } from '@/audio/resample';
 import type { Decode } from '@/audio/source/types';
-import type { AudioReader, ExportFormat, Samples } from '@/audio/types';
+import type { AudioReader, FormatId, Samples } from '@/audio/types';
 import { writeWav } from '@/audio/wav';
 import { decode as phoneDecode } from '@/platform/decoder';
 import { freeJob } from '@test/job';
@@ -77,7 +77,7 @@ const SOUNDS: Record<string, Samples> = {
   '10 ms of noise': signal(0.01, hiss),
 };
 
-async function render(reader: AudioReader, format: ExportFormat, ...encoderFlags: string[]) {
+async function render(reader: AudioReader, format: FormatId, ...encoderFlags: string[]) {
   const wav = memoryFile();
   const rendered = await writeWav(reader, wav, renderedBits(format), freeJob);
   if (format !== 'm4a') return { rendered, bytes: wav.contents() };
@@ -106,7 +106,7 @@ interface Mishap {
   decode?: Decode;
 }
 
-async function exportAndVerify(expected: AudioReader, format: ExportFormat, mishap: Mishap = {}) {
+async function exportAndVerify(expected: AudioReader, format: FormatId, mishap: Mishap = {}) {
   const {
     written = expected,
     encoderFlags = [],
@@ -136,7 +136,7 @@ const shifted = (reader: AudioReader, frames: number): AudioReader => ({
   read: (start, end, job) => reader.read(start - frames, end - frames, job),
 });
 
-describe.each<ExportFormat>(['wav16', 'wav24', 'm4a'])('%s', (format) => {
+describe.each<FormatId>(['wav16', 'wav24', 'm4a'])('%s', (format) => {
   const samples = signal(
     3,
     (time, channel) => sine(300 + 170 * channel, time * (1 + time)) + hiss() / 50,

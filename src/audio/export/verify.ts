@@ -2,7 +2,7 @@ import { toDb } from '../decibels';
 import { formatCount, formatDbfs } from '../numberText';
 import type { Job } from '../scheduler';
 import type { SourceEnvironment } from '../source/types';
-import type { AudioReader, AudioShape, ByteSource, ExportFormat, VerificationItem } from '../types';
+import type { AudioReader, AudioShape, ByteSource, FormatId, VerificationItem } from '../types';
 import type { Level } from '../wav/level';
 import { exactComparison, lossyComparison } from './compare';
 import { renderedBits } from './options';
@@ -14,7 +14,7 @@ export { passingTargetDb } from './passingTarget';
 
 interface VerificationRequest {
   file: ByteSource;
-  format: ExportFormat;
+  format: FormatId;
   /** What was rendered. */
   expected: AudioReader;
   /** What `writeWav` measured of it. */

@@ -8,7 +8,7 @@ import { mixToMono } from './mix';
 export const fadeGain = (fraction: number) => clamp(fraction, 0, 1);
 
 /** A fade in starts at zero on the plan's first frame, and a fade out ends at zero on its last. */
-export function fadeGainAt(plan: RepairPlan, frame: number): number {
+export function fadeLevelAtFrame(plan: RepairPlan, frame: number): number {
   const sinceStart = frame - plan.startFrame;
   if (sinceStart < plan.fadeInFrames) return fadeGain(sinceStart / plan.fadeInFrames);
   const untilEnd = plan.endFrame - 1 - frame;
@@ -76,7 +76,7 @@ function level(channel: Float32Array, from: number, to: number, offset: number, 
 const viewFrom = ({ buffer, byteOffset, length }: Float32Array, first: number) =>
   new Float32Array(buffer, byteOffset + 4 * first, length - first);
 
-/** `fadeGainAt` without a call for each sample, which would triple the time in Hermes. */
+/** `fadeLevelAtFrame` without a call for each sample, which would triple the time in Hermes. */
 function ramp(
   channel: Float32Array,
   from: number,

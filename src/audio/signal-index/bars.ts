@@ -1,7 +1,7 @@
 import { clamp } from '@/trim/clamp';
 import type { FrameSpan } from '@/trim/types';
 
-import { applyRepair, fadeGainAt } from '../repair/apply';
+import { applyRepair, fadeLevelAtFrame } from '../repair/apply';
 import { repairedLanes, sourceLanes, type Lane } from '../repair/lanes';
 import type { Job } from '../scheduler';
 import type { RepairPlan } from '../types';
@@ -159,5 +159,5 @@ function gainOver(plan: RepairPlan, startFrame: number, endFrame: number) {
   const fullLevelFrame = plan.startFrame + plan.fadeInFrames;
   const loudestFrame =
     fullLevelFrame < startFrame ? startFrame : Math.min(endFrame - 1, fullLevelFrame);
-  return plan.gain * fadeGainAt(plan, loudestFrame);
+  return plan.gain * fadeLevelAtFrame(plan, loudestFrame);
 }

@@ -6,7 +6,7 @@ import { formatBytes } from '@/components/shared/format';
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
 import type { ProjectRecord } from '@/storage/schema';
-import { RADIUS, useStyles, type Palette } from '@/theme';
+import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 import { formatFrames } from '@/trim/timeText';
 
 type Source = ProjectRecord['source'];
@@ -31,7 +31,7 @@ function Detail({ id, value }: { id: string; value: string }) {
 }
 
 export function DetailsCard() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const source = useEditorState((state) => state.source);
   const { sampleRate, channels, bitDepth } = source;
   const format = [...new Set([containerLabel(source.container), codecLabel(source.codec)])];

@@ -6,7 +6,7 @@ import { TextLink } from '@/components/shared/TextLink';
 import { useEditorState } from '@/hooks/useEditor';
 import { useEditorKeys } from '@/hooks/useEditorKeys';
 import { useKeyboardCoverPt } from '@/hooks/useKeyboard';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { CutControls } from './cut/CutControls';
 import { CutSummary } from './cut/CutSummary';
@@ -29,7 +29,7 @@ interface Props {
 
 /** What all four stages share. It fits the screen, and scrolls only when large text leaves no room. */
 export function EditorFrame({ widthPt, children }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const live = useMirroredScene(widthPt);
   const stage = useEditorState((state) => state.stage);
   const [adjusting, setAdjusting] = useState(false);

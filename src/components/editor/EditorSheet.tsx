@@ -7,7 +7,7 @@ import { showToast } from '@/components/shared/toast';
 import { useIsCovered } from '@/components/shell/useIsCovered';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { playerStore } from '@/playback/player';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { CannotOpen } from './CannotOpen';
 import { EditorFrame } from './EditorFrame';
@@ -15,7 +15,7 @@ import { EditorFrame } from './EditorFrame';
 /** An open project's screen, drawn once its width is known. */
 export function EditorSheet() {
   const editor = useEditor();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const audioError = useEditorState((state) => state.audioError);
   const isCovered = useIsCovered();
   const [widthPt, setWidthPt] = useState(0);

@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { Icon, type IconName } from '@/components/shared/Icon';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
-import { usePalette, useStyles, type Palette } from '@/theme';
+import { usePalette, useThemedSheet, type Palette } from '@/theme';
 
 interface Props extends ComponentProps<typeof Touchable> {
   icon: IconName;
@@ -16,7 +16,7 @@ interface Props extends ComponentProps<typeof Touchable> {
 
 export function IconButton({ icon, iconPt, title, lit, style, ...props }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <Touchable {...props} style={[styles.button, lit && styles.lit, style]}>
       <Icon name={icon} size={iconPt} color={lit ? palette.accentText : palette.text} />

@@ -2,13 +2,13 @@ import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
 
 import { useEditorState } from '@/hooks/useEditor';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { IconButton } from './IconButton';
 import { STAGE_TITLES, STAGES, stageHref } from './stages';
 
 export function StageStrip({ onPress }: { onPress: () => void }) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const projectId = useEditorState((state) => state.projectId);
   const current = useEditorState((state) => state.stage);
   return (

@@ -9,7 +9,7 @@ import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
 import { hasFile } from '@/storage/records';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { clipFileName } from './clipName';
 import { chooseOptions, useOptions } from './draft';
@@ -25,7 +25,7 @@ import { useExportRun } from './useExportRun';
 import { useForecast } from './useForecast';
 
 export function ExportPanel() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
   const projectId = useEditorState((state) => state.projectId);
   const options = useOptions(projectId);

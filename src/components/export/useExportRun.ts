@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState } from 'react';
 
-import { runExport } from '@/actions/export';
+import { exportClip } from '@/actions/export';
 import { canChooseFolder } from '@/actions/save';
 import { showErrorToast, showToast } from '@/components/shared/toast';
 import { useEditor } from '@/hooks/useEditor';
@@ -31,7 +31,7 @@ export function useExportRun(projectId: string) {
       await editor.flush();
       const exports = libraryStore.getState().records[projectId]?.exports ?? [];
       const fileName = clipFileName(options, editor.store.getState().cut, exports);
-      const made = await runExport(projectId, { ...options, fileName });
+      const made = await exportClip(projectId, { ...options, fileName });
       if (!made) return;
       if (!onScreen.current) showToast(`Export ${made.status}: ${made.fileName}`);
       else if (made.status === 'verified' && canChooseFolder) void chooseFolder(made);

@@ -14,7 +14,7 @@ import { RoundButton } from '@/components/shared/RoundButton';
 import { TitledScreen } from '@/components/shared/TitledScreen';
 import { showErrorToast } from '@/components/shared/toast';
 import { goBack, openFromLibrary } from '@/components/shell/navigation';
-import { NotFoundScreen } from '@/components/shell/NotFoundScreen';
+import { UnknownRouteScreen } from '@/components/shell/UnknownRouteScreen';
 import { libraryStore } from '@/storage/library';
 import type { ExportRecord } from '@/storage/schema';
 import { READING_WIDTH_PT } from '@/theme';
@@ -28,7 +28,7 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
   );
   const [expandedId, setExpandedId] = useState<string | null>(null);
   const [doomed, setDoomed] = useState<ExportRecord | null>(null);
-  if (!record) return <NotFoundScreen />;
+  if (!record) return <UnknownRouteScreen />;
 
   return (
     <TitledScreen

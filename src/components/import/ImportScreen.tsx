@@ -5,7 +5,7 @@ import { useStore } from 'zustand';
 import { cancelImport, dismissImport, importStore, resolveDuplicate } from '@/actions/import';
 import { stageHref } from '@/components/editor/stages';
 import { Button } from '@/components/shared/Button';
-import { DialogCard } from '@/components/shared/DialogCard';
+import { DialogBox } from '@/components/shared/DialogBox';
 import { ProgressBar } from '@/components/shared/ProgressBar';
 import { Text } from '@/components/shared/Text';
 import { goBack, openFromLibrary } from '@/components/shell/navigation';
@@ -43,7 +43,7 @@ export function ImportScreen() {
       {state.phase === 'duplicate' ? (
         <DuplicateQuestion fileName={state.fileName} projectId={state.existingProjectId} />
       ) : (
-        <DialogCard title="Importing" message={state.fileName}>
+        <DialogBox title="Importing" message={state.fileName}>
           <View style={styles.stack}>
             <ProgressBar fraction={state.fraction} label="Import" testID="import-progress" />
             <View style={styles.captions}>
@@ -56,7 +56,7 @@ export function ImportScreen() {
             </View>
           </View>
           <Button title="Cancel" onPress={cancelImport} testID="import-cancel" />
-        </DialogCard>
+        </DialogBox>
       )}
     </View>
   );
@@ -65,7 +65,7 @@ export function ImportScreen() {
 function DuplicateQuestion({ fileName, projectId }: { fileName: string; projectId: string }) {
   const name = useStore(libraryStore, (library) => library.records[projectId]?.project.name);
   return (
-    <DialogCard
+    <DialogBox
       title="Already in your Library"
       message={`${fileName} is the same file as the one in “${name}”.`}
     >
@@ -78,7 +78,7 @@ function DuplicateQuestion({ fileName, projectId }: { fileName: string; projectI
         <Button title="Import again" onPress={() => void resolveDuplicate('again')} />
         <Button title="Cancel" onPress={cancelImport} testID="import-cancel" />
       </View>
-    </DialogCard>
+    </DialogBox>
   );
 }
 

@@ -3,13 +3,13 @@ import { StyleSheet, View } from 'react-native';
 import { Text } from '@/components/shared/Text';
 import { useIsCovered } from '@/components/shell/useIsCovered';
 import { useIsWide } from '@/hooks/useIsWide';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { Library } from './Library';
 
 /** The Library, or an empty pane where the Library has a column of its own. */
 export function HomeScreen() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const isWide = useIsWide();
   if (useIsCovered()) return null;
   if (!isWide) return <Library />;

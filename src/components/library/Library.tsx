@@ -11,7 +11,7 @@ import { TitledScreen } from '@/components/shared/TitledScreen';
 import { Touchable } from '@/components/shared/Touchable';
 import { openFromLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
-import { SHADOW, usePalette, useStyles, type Palette } from '@/theme';
+import { SHADOW, usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { EmptyLibrary } from './EmptyLibrary';
 import { ProjectList } from './ProjectList';
@@ -21,7 +21,7 @@ const IMPORT_MARGIN_PT = 20;
 
 export function Library() {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const bottomPt = useSafeAreaInsets().bottom + IMPORT_MARGIN_PT;
   const count = useStore(
     libraryStore,

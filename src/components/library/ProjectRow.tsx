@@ -4,14 +4,14 @@ import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import { containerLabel } from '@/audio/source/labels';
 import { stageHref } from '@/components/editor/stages';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
-import { formatDate } from '@/components/shared/format';
+import { dateText } from '@/components/shared/format';
 import { Icon } from '@/components/shared/Icon';
 import type { MenuAnchor } from '@/components/shared/Menu';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { openFromLibrary } from '@/components/shell/navigation';
 import type { ProjectRecord } from '@/storage/schema';
-import { TOUCH_PT, usePalette, useStyles, useTextScale, type Palette } from '@/theme';
+import { TOUCH_PT, usePalette, useThemedSheet, useTextScale, type Palette } from '@/theme';
 import { formatMs, shownTimes } from '@/trim/timeText';
 
 import { MiniWaveform } from './MiniWaveform';
@@ -36,7 +36,7 @@ const PROGRESS_COLUMN_PT = 92;
 
 export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, onMenu }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const textScale = useTextScale();
   const menuButton = useRef<View>(null);
   const wasHeld = useRef(false);
@@ -45,7 +45,7 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const stage = STAGE_WORDS[project.stage];
   const status = record.exports.at(-1)?.status;
   const facts = [
-    formatDate(project.createdAt),
+    dateText(project.createdAt),
     containerLabel(source.container),
     formatMs(shownTimes(selection.cut, source.sampleRate).lengthMs),
   ];

@@ -5,7 +5,7 @@ import { renameProject } from '@/actions/manage';
 import { describeError } from '@/audio/errors';
 import { Button } from '@/components/shared/Button';
 import { Dialog } from '@/components/shared/Dialog';
-import { DialogButtons } from '@/components/shared/DialogCard';
+import { DialogButtons } from '@/components/shared/DialogBox';
 import { TextField } from '@/components/shared/TextField';
 import { libraryStore } from '@/storage/library';
 import { projectNameSchema } from '@/storage/schema';

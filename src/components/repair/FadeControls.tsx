@@ -7,7 +7,7 @@ import { Notice } from '@/components/shared/Notice';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { FADE_RANGE_MS } from '@/storage/schema';
-import { RADIUS, TOUCH_PT, textStyles, useStyles, useTextScale, type Palette } from '@/theme';
+import { RADIUS, TOUCH_PT, textStyles, useThemedSheet, useTextScale, type Palette } from '@/theme';
 import { framesToMs } from '@/trim/timeText';
 
 import { readTypedFade } from './fadeText';
@@ -38,7 +38,7 @@ export function FadeControls() {
 
 function Fade({ side }: { side: keyof typeof FADES }) {
   const { label, setting, planned } = FADES[side];
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const textScale = useTextScale(MAX_FIELD_SCALE);
   const editor = useEditor();
   const askedMs = useEditorState((state) => state.repair[setting]);

@@ -5,7 +5,7 @@ import { Group } from '@/components/shared/Group';
 import { Row } from '@/components/shared/Row';
 import { Toggle } from '@/components/shared/Toggle';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { RADIUS, useStyles, type Palette } from '@/theme';
+import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 
 import type { RepairSwitch } from './fixRequest';
 
@@ -22,7 +22,7 @@ interface Props {
 
 export function RepairCard(props: Props) {
   const { setting, title, subtitle, testID, highlighted, onPlaced, children } = props;
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
   const on = useEditorState((state) => state.repair[setting]);
   return (

@@ -7,7 +7,7 @@ import { Notice } from '@/components/shared/Notice';
 import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 import { CheckStrip } from './CheckStrip';
 import { FadeControls } from './FadeControls';
@@ -22,7 +22,7 @@ const HIGHLIGHT_MS = 2500;
 const ROOMY_PANEL_PT = 380;
 
 export function RepairPanel() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const scroller = useRef<ScrollView>(null);
   const [roomy, setRoomy] = useState(true);
   const [tops, setTops] = useState<Partial<Record<RepairSwitch, number>>>({});

@@ -4,13 +4,13 @@ import { formatCount } from '@/audio/numberText';
 import { Icon } from '@/components/shared/Icon';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
-import { usePalette, useStyles, type Palette } from '@/theme';
+import { usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { useChecks } from './useChecks';
 
 /** The checks' verdict in a corner of the picture, since a small phone has them out of sight. */
 export function CheckBadge({ onPress }: { onPress: () => void }) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const palette = usePalette();
   const { failed, outdated } = useChecks();
   if (!failed || outdated) return null;

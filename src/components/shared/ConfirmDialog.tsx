@@ -1,6 +1,6 @@
 import { Button } from './Button';
 import { Dialog } from './Dialog';
-import { DialogButtons } from './DialogCard';
+import { DialogButtons } from './DialogBox';
 import { useClosingAction } from './useClosingAction';
 
 interface Props {

@@ -1,4 +1,4 @@
-import { DialogCard, type DialogCardProps } from './DialogCard';
+import { DialogBox, type DialogCardProps } from './DialogBox';
 import { Overlay } from './Overlay';
 
 interface Props extends DialogCardProps {
@@ -16,7 +16,7 @@ export function Dialog({ visible, onClose, onDismiss, ...card }: Props) {
       onRequestClose={onClose}
       onDismiss={onDismiss}
     >
-      <DialogCard {...card} />
+      <DialogBox {...card} />
     </Overlay>
   );
 }

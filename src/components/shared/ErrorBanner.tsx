@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
-import { RADIUS, usePalette, useStyles, type Palette } from '@/theme';
+import { RADIUS, usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -16,7 +16,7 @@ interface Props {
 
 export function ErrorBanner({ message, detail, onDismiss, testID }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <View style={styles.banner}>
       <Icon name="warning" size={20} color={palette.dangerText} />

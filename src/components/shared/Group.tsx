@@ -1,7 +1,7 @@
 import { Children, Fragment, isValidElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { RADIUS, useStyles, type Palette } from '@/theme';
+import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 
 import { Text } from './Text';
 
@@ -13,7 +13,7 @@ interface Props {
 
 /** An inset card with a hairline between its children. Its parent gives it its margins. */
 export function Group({ title, footer, children }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <View style={styles.group}>
       {title ? (

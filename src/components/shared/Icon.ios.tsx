@@ -2,11 +2,11 @@ import { SymbolView } from 'expo-symbols';
 
 import { usePalette } from '@/theme';
 
-import { ICON_PT, ICONS, type IconProps } from './icons';
+import { ICON_PT, ICONS, type GlyphProps } from './icons';
 
 export type { IconName } from './icons';
 
-export function Icon({ name, size = ICON_PT, color }: IconProps) {
+export function Icon({ name, size = ICON_PT, color }: GlyphProps) {
   const palette = usePalette();
   return (
     <SymbolView

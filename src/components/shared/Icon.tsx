@@ -4,12 +4,12 @@ import { Text as SvgText } from 'react-native-svg';
 
 import { textStyles, usePalette } from '@/theme';
 
-import { ICON_PT, ICONS, type IconProps } from './icons';
+import { ICON_PT, ICONS, type GlyphProps } from './icons';
 
 export type { IconName } from './icons';
 
 /** Remembered, since a drawing is most of what a button costs to render. */
-export const Icon = memo(function Icon({ name, size = ICON_PT, color }: IconProps) {
+export const Icon = memo(function Icon({ name, size = ICON_PT, color }: GlyphProps) {
   const palette = usePalette();
   const ink = color ?? palette.text;
   const { drawing: Drawing, filled, inset } = ICONS[name];

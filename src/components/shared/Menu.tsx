@@ -8,7 +8,7 @@ import {
 } from 'react-native';
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { RADIUS, SHADOW, TOUCH_PT, usePalette, useStyles, type Palette } from '@/theme';
+import { RADIUS, SHADOW, TOUCH_PT, usePalette, useThemedSheet, type Palette } from '@/theme';
 import { clamp } from '@/trim/clamp';
 
 import { Icon, type IconName } from './Icon';
@@ -60,7 +60,7 @@ function usePlacement(anchor: MenuAnchor | undefined) {
 
 export function Menu({ visible, onClose, anchor, items }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const placement = usePlacement(anchor);
   const { leaving, closeThen, onDismiss } = useClosingAction(onClose);
 

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
-import { RADIUS, usePalette, useStyles, type Palette } from '@/theme';
+import { RADIUS, usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -21,7 +21,7 @@ interface Props {
 
 /** A sentence that the user should not miss, with the one tap that answers it. */
 export function Notice({ tone, message, action, testID }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const palette = usePalette();
   const { icon, color } = TONES[tone];
   return (

@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 import { clamp } from '@/trim/clamp';
 
 interface Props {
@@ -11,7 +11,7 @@ interface Props {
 }
 
 export function ProgressBar({ fraction, label, testID }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const percent = Math.round(100 * clamp(fraction || 0, 0, 1));
   return (
     <View

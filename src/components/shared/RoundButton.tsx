@@ -1,7 +1,7 @@
 import { GlassView, isGlassEffectAPIAvailable, isLiquidGlassAvailable } from 'expo-glass-effect';
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 
-import { SHADOW, TOUCH_PT, usePalette, useStyles, type Palette } from '@/theme';
+import { SHADOW, TOUCH_PT, usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { Icon, type IconName } from './Icon';
 import { Touchable } from './Touchable';
@@ -19,7 +19,7 @@ const hasGlass = isLiquidGlassAvailable() && isGlassEffectAPIAvailable();
 
 export function RoundButton({ icon, prominent, ...props }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const glyph = <Icon name={icon} color={prominent ? palette.onAccent : palette.accentText} />;
   return (
     <Touchable {...props} style={styles.circle}>

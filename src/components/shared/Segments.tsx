@@ -1,12 +1,12 @@
 import { StyleSheet, View } from 'react-native';
 
-import { RADIUS, SHADOW, useStyles, type Palette } from '@/theme';
+import { RADIUS, SHADOW, useThemedSheet, type Palette } from '@/theme';
 
 import { ChoiceGroup, type ChoiceGroupProps } from './ChoiceGroup';
 import { Text } from './Text';
 
 export function Segments<T extends string | number>(props: ChoiceGroupProps<T>) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <ChoiceGroup
       {...props}

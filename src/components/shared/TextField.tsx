@@ -6,7 +6,7 @@ import {
   TOUCH_PT,
   textStyles,
   usePalette,
-  useStyles,
+  useThemedSheet,
   type Palette,
 } from '@/theme';
 
@@ -19,7 +19,7 @@ interface Props extends TextInputProps {
 
 export function TextField({ label, error, style, ...props }: Props) {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <View style={styles.field}>
       <Text aria-hidden variant="caption" color="secondaryText">

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { Animated, Platform, StyleSheet, View } from 'react-native';
 
-import { SHADOW, useStyles, type Palette } from '@/theme';
+import { SHADOW, useThemedSheet, type Palette } from '@/theme';
 
 import { keyProps } from './keys';
 import { Touchable } from './Touchable';
@@ -18,7 +18,7 @@ const KNOB_PT = 27;
 const TRAVEL_PT = 20;
 
 export function Toggle({ label, value, onChange, testID }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const [shift] = useState(() => new Animated.Value(value ? TRAVEL_PT : 0));
   useEffect(() => {
     Animated.timing(shift, {

@@ -26,7 +26,7 @@ export function formatLabel(format: ExportRecord['format'], bitrateKbps?: number
 /** A folder may have numbered the name, and the user knows the file by that one. */
 export const exportName = (made: ExportRecord) => made.savedName ?? made.fileName;
 
-export const formatDate = (isoTime: string) => formatPattern(isoTime, 'd MMM yyyy');
+export const dateText = (isoTime: string) => formatPattern(isoTime, 'd MMM yyyy');
 
 export const formatDateTime = (isoTime: string) => formatPattern(isoTime, "d MMM yyyy 'at' HH:mm");
 

@@ -100,7 +100,7 @@ export type IconName = keyof typeof glyphs;
 
 export const ICONS: Record<IconName, Glyph> = glyphs;
 
-export interface IconProps {
+export interface GlyphProps {
   name: IconName;
   size?: number;
   color?: string;

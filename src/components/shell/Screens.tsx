@@ -5,7 +5,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { useOpenImportScreen } from '@/components/import/useOpenImportScreen';
 import { Library } from '@/components/library/Library';
 import { useIsWide } from '@/hooks/useIsWide';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
 const LIBRARY_COLUMN_PT = 340;
 
@@ -13,7 +13,7 @@ const LIBRARY_COLUMN_PT = 340;
 const IS_IPAD = Platform.OS === 'ios' && Platform.isPad;
 
 export function Screens() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const isWide = useIsWide();
   const importing = usePathname() === '/import';
   useOpenImportScreen();

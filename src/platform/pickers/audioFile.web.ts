@@ -8,11 +8,11 @@ import type { PickedFile } from './types';
 const EXTENSIONS = ['.aac', '.aif', '.aifc', '.aiff', '.caf', '.flac', '.m4a', '.m4b', '.opus'];
 
 /** Not every browser reports a dismissed picker, so an unanswered one blocks only a double tap. */
-const DOUBLE_TAP_MS = 700;
+const SECOND_TAP_WITHIN_MS = 700;
 let pickingSinceMs = -Infinity;
 
 export async function pickAudioFile(): Promise<PickedFile | null> {
-  if (performance.now() - pickingSinceMs < DOUBLE_TAP_MS) return null;
+  if (performance.now() - pickingSinceMs < SECOND_TAP_WITHIN_MS) return null;
   pickingSinceMs = performance.now();
   const type = [...AUDIO_MIME_TYPES, ...EXTENSIONS];
   const asset = (await getDocumentAsync({ type, base64: false })).assets?.[0];

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { RADIUS, useStyles, type Palette } from '@/theme';
+import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 import { READOUT_LABELS, readoutMs, type Readout } from '@/trim/readouts';
 import { formatMs } from '@/trim/timeText';
 
@@ -17,7 +17,7 @@ interface Props {
 
 function SummaryCell({ readout, onAdjust }: Props & { readout: Readout }) {
   const editor = useEditor();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const ms = useEditorState(({ cut, timeline }) => readoutMs(cut, readout, timeline.sampleRate));
   const status = useEditorState((state) => readoutStatus(state, readout));
   const label = READOUT_LABELS[readout];
@@ -44,7 +44,7 @@ function SummaryCell({ readout, onAdjust }: Props & { readout: Readout }) {
 
 /** The cut in one row, for the later stages. A tap brings out Prepare's controls in place. */
 export function CutSummary({ onAdjust }: Props) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <ReadoutRow
       cell={(readout) => <SummaryCell readout={readout} onAdjust={onAdjust} />}

@@ -6,7 +6,7 @@ import { activeEdge, type Editor } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { drawingHints, RADIUS, useStyles, type Palette } from '@/theme';
+import { drawingHints, RADIUS, useThemedSheet, type Palette } from '@/theme';
 import { edgeFrame } from '@/trim/bounds';
 import { SNAP_REACH_MS } from '@/trim/snap';
 import { loupeDragFrames } from '@/trim/touch';
@@ -38,7 +38,7 @@ function fineDrag(editor: Editor) {
 }
 
 function FrameNumber() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const frame = useEditorState((state) => edgeFrame(state.cut, activeEdge(state)));
   return (
     <Text variant="toolLabel" color="secondaryText" style={[styles.note, styles.left]}>
@@ -51,7 +51,7 @@ function FrameNumber() {
 }
 
 function Magnification() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const held = useEditorState((state) => state.gesture === 'loupe');
   return (
     <Text variant="toolLabel" color="secondaryText" style={[styles.note, styles.right]}>
@@ -63,7 +63,7 @@ function Magnification() {
 /** The samples around the active edge. */
 export function Loupe({ heightPt }: { heightPt: number }) {
   const editor = useEditor();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const [widthPt, setWidthPt] = useState(0);
   const surface = useDragSurface();
   const gesture = useMemo(() => fineDrag(editor), [editor]);

@@ -4,7 +4,7 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { RADIUS, textStyles, TOUCH_PT, useStyles, type Palette } from '@/theme';
+import { RADIUS, textStyles, TOUCH_PT, useThemedSheet, type Palette } from '@/theme';
 import { durationMs, READOUT_LABELS, readoutMs, type Readout } from '@/trim/readouts';
 
 import { FieldError } from './FieldError';
@@ -16,7 +16,7 @@ import { TimeField } from './TimeField';
 /** A tab that chooses what the tools act on, over a field. They are apart so that choosing opens no keyboard. */
 function ReadoutCell({ readout }: { readout: Readout }) {
   const editor = useEditor();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const active = useEditorState((state) => state.activeReadout === readout);
   const status = useEditorState((state) => readoutStatus(state, readout));
   const invalid = useEditorState((state) => state.refusal?.field === readout);

@@ -7,7 +7,7 @@ import Svg from 'react-native-svg';
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor } from '@/hooks/useEditor';
 import { useEditorRead } from '@/hooks/useEditorRead';
-import { drawingHints, usePalette, useStyles, type Palette } from '@/theme';
+import { drawingHints, usePalette, useThemedSheet, type Palette } from '@/theme';
 import type { Scene } from '@/trim/touch';
 import { centreOn, INSET_PT, visibleFrames } from '@/trim/viewport';
 
@@ -34,7 +34,7 @@ function spanBox(whole: Scene, startFrame: number, endFrame: number, top: number
 export function Overview({ widthPt }: { widthPt: number }) {
   const editor = useEditor();
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const { scene, playheadFrame } = useLiveScene();
   const { timeline } = editor.store.getState();
   const { frameCount } = timeline;

@@ -4,7 +4,7 @@ import { useDerivedValue } from 'react-native-reanimated';
 
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 import { rulerTicks, type RulerTick } from '@/trim/ruler';
 
 import { drawnX, useLiveScene } from './scene';
@@ -15,7 +15,7 @@ const LABEL_PT = 96;
 const CHARACTER_PT = 6.5;
 
 const Tick = memo(function Tick({ frame, label }: RulerTick) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const { scene } = useLiveScene();
   const halfPt = (label.length * CHARACTER_PT) / 2;
   const leftX = useDerivedValue(() => {
@@ -35,7 +35,7 @@ const Tick = memo(function Tick({ frame, label }: RulerTick) {
 });
 
 export function Ruler() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const { widthPt } = useLiveScene();
   // As text, so that a pan renders again only when a tick comes or goes.
   const ticksJson = useEditorState(({ view, timeline }) =>

@@ -4,13 +4,13 @@ import { toDb } from '@/audio/decibels';
 import { formatSigned } from '@/audio/numberText';
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { useStyles, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 import type { LevelScale } from '@/trim/levelScale';
 import { INSET_PT } from '@/trim/viewport';
 
 /** Says how the picture is magnified, where it is: in time, and in level. */
 export function ScaleNote({ centre, reach }: LevelScale) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const zoomText = useEditorState(({ view }) =>
     view.zoom > 1 ? `${view.zoom.toFixed(view.zoom < 10 ? 1 : 0).replace('.0', '')}×` : '',
   );

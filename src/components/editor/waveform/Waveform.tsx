@@ -11,7 +11,7 @@ import { showToast } from '@/components/shared/toast';
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditorState } from '@/hooks/useEditor';
 import { useEditorRead } from '@/hooks/useEditorRead';
-import { drawingHints, usePalette, useStyles, type Palette } from '@/theme';
+import { drawingHints, usePalette, useThemedSheet, type Palette } from '@/theme';
 import { FULL_SCALE } from '@/trim/levelScale';
 
 import { viewBars } from './barReads';
@@ -30,7 +30,7 @@ import { useWheel } from './useWheel';
 const RAIL_PT = 2;
 
 function IndexProgress() {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const fraction = useEditorState((state) => state.indexProgress);
   const projectId = useEditorState((state) => state.projectId);
   const error = useStore(backgroundStore, ({ indexErrors }) => indexErrors[projectId]);
@@ -49,7 +49,7 @@ function IndexProgress() {
 /** The waveform with its trim frame, playhead and ruler. It fills its parent. */
 export function Waveform() {
   const palette = usePalette();
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   const { scene, widthPt } = useLiveScene();
   const showsRepairs = useEditorState((state) => state.stage !== 'prepare');
   const [heightPt, setHeightPt] = useState(0);

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 
 import { MessageScreen } from '@/components/shared/MessageScreen';
 
-export function NotFoundScreen() {
+export function UnknownRouteScreen() {
   return (
     <MessageScreen
       title="Nothing here"

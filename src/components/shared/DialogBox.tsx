@@ -1,7 +1,7 @@
 import { Children, type ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 
-import { RADIUS, SHADOW, useStyles, type Palette } from '@/theme';
+import { RADIUS, SHADOW, useThemedSheet, type Palette } from '@/theme';
 
 import { Text } from './Text';
 
@@ -12,8 +12,8 @@ export interface DialogCardProps {
 }
 
 /** A card over a dimmed screen. It stays above the keyboard, and scrolls when it does not fit. */
-export function DialogCard({ title, message, children }: DialogCardProps) {
-  const styles = useStyles(makeStyles);
+export function DialogBox({ title, message, children }: DialogCardProps) {
+  const styles = useThemedSheet(makeStyles);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
       <ScrollView
@@ -45,7 +45,7 @@ export function DialogCard({ title, message, children }: DialogCardProps) {
 
 /** Buttons side by side, or one above the other where their titles need the room. */
 export function DialogButtons({ children }: { children: ReactNode }) {
-  const styles = useStyles(makeStyles);
+  const styles = useThemedSheet(makeStyles);
   return (
     <View style={styles.buttons}>
       {Children.map(children, (button) => (

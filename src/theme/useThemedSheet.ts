@@ -6,7 +6,9 @@ import { usePalette } from './usePalette';
 const sheets = new WeakMap<object, Map<Palette, unknown>>();
 
 /** Styles for the current theme. `make` must be a module constant: it runs once for each theme. */
-export function useStyles<T extends StyleSheet.NamedStyles<T>>(make: (palette: Palette) => T): T {
+export function useThemedSheet<T extends StyleSheet.NamedStyles<T>>(
+  make: (palette: Palette) => T,
+): T {
   const palette = usePalette();
   return sheetFor(make, palette);
 }
