@@ -1,4 +1,4 @@
-import { edgeFrame, edgeRange, moveEdge } from './bounds';
+import { edgeFrame, edgeRange, moveEdge, sameSpan } from './bounds';
 import { clamp } from './clamp';
 import { findCrossing } from './snap';
 import type { Cut, Edge, EdgePlacement, Timeline } from './types';
@@ -85,3 +85,9 @@ export function settleSnap(
   const placement = { askedFrame, snap: crossing === null ? 'noCrossing' : 'snapped' } as const;
   return withEdge(cut, edge, crossing ?? readFrame, placement, rules);
 }
+
+export const EDGES = ['start', 'end'] as const;
+
+export const sameCut = (a: Cut, b: Cut) =>
+  sameSpan(a, b) &&
+  EDGES.every((edge) => a[edge].askedFrame === b[edge].askedFrame && a[edge].snap === b[edge].snap);

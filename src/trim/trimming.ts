@@ -1,7 +1,8 @@
-import { sameSpan } from './bounds';
 import {
+  EDGES,
   markEdge,
   placeEdge,
+  sameCut,
   settleSnap,
   shiftEdge,
   wholeCut,
@@ -31,15 +32,9 @@ export type TrimAction =
   | { type: 'setSnapping' | 'setLock'; on: boolean }
   | { type: 'restore'; cut: Cut; snapToZero: boolean };
 
-const EDGES = ['start', 'end'] as const;
-
 export function startTrimming(cut: Cut, rules: CutRules): Trimming {
   return { ...rules, history: startHistory(cut), beforeGesture: null, lengthJustSet: false };
 }
-
-const sameCut = (a: Cut, b: Cut) =>
-  sameSpan(a, b) &&
-  EDGES.every((edge) => a[edge].askedFrame === b[edge].askedFrame && a[edge].snap === b[edge].snap);
 
 /** An edit that can be undone. */
 function edit(state: Trimming, cut: Cut, lengthJustSet = false): Trimming {
