@@ -15,17 +15,23 @@ const UNIT_FORM = new RegExp(
 );
 const UNIT_MS = [3_600_000, 60_000, 1000, 1];
 
-/** Evens out what keyboards and pasting add: digit scripts, decimal commas, case, spaces. */
+/** Evens out what keyboards and pasting add: digit scripts, decimal commas, 1'30", case, spaces. */
 function tidy(text: string): string {
   return text
     .normalize('NFKC')
     .replace(/[\u0660-\u0669\u06f0-\u06f9]/g, (digit) => String(digit.charCodeAt(0) % 16))
     .replace(/[,\u066b]/g, '.')
     .replace(/[\u2212\u2013]/g, '-')
+    .replace(/["\u201d]|['\u2019\u2032]{2}/g, 's')
+    .replace(/['\u2019\u2032]/g, 'm')
     .replace(/(\d)\s+(?=\d)/g, '$1_') // "1 30" must not become 130.
     .replace(/[\s\u200b-\u200f]/g, '')
     .toLowerCase();
 }
+
+/** A bare number after a unit is in the next unit down: "1m30" is 1m30s, and "1h05" is 1h05m. */
+const withLastUnit = (text: string) =>
+  text.replace(/h[a-z]*[\d.]+$/, '$&m').replace(/m(?!s)[a-z]*[\d.]+$/, '$&s');
 
 function parseTime(text: string): TypedTime {
   const tidied = tidy(text);
@@ -36,7 +42,7 @@ function parseTime(text: string): TypedTime {
   }
 
   const clock = CLOCK_FORM.exec(unsigned);
-  const parts = unsigned ? (clock ?? UNIT_FORM.exec(unsigned))?.slice(1) : undefined;
+  const parts = unsigned ? (clock ?? UNIT_FORM.exec(withLastUnit(unsigned)))?.slice(1) : undefined;
   if (!parts) return { problem: 'Type a time like 1:05.250, 65.25 or 250ms.' };
   if (clock && parts.some((part, at) => parts[at - 1] !== undefined && Number(part) >= 60)) {
     return { problem: 'Minutes and seconds after a colon go up to 59.' };
