@@ -1,5 +1,6 @@
 // One import for each icon: the package's index would put all of them in the bundle.
 import ArrowDownToDot from 'lucide-react-native/icons/arrow-down-to-dot';
+import ArrowLeftFromLine from 'lucide-react-native/icons/arrow-left-from-line';
 import ArrowRightFromLine from 'lucide-react-native/icons/arrow-right-from-line';
 import ArrowRightToLine from 'lucide-react-native/icons/arrow-right-to-line';
 import AudioLines from 'lucide-react-native/icons/audio-lines';
@@ -9,16 +10,21 @@ import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import CircleX from 'lucide-react-native/icons/circle-x';
+import Copy from 'lucide-react-native/icons/copy';
+import Crop from 'lucide-react-native/icons/crop';
 import Crosshair from 'lucide-react-native/icons/crosshair';
+import Ear from 'lucide-react-native/icons/ear';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import FileOutput from 'lucide-react-native/icons/file-output';
 import Folder from 'lucide-react-native/icons/folder';
 import History from 'lucide-react-native/icons/history';
 import Info from 'lucide-react-native/icons/info';
+import List from 'lucide-react-native/icons/list';
 import Lock from 'lucide-react-native/icons/lock';
 import LockOpen from 'lucide-react-native/icons/lock-open';
 import Magnet from 'lucide-react-native/icons/magnet';
 import MoveHorizontal from 'lucide-react-native/icons/move-horizontal';
+import PanelLeft from 'lucide-react-native/icons/panel-left';
 import Pause from 'lucide-react-native/icons/pause';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Play from 'lucide-react-native/icons/play';
@@ -26,13 +32,16 @@ import Plus from 'lucide-react-native/icons/plus';
 import Redo2 from 'lucide-react-native/icons/redo-2';
 import RefreshCcw from 'lucide-react-native/icons/refresh-ccw';
 import Repeat from 'lucide-react-native/icons/repeat';
+import Repeat1 from 'lucide-react-native/icons/repeat-1';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import RotateCw from 'lucide-react-native/icons/rotate-cw';
 import Scan from 'lucide-react-native/icons/scan';
 import Scissors from 'lucide-react-native/icons/scissors';
 import Settings from 'lucide-react-native/icons/settings';
 import Share from 'lucide-react-native/icons/share';
+import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
 import SquarePlay from 'lucide-react-native/icons/square-play';
+import SquareSplitHorizontal from 'lucide-react-native/icons/square-split-horizontal';
 import Trash from 'lucide-react-native/icons/trash';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import Undo2 from 'lucide-react-native/icons/undo-2';
@@ -79,7 +88,17 @@ const glyphs = {
   snap: { drawing: Magnet, symbol: 'arrow.right.and.line.vertical.and.arrow.left' },
   target: { drawing: Crosshair, symbol: 'scope' },
   reset: { drawing: RefreshCcw, symbol: 'arrow.counterclockwise' },
-  prepare: { drawing: Scissors, symbol: 'scissors' },
+  startHere: { drawing: ArrowRightFromLine, symbol: 'arrow.right' },
+  endHere: { drawing: ArrowLeftFromLine, symbol: 'arrow.left' },
+  cutOut: { drawing: Scissors, symbol: 'scissors' },
+  fineTune: { drawing: SlidersHorizontal, symbol: 'slider.horizontal.3' },
+  hear: { drawing: Ear, symbol: 'ear' },
+  hearLoop: { drawing: Repeat1, symbol: 'repeat.1' },
+  clipList: { drawing: List, symbol: 'list.bullet' },
+  duplicate: { drawing: Copy, symbol: 'plus.square.on.square' },
+  split: { drawing: SquareSplitHorizontal, symbol: 'square.split.2x1' },
+  sidebar: { drawing: PanelLeft, symbol: 'sidebar.left' },
+  prepare: { drawing: Crop, symbol: 'crop' },
   review: { drawing: AudioLines, symbol: 'waveform' },
   repair: { drawing: WandSparkles, symbol: 'wand.and.stars' },
   export: { drawing: FileOutput, symbol: 'square.and.arrow.up.on.square' },
