@@ -1,8 +1,9 @@
 // Made-up audio for tests of the index, the repairs and the checks.
-import { DEFAULT_REPAIR, type CutRequest } from '@/audio/repair';
-import { openSignalIndex } from '@/audio/signal-index';
+import type { Edit } from '@/audio/edit';
+import { DEFAULT_REPAIR, plainPlan, planRender, type Levels } from '@/audio/repair';
+import { openSignalIndex, type IndexedAudio } from '@/audio/signal-index';
 import type { AudioReader, RepairSettings, Samples } from '@/audio/types';
-import type { FrameSpan } from '@/trim/types';
+import type { Cut, FrameSpan } from '@/trim/types';
 
 import { freeJob } from './job';
 import { memoryCache, memoryReader } from './memory';
@@ -81,6 +82,38 @@ export function watched(inner: AudioReader) {
   };
 }
 
+/** An edit, with plain spans in place of cuts. */
+interface EditOutline {
+  readonly cut: FrameSpan;
+  readonly removed?: readonly FrameSpan[];
+  readonly repair?: Partial<RepairSettings>;
+  readonly snapToZero?: boolean;
+}
+
+export type CutRequest = IndexedAudio & EditOutline;
+
+const exactCut = (span: FrameSpan): Cut => ({
+  ...span,
+  start: { askedFrame: span.startFrame, snap: 'exact' },
+  end: { askedFrame: span.endFrame, snap: 'exact' },
+});
+
+export const editOf = ({ cut, removed = [], repair, snapToZero = false }: EditOutline): Edit => ({
+  cut: exactCut(cut),
+  removed: removed.map(exactCut),
+  repair: { ...DEFAULT_REPAIR, ...repair },
+  snapToZero,
+});
+
+export const planOf = (request: CutRequest, job = freeJob) =>
+  planRender(request, editOf(request), job);
+
+/** A plan for the whole audio, with its numbers set by hand. */
+export function planWithLevels(reader: AudioReader, levels: Partial<Levels>) {
+  const plan = plainPlan(editOf({ cut: { startFrame: 0, endFrame: reader.frameCount } }), reader);
+  return { ...plan, levels: { ...plan.levels, ...levels } };
+}
+
 /** A request on a new, empty index: for the whole audio, with no repair and no snapping, unless told. */
 export async function requestFor(
   reader: AudioReader,
@@ -91,8 +124,7 @@ export async function requestFor(
     reader,
     index: await openSignalIndex(reader, memoryCache(), freeJob),
     cut: { startFrame: 0, endFrame: reader.frameCount },
-    repair: { ...DEFAULT_REPAIR, ...repair },
-    snapToZero: false,
+    repair,
     ...rest,
   };
 }
@@ -102,12 +134,17 @@ export function leadingSilence(samples: Samples, sampleRate: number, thresholdDb
   const windowFrames = Math.round(sampleRate / 20);
   for (let start = 0; start < samples[0].length; start += windowFrames) {
     for (const channel of samples) {
-      const window = channel.subarray(start, start + windowFrames);
-      const power = window.reduce((sum, value) => sum + value * value, 0) / window.length;
+      const from = Math.max(0, Math.min(start, channel.length - windowFrames));
+      const power = powerAboutMean(channel.subarray(from, from + windowFrames));
       if (10 * Math.log10(power) >= thresholdDb) return start;
     }
   }
   return samples[0].length;
+}
+
+export function powerAboutMean(values: Float32Array) {
+  const mean = meanOf(values);
+  return values.reduce((sum, value) => sum + (value - mean) ** 2, 0) / values.length;
 }
 
 export const reversed = (samples: Samples) => samples.map((channel) => channel.slice().reverse());

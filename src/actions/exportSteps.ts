@@ -4,7 +4,7 @@ import { aacChannelProblem } from '@/audio/export/obstacles';
 import { renderedBits } from '@/audio/export/options';
 import { passingTargetDb } from '@/audio/export/passingTarget';
 import { verifyExport } from '@/audio/export/verify';
-import { planRepair, repairedReader } from '@/audio/repair';
+import { planRender, renderedReader } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
 import type { Job, JobControl } from '@/audio/scheduler';
 import type { AudioReader } from '@/audio/types';
@@ -58,9 +58,9 @@ export function renderAndVerify(
   const tooMany = format === 'm4a' && aacChannelProblem(made.channels);
   if (tooMany) return Promise.reject(new Fault('unsupported', tooMany));
   return withSource(projectId, job, async ({ reader, index }) => {
-    const request = { reader, index, ...made.madeFrom };
-    const plan = await planRepair(request, job);
-    const expected = resampledReader(repairedReader(reader, plan), made.sampleRate);
+    const request = { reader, index };
+    const plan = await planRender(request, { ...made.madeFrom, removed: [] }, job);
+    const expected = resampledReader(renderedReader(reader, plan), made.sampleRate);
     const rendered = await render(made, expected, job, enter('rendering'));
 
     await job.checkpoint();

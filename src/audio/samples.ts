@@ -12,3 +12,31 @@ export function copyOverlap(from: Samples, fromFrame: number, to: Samples, toFra
     to[i].set(channel.subarray(startFrame - fromFrame, endFrame - fromFrame), startFrame - toFrame),
   );
 }
+
+/** Writes the mean of the channels to the same frames of `target`, which may be the first one. */
+export function mixToMono(samples: Samples, target: Float32Array, from: number, to: number) {
+  const channels = samples.length;
+  if (channels === 2) {
+    const [left, right] = samples;
+    for (let i = from; i < to; i++) target[i] = (left[i] + right[i]) / 2;
+    return;
+  }
+  for (let i = from; i < to; i++) {
+    let sum = 0;
+    for (let channel = 0; channel < channels; channel++) sum += samples[channel][i];
+    target[i] = sum / channels;
+  }
+}
+
+/** The level of the sound alone: a constant offset adds nothing to it. */
+export function rmsAboutMean(values: Float32Array): number {
+  const count = values.length;
+  let sum = 0;
+  let squares = 0;
+  for (let i = 0; i < count; i++) {
+    const value = values[i];
+    sum += value;
+    squares += value * value;
+  }
+  return Math.sqrt(Math.max(0, squares / count - (sum / count) ** 2));
+}

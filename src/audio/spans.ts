@@ -1,4 +1,4 @@
-import type { FrameSpan } from '@/trim/types';
+import type { Edge, FrameSpan } from '@/trim/types';
 
 export const byStart = (a: FrameSpan, b: FrameSpan) => a.startFrame - b.startFrame;
 
@@ -21,4 +21,17 @@ export function mergeSpans(spans: FrameSpan[], maxCount: number): FrameSpan[] {
     startFrame,
     endFrame: kept[i]?.startFrame ?? endFrame,
   }));
+}
+
+/** Up to `frames` of a span, beginning `depth` frames in from one of its edges. */
+export function spanFromEdge(
+  span: FrameSpan,
+  edge: Edge,
+  depth: number,
+  frames: number,
+): FrameSpan {
+  const { startFrame, endFrame } = span;
+  return edge === 'start'
+    ? { startFrame: startFrame + depth, endFrame: Math.min(endFrame, startFrame + depth + frames) }
+    : { startFrame: Math.max(startFrame, endFrame - depth - frames), endFrame: endFrame - depth };
 }

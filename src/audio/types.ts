@@ -68,22 +68,14 @@ export interface RepairSettings {
   trimSilence: boolean;
   silenceThresholdDb: number;
   toMono: boolean;
+  monoFrom: MonoFrom;
+  shortenPauses: boolean;
+  /** What a longer pause is shortened to. */
+  pauseLengthMs: number;
 }
 
-/** The repairs as numbers. Its span is the kept frames: the cut, less any trimmed silence. */
-export interface RepairPlan extends FrameSpan {
-  /** Subtracted from each source channel; all zero when DC is left alone. */
-  readonly dcOffsets: number[];
-  readonly toMono: boolean;
-  /** Linear; 1 when the level is left alone. */
-  readonly gain: number;
-  readonly gainCapped: boolean;
-  readonly fadeInFrames: number;
-  readonly fadeOutFrames: number;
-  readonly fadesScaled: boolean;
-  /** Trim silence found nothing to keep, and left the cut whole. */
-  readonly allSilent: boolean;
-}
+/** Mono is the mix of all channels, or the first or the second alone. */
+export type MonoFrom = 'both' | 'left' | 'right';
 
 /** Measurements of the repaired cut, at the source's rate. */
 export interface Checks {

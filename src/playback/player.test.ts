@@ -3,7 +3,8 @@ import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 
 import { Fault } from '@/audio/errors';
 import { createSoundFrame, spectralCentroidHz } from '@/audio/spectrum';
-import type { AudioReader, RepairPlan, Samples } from '@/audio/types';
+import type { AudioReader, Samples } from '@/audio/types';
+import { planWithLevels as planFor } from '@test/madeUpAudio';
 import {
   countingSignal,
   largestStep,
@@ -61,20 +62,6 @@ const slowed = (reader: AudioReader, delayMs: (startFrame: number) => number): A
     await new Promise((resolve) => setTimeout(resolve, delayMs(startFrame)));
     return reader.read(startFrame, endFrame, job);
   },
-});
-
-const planFor = (reader: AudioReader, repairs: Partial<RepairPlan>): RepairPlan => ({
-  startFrame: 0,
-  endFrame: reader.frameCount,
-  dcOffsets: Array(reader.channels).fill(0),
-  toMono: false,
-  gain: 1,
-  gainCapped: false,
-  fadeInFrames: 0,
-  fadeOutFrames: 0,
-  fadesScaled: false,
-  allSilent: false,
-  ...repairs,
 });
 
 const steady = (level: number, frames = 5 * RATE) => new Float32Array(frames).fill(level);

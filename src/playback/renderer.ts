@@ -1,4 +1,4 @@
-import { applyRepair } from '@/audio/repair';
+import { outerSpan, renderedReader } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
 import { silentSamples } from '@/audio/samples';
 import type { Job } from '@/audio/scheduler';
@@ -19,8 +19,9 @@ async function readLeg(source: AudioReader, leg: Leg, fromStep: number, toStep: 
     const frame = frameOnLeg(leg, step);
     const frames = Math.min(toStep - step, leg.endFrame - frame);
     if (frames === 0) break;
-    const original = await source.read(frame, frame + frames, job);
-    const pass = toStereo(leg.plan ? applyRepair(leg.plan, original, frame) : original);
+    const reader = leg.plan ? renderedReader(source, leg.plan) : source;
+    const from = frame - (leg.plan ? outerSpan(leg.plan.splice).startFrame : 0);
+    const pass = toStereo(await reader.read(from, from + frames, job));
     heard.forEach((channel, side) => channel.set(pass[side], step - fromStep));
     step += frames;
     await job.checkpoint();

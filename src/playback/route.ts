@@ -1,4 +1,4 @@
-import type { RepairPlan } from '@/audio/types';
+import type { RenderPlan } from '@/audio/repair';
 
 /** What to play, in source frames. */
 export interface PlayRequest {
@@ -8,7 +8,7 @@ export interface PlayRequest {
   /** Where to go on from `endFrame`; null to stop there. */
   loopStartFrame: number | null;
   /** Null for the original sound. */
-  plan: RepairPlan | null;
+  plan: RenderPlan | null;
 }
 
 export type PlayChange = Partial<Omit<PlayRequest, 'fromFrame'>>;

@@ -42,6 +42,9 @@ const repairSettings = {
   trimSilence: v.boolean(),
   silenceThresholdDb: within(SILENCE_RANGE_DB),
   toMono: v.boolean(),
+  monoFrom: v.optional(v.picklist(['both', 'left', 'right']), 'both'),
+  shortenPauses: v.optional(v.boolean(), false),
+  pauseLengthMs: v.optional(v.number(), 500),
 };
 
 const exportRecordSchema = v.object({

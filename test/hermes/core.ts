@@ -3,7 +3,7 @@ import { measureChecks } from '@/audio/checks';
 import { exactComparison } from '@/audio/export/compare';
 import { readBackWav } from '@/audio/export/readBackWav';
 import { numberedFileName, safeFileName } from '@/audio/fileName';
-import { DEFAULT_REPAIR, planRepair, repairedReader } from '@/audio/repair';
+import { DEFAULT_REPAIR, renderedReader } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
 import { createSha256 } from '@/audio/sha256';
 import { openSignalIndex } from '@/audio/signal-index';
@@ -13,6 +13,7 @@ import type { AudioReader, RepairSettings } from '@/audio/types';
 import { writeWav, type WavBits } from '@/audio/wav';
 import { snapFrame } from '@/trim/snap';
 import { freeJob } from '@test/job';
+import { planOf } from '@test/madeUpAudio';
 import { memoryCache, memoryFile, memoryReader } from '@test/memory';
 
 const ALL_REPAIRS: RepairSettings = {
@@ -74,10 +75,10 @@ async function trimAndExport(
   const allowed = { minFrame: 0, maxFrame: reader.frameCount };
   const endFrame = (await snapFrame(read, reader, Math.round(reader.frameCount * 0.8), allowed))!;
   const request = { reader, index, cut: { startFrame: 1, endFrame }, repair, snapToZero: true };
-  const plan = await planRepair(request, freeJob);
+  const plan = await planOf(request);
   const { checks } = await measureChecks(request, plan, freeJob);
 
-  const expected = resampledReader(repairedReader(reader, plan), toRate);
+  const expected = resampledReader(renderedReader(reader, plan), toRate);
   const file = memoryFile();
   const rendered = await writeWav(expected, file, bits, freeJob);
   const found = (await readBackWav(file, bits, decode, freeJob))!;

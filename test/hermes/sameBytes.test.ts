@@ -15,7 +15,7 @@ it.skipIf(!HERMES_PATH)(
     expect([untouched.problem, repaired.problem, mixed.problem]).toEqual([null, null, null]);
     expect(untouched.file.clippedSamples).toBeGreaterThan(0);
     expect(repaired.file.clippedSamples).toBe(0);
-    expect(mixed.plan.startFrame).toBeGreaterThan(5000);
+    expect(mixed.plan.splice.spans[0].startFrame).toBeGreaterThan(5000);
     expect(inHermes.fileName).toBe('Café 🎙️ (2).wav');
   },
 );

@@ -1,6 +1,6 @@
 import { measureChecks } from '@/audio/checks';
 import { describeError } from '@/audio/errors';
-import { planRepair } from '@/audio/repair';
+import { planRender } from '@/audio/repair';
 import { sameSpan } from '@/trim/bounds';
 
 import { createRefresher } from './refresher';
@@ -16,11 +16,10 @@ export function keepAnalysed(store: EditorStore): () => void {
       const asked = store.getState();
       const { audio, cut, repair, snapToZero } = asked;
       if (!audio) return;
-      const request = { ...audio, cut, repair, snapToZero };
-      const plan = await planRepair(request, job);
+      const plan = await planRender(audio, { cut, removed: [], repair, snapToZero }, job);
       await job.checkpoint();
       store.setState({ plan });
-      const report = await measureChecks(request, plan, job);
+      const report = await measureChecks(audio, plan, job);
       await job.checkpoint();
       const analysing = !sameQuestion(store.getState(), asked);
       store.setState({ report, analysing, analysisError: null });

@@ -7,7 +7,8 @@ import { planInEffect, type EditorState } from './state';
 export type Side = 'inside' | 'outside';
 
 /** The cut, less any silence that the repairs in effect trim from it. */
-export const heardSpan = (state: EditorState): FrameSpan => planInEffect(state) ?? state.cut;
+export const heardSpan = (state: EditorState): FrameSpan =>
+  planInEffect(state)?.splice.spans[0] ?? state.cut;
 
 /**
  * Playback stops or loops at the cut's end. Only in Prepare does it run outside the cut, where the

@@ -1,8 +1,9 @@
 import type { StoreApi } from 'zustand/vanilla';
 
 import type { CheckReport } from '@/audio/checks';
+import type { RenderPlan } from '@/audio/repair';
 import type { SignalIndex } from '@/audio/signal-index';
-import type { AudioReader, RepairPlan, RepairSettings } from '@/audio/types';
+import type { AudioReader, RepairSettings } from '@/audio/types';
 import type { ProjectRecord } from '@/storage/schema';
 import type { Readout } from '@/trim/readouts';
 import type { Grabbed } from '@/trim/touch';
@@ -47,7 +48,7 @@ export interface EditorState extends Trimming {
   /** A repair was changed more lately than the cut. */
   readonly repairedLast: boolean;
   readonly review: Omit<ProjectRecord['review'], 'projectId'>;
-  readonly plan: RepairPlan | null;
+  readonly plan: RenderPlan | null;
   readonly report: CheckReport | null;
   /** The plan and the report are of an earlier cut or earlier settings. */
   readonly analysing: boolean;

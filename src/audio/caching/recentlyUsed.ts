@@ -44,6 +44,17 @@ export function perOwner<Value>(capacity: number, weigh?: (value: Value) => numb
   };
 }
 
+/** Remembers each owner's last `count` answers by key, and works out only the others. */
+export function rememberedPerOwner<Value>(count: number) {
+  const answersOf = perOwner<Value>(count);
+  return async (owner: object, key: string, workOut: () => Promise<Value>) => {
+    const answers = answersOf(owner);
+    let answer = answers.get(key);
+    if (answer === undefined) answers.set(key, (answer = await workOut()));
+    return answer;
+  };
+}
+
 /** Keeps the last few results, and shares a load that is under way. A failed load is forgotten. */
 export function createRecentLoads<Value>(capacity: number, load: (key: number) => Promise<Value>) {
   const loads = createRecentlyUsed<number, Promise<Value>>(capacity);

@@ -1,7 +1,7 @@
 import { expect, it } from 'vitest';
 
 import { DEFAULT_REPAIR } from '@/audio/repair';
-import type { Checks, RepairPlan } from '@/audio/types';
+import type { Checks } from '@/audio/types';
 
 import { findObstacles, type ExportSituation } from './obstacles';
 import { expectedSizeBytes, outputShape, type ExportOptions } from './options';
@@ -20,7 +20,7 @@ function situation({
   const frameCount = rate * seconds;
   return {
     source: { sampleRate: rate, channels, frameCount },
-    plan: { startFrame: 0, endFrame: frameCount, toMono: false } as RepairPlan,
+    plan: { startFrame: 0, endFrame: frameCount, toMono: false },
     checks: { clippedSamples: clipped } as Checks,
     mixCancels: false,
     repair: DEFAULT_REPAIR,

@@ -1,5 +1,5 @@
 import { formatCount } from '../numberText';
-import type { AudioShape, Checks, RepairPlan, RepairSettings } from '../types';
+import type { AudioShape, Checks, RepairSettings } from '../types';
 import { MAX_WAV_BYTES, wavSizeBytes } from '../wav/header';
 import { expectedSizeBytes, outputShape, type ExportOptions } from './options';
 
@@ -19,7 +19,7 @@ export interface Obstacle {
 
 export interface ExportSituation {
   source: AudioShape;
-  plan: Pick<RepairPlan, 'startFrame' | 'endFrame' | 'toMono'>;
+  plan: { startFrame: number; endFrame: number; toMono: boolean };
   /** Null while they are being measured. */
   checks: Checks | null;
   mixCancels: boolean;

@@ -1,6 +1,6 @@
 import { AAC_PACKET_FRAMES } from '../m4a/aacFile';
 import { resampledFrameCount } from '../resample/length';
-import type { AudioShape, FormatId, RepairPlan } from '../types';
+import type { AudioShape, FormatId } from '../types';
 import { wavSizeBytes, type WavBits } from '../wav/header';
 
 export const BITRATES_KBPS = [128, 192, 256] as const;
@@ -19,7 +19,7 @@ export const renderedBits = (format: FormatId): WavBits => (format === 'wav24' ?
 
 export function outputShape(
   source: AudioShape,
-  plan: Pick<RepairPlan, 'startFrame' | 'endFrame' | 'toMono'>,
+  plan: { startFrame: number; endFrame: number; toMono: boolean },
   options: Pick<ExportOptions, 'sampleRate'>,
 ): AudioShape {
   const sampleRate = options.sampleRate === 'source' ? source.sampleRate : options.sampleRate;

@@ -1,50 +1,53 @@
 import { clamp } from '@/trim/clamp';
 
-import type { RepairPlan, Samples } from '../types';
-import { repairedLanes } from './lanes';
-import { mixToMono } from './mix';
+import { takeLane } from '../signal-index';
+import type { Samples } from '../types';
+import { levellingsOf } from './levels';
+import type { RenderPlan } from './types';
 
 /** The fade curve, a straight line: the gain at a fraction of the way from silence to full level. */
 export const fadeGain = (fraction: number) => clamp(fraction, 0, 1);
 
-/** A fade in starts at zero on the plan's first frame, and a fade out ends at zero on its last. */
-export function fadeLevelAtFrame(plan: RepairPlan, frame: number): number {
-  const sinceStart = frame - plan.startFrame;
-  if (sinceStart < plan.fadeInFrames) return fadeGain(sinceStart / plan.fadeInFrames);
-  const untilEnd = plan.endFrame - 1 - frame;
-  return untilEnd < plan.fadeOutFrames ? fadeGain(untilEnd / plan.fadeOutFrames) : 1;
+/**
+ * The most that the fades let through among some clip frames. A fade in starts at zero on the
+ * clip's first frame, and a fade out ends at zero on its last.
+ */
+export function loudestFadeGain(
+  { splice, levels }: RenderPlan,
+  startFrame: number,
+  endFrame: number,
+) {
+  const { fadeInFrames, fadeOutFrames } = levels;
+  if (endFrame <= fadeInFrames) return fadeGain((endFrame - 1) / fadeInFrames);
+  const untilEnd = splice.frameCount - 1 - startFrame;
+  return untilEnd < fadeOutFrames ? fadeGain(untilEnd / fadeOutFrames) : 1;
 }
 
 /**
- * Repairs a window of the source in place, for playback, checks and export alike. The result does
- * not depend on how the audio is split into windows. Frames outside the plan's span become silent.
+ * Repairs a window of the spliced clip in place. The result does not depend on how the clip is
+ * split into windows.
  *
- * @param firstFrame Where the window starts in the source.
- * @returns One channel when the plan mixes to mono.
+ * @param firstFrame Where the window starts in the clip.
+ * @returns One channel when the plan makes mono.
  */
-export function applyRepair(plan: RepairPlan, samples: Samples, firstFrame: number): Samples {
-  const length = samples[0].length;
-  const inWindow = (frame: number) => clamp(frame - firstFrame, 0, length);
-  const start = inWindow(plan.startFrame);
-  const fadeInEnd = inWindow(plan.startFrame + plan.fadeInFrames);
-  const fadeOutStart = inWindow(plan.endFrame - plan.fadeOutFrames);
-  const end = inWindow(plan.endFrame);
-  const { gain } = plan;
+export function applyLevels(
+  { splice, levels }: RenderPlan,
+  samples: Samples,
+  firstFrame: number,
+): Samples {
+  const { fadeInFrames, fadeOutFrames } = levels;
+  const inWindow = (frame: number) => clamp(frame - firstFrame, 0, samples[0].length);
+  const start = inWindow(0);
+  const fadeInEnd = inWindow(fadeInFrames);
+  const fadeOutStart = inWindow(splice.frameCount - fadeOutFrames);
+  const end = inWindow(splice.frameCount);
+  const lastAt = splice.frameCount - 1 - firstFrame;
 
-  if (plan.toMono && samples.length > 1) mixToMono(samples, samples[0], start, end);
-  return repairedLanes(plan).map(({ offset }, number) => {
-    const channel = samples[number];
-    channel.fill(0, 0, start).fill(0, end);
-    ramp(channel, start, fadeInEnd, offset, gain / plan.fadeInFrames, plan.startFrame - firstFrame);
+  return levellingsOf(levels).map(({ lane, offset, gain }) => {
+    const channel = takeLane(samples, lane, start, end);
+    ramp(channel, start, fadeInEnd, offset, gain / fadeInFrames, -firstFrame);
     if (offset !== 0 || gain !== 1) level(channel, fadeInEnd, fadeOutStart, offset, gain);
-    ramp(
-      channel,
-      fadeOutStart,
-      end,
-      offset,
-      -gain / plan.fadeOutFrames,
-      plan.endFrame - 1 - firstFrame,
-    );
+    ramp(channel, fadeOutStart, end, offset, -gain / fadeOutFrames, lastAt);
     return channel;
   });
 }
@@ -76,7 +79,7 @@ function level(channel: Float32Array, from: number, to: number, offset: number, 
 const viewFrom = ({ buffer, byteOffset, length }: Float32Array, first: number) =>
   new Float32Array(buffer, byteOffset + 4 * first, length - first);
 
-/** `fadeLevelAtFrame` without a call for each sample, which would triple the time in Hermes. */
+/** `fadeGain` without a call for each sample, which would triple the time in Hermes. */
 function ramp(
   channel: Float32Array,
   from: number,

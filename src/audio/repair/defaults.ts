@@ -10,4 +10,7 @@ export const DEFAULT_REPAIR: RepairSettings = {
   trimSilence: false,
   silenceThresholdDb: -60,
   toMono: false,
+  monoFrom: 'both',
+  shortenPauses: false,
+  pauseLengthMs: 500,
 };

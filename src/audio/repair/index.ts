@@ -1,5 +1,11 @@
-export { applyRepair, fadeGain } from './apply';
+export { fadeGain } from './apply';
+export { renderedBars } from './bars';
 export { DEFAULT_REPAIR } from './defaults';
-export { planRepair } from './plan';
-export { repairedReader } from './reader';
-export type { CutRequest } from './types';
+export { outerSpan, sourceSpansOf } from './joins';
+export { levellingsOf, planFades } from './levels';
+export { measurePieces, totalsOfPieces, type MeasuredPiece } from './pieces';
+export { plainPlan, planRender } from './plan';
+export { changesSound, renderedReader, splicedReader } from './reader';
+export { silentFrames } from './silence';
+export { trimSilence } from './trimSilence';
+export type { Levels, RenderPlan } from './types';

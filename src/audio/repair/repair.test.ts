@@ -12,15 +12,17 @@ import {
   leadingSilence,
   meanOf,
   patchwork,
+  planOf,
   requestFor,
   reversed,
   tone,
   watched,
+  type CutRequest,
 } from '@test/madeUpAudio';
 
 import { toDb } from '../decibels';
 import type { RepairSettings, Samples } from '../types';
-import { applyRepair, fadeGain, planRepair, repairedReader, type CutRequest } from '.';
+import { fadeGain, outerSpan, renderedReader } from '.';
 
 const RATE = 48000;
 const silence = (frames: number) => new Float32Array(frames);
@@ -31,21 +33,25 @@ async function repaired(
   rest?: Partial<CutRequest>,
 ) {
   const request = await requestFor(memoryReader(samples, RATE), repair, rest);
-  const plan = await planRepair(request, freeJob);
-  const reader = repairedReader(request.reader, plan);
-  return { plan, reader, output: await reader.read(0, reader.frameCount, freeJob) };
+  const plan = await planOf(request, freeJob);
+  const reader = renderedReader(request.reader, plan);
+  return {
+    plan: { ...outerSpan(plan.splice), ...plan.levels, ...plan.trimmed },
+    reader,
+    output: await reader.read(0, reader.frameCount, freeJob),
+  };
 }
 
 describe('with no repair', () => {
   it('reads nothing to plan, and passes the cut through, as 16-bit samples too', async () => {
     const samples = patchwork(seededRandom(1), 2, 5000);
     const source = watched(int16Reader(samples, RATE));
-    const plan = await planRepair(
+    const plan = await planOf(
       await requestFor(source, {}, { cut: { startFrame: 7, endFrame: 4000 } }),
       freeJob,
     );
     expect(source.reads).toEqual([]);
-    const reader = repairedReader(source, plan);
+    const reader = renderedReader(source, plan);
     expect(await reader.read(-2, 3995, freeJob)).toEqual(
       samples.map((channel) => joined(silence(2), channel.slice(7, 4000), silence(2))),
     );
@@ -57,7 +63,9 @@ describe('with no repair', () => {
       { fadeOutFrames: 1 },
       { dcOffsets: [0, 0.1] },
     ]) {
-      expect(repairedReader(source, { ...plan, ...change }).readInt16).toBeUndefined();
+      expect(
+        renderedReader(source, { ...plan, levels: { ...plan.levels, ...change } }).readInt16,
+      ).toBeUndefined();
     }
   });
 });
@@ -234,7 +242,7 @@ it('equals the repairs done one after another, however the audio is split', asyn
       fadeInMs: 10,
       fadeOutMs: 20,
     };
-    const { plan, output } = await repaired(samples, repair, { cut });
+    const { plan, reader, output } = await repaired(samples, repair, { cut });
 
     let steps = samples.map((channel) => channel.slice(cut.startFrame, cut.endFrame));
     const [head, tail] = [steps, reversed(steps)].map((side) =>
@@ -262,14 +270,9 @@ it('equals the repairs done one after another, however the audio is split', asyn
         .peak,
     ).toBeLessThan(2e-6);
 
-    const split = plan.startFrame + Math.floor(random() ** 6 * frames);
-    const piece = (from: number, to: number) =>
-      applyRepair(
-        plan,
-        samples.map((channel) => channel.slice(from, to)),
-        from,
-      )[0];
-    const inPieces = joined(piece(plan.startFrame, split), piece(split, plan.endFrame));
+    const split = Math.floor(random() ** 6 * frames);
+    const piece = async (from: number, to: number) => (await reader.read(from, to, freeJob))[0];
+    const inPieces = joined(await piece(0, split), await piece(split, frames));
     expect(inPieces.findIndex((value, i) => value !== output[0][i])).toBe(-1);
   });
   await fc.assert(property, { seed: 2, numRuns: 40 });

@@ -1,17 +1,30 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
+import type { FrameSpan } from '@/trim/types';
 import { freeJob } from '@test/job';
 import { memoryReader } from '@test/memory';
 import { seededRandom } from '@test/reference';
-import { extremes, int16Reader, patchwork, requestFor, tone } from '@test/madeUpAudio';
+import {
+  extremes,
+  int16Reader,
+  patchwork,
+  planOf,
+  planWithLevels,
+  requestFor,
+  tone,
+} from '@test/madeUpAudio';
 
-import { planRepair, repairedReader } from '../repair';
+import { renderedBars, renderedReader } from '../repair';
 import type { Samples } from '../types';
 import type { BarsRequest } from '.';
 
 /** Each bar's frames, with edges on the grid that `BarsRequest` promises. */
-function bruteForceBars(samples: Samples, { firstBar, barCount, framesPerBar }: BarsRequest) {
+function bruteForceBars(
+  samples: Samples,
+  { firstBar, barCount, framesPerBar }: BarsRequest,
+  kept?: FrameSpan,
+) {
   const frameCount = samples[0].length;
   let grid = framesPerBar < 256 ? 1 : 256;
   while (grid > 1 && grid * 8 <= framesPerBar) grid *= 4;
@@ -21,6 +34,9 @@ function bruteForceBars(samples: Samples, { firstBar, barCount, framesPerBar }: 
     const start = Math.floor((firstBar + bar) * framesPerBar);
     const end = Math.max(start + 1, Math.floor((firstBar + bar + 1) * framesPerBar));
     if (end <= 0 || start >= frameCount) return extremes([]);
+    // A bar on an edge shows the kept side alone, or a fade-out would end in a full-height bar.
+    if (kept && end > kept.startFrame && start < kept.endFrame)
+      return extremes(samples, Math.max(kept.startFrame, start), Math.min(kept.endFrame, end));
     return extremes(
       samples,
       Math.min(lastNodeStart, onGrid(start)),
@@ -58,9 +74,9 @@ describe('bars', () => {
       );
     const request = await requestFor(memoryReader([channel(1), channel(0.5)], 48000));
     await request.index.build(freeJob);
-    const plan = { ...(await planRepair(request, freeJob)), gain: 2 };
+    const plan = planWithLevels(request.reader, { gain: 2 });
     const asked = { firstBar: 0, barCount: 3, framesPerBar: BAR_FRAMES, plan, withRms: true };
-    const { rms } = await request.index.bars(asked, freeJob);
+    const { rms } = await renderedBars(request, asked, freeJob);
     const sineRms = (amplitude: number) => amplitude * Math.sqrt((1 + 0.5 ** 2) / 2 / 2);
     expect([...rms!]).toEqual(amplitudes.map((level) => expect.closeTo(2 * sineRms(level), 4)));
   });
@@ -91,16 +107,16 @@ describe('bars', () => {
     const repair = { removeDc: true, normalize: true, toMono, fadeInMs: 900, fadeOutMs: 1500 };
     const request = await requestFor(memoryReader(samples, 48000), repair, { cut });
     await request.index.build(freeJob);
-    const plan = await planRepair(request, freeJob);
-    const repaired = await repairedReader(request.reader, plan).read(0, 3 * 65536, freeJob);
+    const plan = await planOf(request);
+    const repaired = await renderedReader(request.reader, plan).read(0, 3 * 65536, freeJob);
     const shown = samples.map((channel) => channel.slice());
     shown.forEach((channel, number) => channel.set(repaired[toMono ? 0 : number], cut.startFrame));
 
     for (const framesPerBar of [100.5, 256, 4096, 16384]) {
       const asked = { firstBar: 0, barCount: Math.ceil(300_000 / framesPerBar), framesPerBar };
-      const { min, max } = await request.index.bars({ ...asked, plan }, freeJob);
+      const { min, max } = await renderedBars(request, { ...asked, plan }, freeJob);
       // In a fade, a node's peak is taken to lie at its loud end: at most a period of the tone off.
-      bruteForceBars(shown, asked).forEach((bar, i) => {
+      bruteForceBars(shown, asked, cut).forEach((bar, i) => {
         expect(Math.max(Math.abs(min[i] - bar.min), Math.abs(max[i] - bar.max))).toBeLessThan(
           0.001,
         );

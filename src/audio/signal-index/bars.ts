@@ -1,11 +1,9 @@
 import { clamp } from '@/trim/clamp';
 import type { FrameSpan } from '@/trim/types';
 
-import { applyRepair, fadeLevelAtFrame } from '../repair/apply';
-import { repairedLanes, sourceLanes, type Lane } from '../repair/lanes';
 import type { Job } from '../scheduler';
-import type { RepairPlan } from '../types';
 import { widen, widenByFloats, widenByInt16 } from './extremes';
+import { sourceLanes, takeLane, type Lane } from './lanes';
 import {
   BUCKET_FRAMES,
   BUCKET_LEVEL,
@@ -21,15 +19,21 @@ import type { Bars, BarsRequest, IndexData } from './types';
 
 const SAMPLES_A_READ = 131072;
 
+/** The first frame of each bar, and one more for the end of the last. */
+export function barEdges({ firstBar, barCount, framesPerBar }: BarsRequest): number[] {
+  const edges: number[] = [];
+  for (let bar = 0; bar <= barCount; bar++) edges.push(Math.floor((firstBar + bar) * framesPerBar));
+  return edges;
+}
+
 export async function readBars(data: IndexData, request: BarsRequest, job: Job): Promise<Bars> {
-  const { firstBar, barCount, framesPerBar } = request;
-  const { frameCount } = data.reader;
+  const { frameCount, channels } = data.reader;
+  const { barCount, framesPerBar, lanes = sourceLanes(channels) } = request;
   const bars = {
     min: new Float32Array(barCount).fill(Infinity),
     max: new Float32Array(barCount).fill(-Infinity),
   };
-  const edges: number[] = [];
-  for (let bar = 0; bar <= barCount; bar++) edges.push(Math.floor((firstBar + bar) * framesPerBar));
+  const edges = barEdges(request);
   const startFrame = Math.max(0, edges[0]);
   const endFrame = Math.min(frameCount, Math.max(edges[barCount], edges[barCount - 1] + 1));
 
@@ -37,8 +41,8 @@ export async function readBars(data: IndexData, request: BarsRequest, job: Job):
   let rms: Float32Array | undefined;
   if (startFrame < endFrame) {
     if (framesPerBar < BUCKET_FRAMES)
-      await fromSamples(data, { startFrame, endFrame }, edges, request.plan, bars, job);
-    else rms = await fromNodes(data, request, edges, bars, job);
+      await fromSamples(data, { startFrame, endFrame }, edges, lanes, bars, job);
+    else rms = await fromNodes(data, request, edges, lanes, bars, job);
   }
   for (let bar = 0; bar < barCount; bar++) {
     if (bars.min[bar] > bars.max[bar]) bars.min[bar] = bars.max[bar] = 0;
@@ -47,39 +51,34 @@ export async function readBars(data: IndexData, request: BarsRequest, job: Job):
 }
 
 async function fromSamples(
-  { reader, readSamples }: IndexData,
+  { reader, cachedReader }: IndexData,
   span: FrameSpan,
   edges: number[],
-  plan: RepairPlan | null | undefined,
+  lanes: readonly Lane[],
   bars: Bars,
   job: Job,
 ) {
   const framesARead = Math.ceil(SAMPLES_A_READ / reader.channels);
-  // A read stops at the plan's edges, so that it is all repaired or all original.
-  const stops = plan ? [plan.startFrame, plan.endFrame, span.endFrame] : [span.endFrame];
-  for (let startFrame = span.startFrame; startFrame < span.endFrame;) {
-    const endFrame = Math.min(
-      startFrame + framesARead,
-      ...stops.filter((stop) => stop > startFrame),
-    );
-    const repaired = plan && startFrame >= plan.startFrame && startFrame < plan.endFrame;
-    if (!repaired && reader.readInt16) {
+  const asStored = lanes.length === reader.channels && lanes.every(({ offset }) => offset === 0);
+  for (let { startFrame } = span; startFrame < span.endFrame; startFrame += framesARead) {
+    const endFrame = Math.min(startFrame + framesARead, span.endFrame);
+    if (asStored && reader.readInt16) {
       const interleaved = await reader.readInt16(startFrame, endFrame, job);
       widenByInt16(bars, edges, interleaved, reader.channels, startFrame);
     } else {
-      const original = await readSamples({ startFrame, endFrame }, job);
-      const samples = repaired ? applyRepair(plan, original, startFrame) : original;
-      for (const channel of samples) widenByFloats(bars, edges, channel, startFrame);
+      const samples = await cachedReader.read(startFrame, endFrame, job);
+      for (const { lane, offset } of lanes)
+        widenByFloats(bars, edges, takeLane(samples, lane), startFrame, offset);
     }
-    startFrame = endFrame;
     await job.checkpoint();
   }
 }
 
 async function fromNodes(
   { reader, tree }: IndexData,
-  { framesPerBar, plan, withRms }: BarsRequest,
+  { framesPerBar, withRms }: BarsRequest,
   edges: number[],
+  lanes: readonly Lane[],
   bars: Bars,
   job: Job,
 ) {
@@ -97,7 +96,7 @@ async function fromNodes(
   const size = nodeSize(level, channels);
   const fields = fieldCount(level);
   const squares = withRms && level > BUCKET_LEVEL ? new Float32Array(bars.min.length) : undefined;
-  function widenByNodes(bar: number, first: number, end: number, lanes: Lane[], gain: number) {
+  function widenByNodes(bar: number, first: number, end: number) {
     // Locals, since Hermes loads a captured variable anew at each use.
     const nodes = values;
     const stride = size;
@@ -115,14 +114,12 @@ async function fromNodes(
         if (high > max) max = high;
         if (sumsEnergy) energy += nodes[at + ENERGY];
       }
-      if (squares) squares[bar] += (energy * gain * gain) / lanes.length;
-      widen(bars, bar, (min - offset) * gain, (max - offset) * gain);
+      if (squares) squares[bar] += energy / lanes.length;
+      widen(bars, bar, min - offset, max - offset);
     }
   }
 
   const allKnown = knownCount(values, size) * size === values.length;
-  const original = sourceLanes(channels);
-  const repaired = plan ? repairedLanes(plan) : original;
   for (let bar = 0; bar < bars.min.length; bar++) {
     if (edges[bar + 1] <= 0 || edges[bar] >= frameCount) continue;
     const first = firstNode(edges[bar]);
@@ -134,30 +131,10 @@ async function fromNodes(
       values.subarray((first - run.first) * size, (end - run.first) * size).includes(NaN)
     ) {
       bars.min[bar] = bars.max[bar] = NaN;
-    } else if (!plan || endFrame <= plan.startFrame || startFrame >= plan.endFrame) {
-      widenByNodes(bar, first, end, original, 1);
-    } else if (
-      startFrame >= plan.startFrame + plan.fadeInFrames &&
-      endFrame <= plan.endFrame - plan.fadeOutFrames
-    ) {
-      widenByNodes(bar, first, end, repaired, plan.gain);
     } else {
-      for (let node = first; node < end; node++) {
-        const gain = gainOver(plan, node * frames, Math.min(frameCount, (node + 1) * frames));
-        widenByNodes(bar, node, node + 1, gain === null ? original : repaired, gain ?? 1);
-      }
+      widenByNodes(bar, first, end);
     }
     if (squares) squares[bar] /= Math.min(frameCount, endFrame) - startFrame;
   }
   return squares?.map(Math.sqrt);
-}
-
-/** The greatest gain among a node's frames, or null when its middle lies outside the plan. */
-function gainOver(plan: RepairPlan, startFrame: number, endFrame: number) {
-  const middleFrame = (startFrame + endFrame) / 2;
-  if (middleFrame < plan.startFrame || middleFrame >= plan.endFrame) return null;
-  const fullLevelFrame = plan.startFrame + plan.fadeInFrames;
-  const loudestFrame =
-    fullLevelFrame < startFrame ? startFrame : Math.min(endFrame - 1, fullLevelFrame);
-  return plan.gain * fadeLevelAtFrame(plan, loudestFrame);
 }

@@ -31,6 +31,7 @@ function widenByValues(
   from: number,
   to: number,
   scale: number,
+  offset: number,
 ) {
   let min = values[from];
   let max = min;
@@ -39,7 +40,7 @@ function widenByValues(
     if (value < min) min = value;
     if (value > max) max = value;
   }
-  widen(bars, bar, min * scale, max * scale);
+  widen(bars, bar, min * scale - offset, max * scale - offset);
 }
 
 /** Two samples a read. The upper one decides how the pair compares, so it needs no unpacking. */
@@ -69,9 +70,10 @@ export function widenByFloats(
   edges: number[],
   channel: Float32Array,
   firstFrame: number,
+  offset = 0,
 ) {
   forEachBar(edges, firstFrame, channel.length, (bar, from, to) =>
-    widenByValues(bars, bar, channel, from, to, 1),
+    widenByValues(bars, bar, channel, from, to, 1, offset),
   );
 }
 
@@ -85,6 +87,6 @@ export function widenByInt16(
   const pairs = channels % 2 === 0 ? packPairs(interleaved) : null;
   forEachBar(edges, firstFrame, interleaved.length / channels, (bar, from, to) => {
     if (pairs) widenByPairs(bars, bar, pairs, (from * channels) / 2, (to * channels) / 2);
-    else widenByValues(bars, bar, interleaved, from * channels, to * channels, 1 / 32768);
+    else widenByValues(bars, bar, interleaved, from * channels, to * channels, 1 / 32768, 0);
   });
 }

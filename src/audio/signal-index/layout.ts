@@ -23,7 +23,7 @@ export const CHUNK_FRAMES = NODE_FRAMES[CHUNK_LEVEL];
 export const MIN = 0;
 export const MAX = 1;
 export const SUM = 2;
-/** The sum of squares about the node's mean, which stays precise under a large DC offset. */
+/** The sum of squares about each block's own mean, to which an offset adds nothing. */
 export const ENERGY = 3;
 export const CLIPPED = 4;
 /** No block inside the node has a greater RMS about the node's mean. Exact for a block itself. */

@@ -3,11 +3,10 @@ import { describe, expect, it, vi } from 'vitest';
 import { freeJob } from '@test/job';
 import { memoryCache, memoryFile, memoryReader } from '@test/memory';
 import { seededRandom } from '@test/reference';
-import { patchwork, requestFor, watched } from '@test/madeUpAudio';
+import { patchwork, planOf, requestFor, watched } from '@test/madeUpAudio';
 
 import { measureChecks } from '../checks';
 import { Cancelled, noSpace, undecodable } from '../errors';
-import { planRepair } from '../repair';
 import { createScheduler } from '../scheduler';
 import type { AudioReader, CacheFolder } from '../types';
 import { INDEX_FILE_NAME, openSignalIndex, type SignalIndex } from '.';
@@ -29,7 +28,7 @@ async function answersOf(index: SignalIndex, reader: AudioReader = source) {
   const request = await requestFor(reader, { removeDc: true, normalize: true }, { index });
   return {
     bars,
-    report: await measureChecks(request, await planRepair(request, freeJob), freeJob),
+    report: await measureChecks(request, await planOf(request, freeJob), freeJob),
   };
 }
 
@@ -92,8 +91,8 @@ describe('building', () => {
     const request = await requestFor(reader, { normalize: true });
     const building = request.index.build(createJob('index'));
     await Promise.all([
-      planRepair(request, createJob('view')),
-      planRepair(request, createJob('export')),
+      planOf(request, createJob('view')),
+      planOf(request, createJob('export')),
       building,
     ]);
     // Only the two chunks that the build had in hand may be read again.
@@ -108,7 +107,7 @@ describe('building', () => {
     const job = createJob('index');
     job.setHeld(true);
     const building = request.index.build(job);
-    await measureChecks(request, await planRepair(request, freeJob), freeJob);
+    await measureChecks(request, await planOf(request, freeJob), freeJob);
     expect(chunksRead(reader)).toEqual([0, 1, 10, 11, 12]);
     job.setHeld(false);
     await building;

@@ -1,11 +1,15 @@
 import type { Job } from '../scheduler';
 import type { AudioReader, AudioShape, CacheFolder } from '../types';
 import { readBars } from './bars';
+import { countClipped } from './clipping/count';
+import { locateClipping } from './clipping/locate';
 import { createIndexer } from './indexer';
 import { BUCKET_LEVEL, CHUNK_LEVEL, TOP_LEVEL, nodeCount, nodeSize, runTouching } from './layout';
 import { createNodeStore, type NodeStore } from './nodeStore';
 import { PAGE_NODES, openPageFile, type PageFile } from './pageFile';
+import { quietFrames } from './quiet';
 import { createSampleCache } from './sampleCache';
+import { totalsOfSpan } from './totals';
 import { createTree, knownCount } from './tree';
 import type { SignalIndex } from './types';
 
@@ -33,11 +37,11 @@ export async function openSignalIndex(
     listeners.forEach((listener) => listener());
   });
   const tree = createTree(reader, store, indexer);
-  const data = { reader, indexer, tree, readSamples: createSampleCache(reader) };
+  const data = { reader, indexer, tree, cachedReader: createSampleCache(reader) };
   let closing: Promise<void> | undefined;
 
   return {
-    data,
+    cachedReader: data.cachedReader,
     get progress() {
       return indexer.progress;
     },
@@ -57,6 +61,10 @@ export async function openSignalIndex(
       return () => void listeners.delete(listener);
     },
     bars: (request, barsJob) => readBars(data, request, barsJob),
+    totals: (span, askingJob) => totalsOfSpan(data, span, askingJob),
+    quietFrames: (query, askingJob) => quietFrames(data, query, askingJob),
+    countClipped: (...question) => countClipped(data, ...question),
+    locateClipping: (...question) => locateClipping(data, ...question),
     close() {
       indexer.stop();
       listeners.clear();

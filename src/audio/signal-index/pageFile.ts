@@ -6,7 +6,7 @@ export const INDEX_FILE_NAME = 'signal.index';
 export const PAGE_NODES = 256;
 
 /** Part of every checksum, so that raising it makes older files rebuild. */
-const FORMAT_VERSION = 1;
+const FORMAT_VERSION = 2;
 
 export interface PageAddress {
   readonly level: number;

@@ -1,5 +1,5 @@
 import { CLIP_LEVEL } from '../decibels';
-import { mixToMono } from '../repair/mix';
+import { mixToMono } from '../samples';
 import type { Samples } from '../types';
 import { scanLane, scanStereo, type ScanTarget } from './kernels';
 import { BUCKET_FRAMES } from './layout';

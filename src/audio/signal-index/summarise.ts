@@ -76,7 +76,9 @@ function fillBlocks(
       }
       const sum = sums[lane * 2];
 
-      const energy = Math.max(0, sums[lane * 2 + 1] - (sum * sum) / (end - start));
+      // Rounding would leave a trace of energy in a constant.
+      const energy =
+        min === max ? 0 : Math.max(0, sums[lane * 2 + 1] - (sum * sum) / (end - start));
       blocks[at + MIN] = min;
       blocks[at + MAX] = max;
       blocks[at + SUM] = sum;
@@ -104,7 +106,7 @@ export function mergeLevel(
       let min = 1 / 0;
       let max = -1 / 0;
       let sum = 0;
-      let squares = 0;
+      let energy = 0;
       let clipped = 0;
       // The furthest that any block reaches above and below, as mean ± spread.
       let top = -1 / 0;
@@ -120,14 +122,14 @@ export function mergeLevel(
         if (childMean + spread > top) top = childMean + spread;
         if (childMean - spread < bottom) bottom = childMean - spread;
         sum += childSum;
-        squares += children[at + ENERGY] + childSum * childMean;
+        energy += children[at + ENERGY];
         clipped += children[at + CLIPPED];
       }
       const at = parent * size + laneAt;
       parents[at + MIN] = min;
       parents[at + MAX] = max;
       parents[at + SUM] = sum;
-      parents[at + ENERGY] = squares - (sum * sum) / frames;
+      parents[at + ENERGY] = energy;
       parents[at + CLIPPED] = clipped;
       parents[at + SPREAD] = Math.max(top - sum / frames, sum / frames - bottom);
     }

@@ -1,9 +1,11 @@
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../scheduler';
-import type { AudioReader, RepairPlan } from '../types';
+import type { AudioReader } from '../types';
 import type { Indexer } from './indexer';
-import type { ReadSamples } from './sampleCache';
+import type { Lane, Levelling } from './lanes';
+import type { QuietQuery } from './quiet';
+import type { Totals } from './totals';
 import type { Tree } from './tree';
 
 /** Bar n of the file starts at frame floor(n × framesPerBar), and is at least one frame long. */
@@ -15,12 +17,12 @@ export interface BarsRequest {
    * edges move to the nearest node's: by half a bar at most, and a quarter from 512 up.
    */
   readonly framesPerBar: number;
-  /** Shows the repaired signal inside the plan's span. */
-  readonly plan?: RepairPlan | null;
+  /** By default, every channel as it is. */
+  readonly lanes?: readonly Lane[];
   readonly withRms?: boolean;
 }
 
-/** Over all channels. Zero outside the file, and NaN where it is not indexed yet. */
+/** Over all the lanes asked for. Zero outside the file, and NaN where it is not indexed yet. */
 export interface Bars {
   readonly min: Float32Array;
   readonly max: Float32Array;
@@ -28,19 +30,20 @@ export interface Bars {
   readonly rms?: Float32Array;
 }
 
-/** What drawing, repair and the checks measure with. */
+/** The index's insides, which only the files of this folder see. */
 export interface IndexData {
   readonly reader: AudioReader;
   readonly indexer: Indexer;
   readonly tree: Tree;
-  readonly readSamples: ReadSamples;
+  readonly cachedReader: AudioReader;
 }
 
 export interface SignalIndex {
   /** From 0 to 1. */
   readonly progress: number;
   readonly complete: boolean;
-  readonly data: IndexData;
+  /** The source, with the last few seconds read kept in memory. For short, repeated reads. */
+  readonly cachedReader: AudioReader;
   /** Indexes whatever is missing, and saves it. Rejects with `Cancelled` if the index is closed. */
   build(job: Job): Promise<void>;
   /** Has this span indexed before the rest. */
@@ -49,5 +52,18 @@ export interface SignalIndex {
   subscribe(listener: () => void): () => void;
   /** Never waits for audio that is still to be indexed. */
   bars(request: BarsRequest, job: Job): Promise<Bars>;
+  /** Exact to the frame. Like the questions below, it first indexes what it needs. */
+  totals(span: FrameSpan, job: Job): Promise<Totals>;
+  /** The length of the quiet windows at one end of a span. */
+  quietFrames(query: QuietQuery, job: Job): Promise<number>;
+  /** How many samples of the span reach the clipping line once levelled. */
+  countClipped(span: FrameSpan, levellings: Levelling[], job: Job): Promise<number>;
+  /** Narrows down spans that are known to clip once levelled. */
+  locateClipping(spans: FrameSpan[], levellings: Levelling[], job: Job): Promise<FrameSpan[]>;
   close(): Promise<void>;
+}
+
+export interface IndexedAudio {
+  readonly reader: AudioReader;
+  readonly index: SignalIndex;
 }

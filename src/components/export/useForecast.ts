@@ -3,6 +3,7 @@ import { useEffect, useState } from 'react';
 import { freeBytes, m4aAvailable } from '@/actions/export';
 import { findObstacles } from '@/audio/export/obstacles';
 import { outputShape, type ExportOptions } from '@/audio/export/options';
+import { outerSpan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
 
 /** What an export with these options would give, and what stands in its way. */
@@ -20,7 +21,8 @@ export function useForecast(options: ExportOptions, busy: boolean) {
   }, [busy]);
 
   // Only trimmed silence has to wait for the analysis; otherwise the length is the cut's.
-  const { startFrame, endFrame } = (repair.trimSilence && analysedPlan) || cut;
+  const { startFrame, endFrame } =
+    repair.trimSilence && analysedPlan ? outerSpan(analysedPlan.splice) : cut;
   const plan = { startFrame, endFrame, toMono: repair.toMono };
   return {
     shape: outputShape(source, plan, options),

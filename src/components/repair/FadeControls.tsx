@@ -20,7 +20,7 @@ const FADES = {
 const MAX_FIELD_SCALE = 1.4;
 
 export function FadeControls() {
-  const scaled = useEditorState((state) => state.plan?.fadesScaled ?? false);
+  const scaled = useEditorState((state) => state.plan?.levels.fadesScaled ?? false);
   return (
     <Group>
       <Fade side="in" />
@@ -43,7 +43,9 @@ function Fade({ side }: { side: keyof typeof FADES }) {
   const editor = useEditor();
   const askedMs = useEditorState((state) => state.repair[setting]);
   const scaledMs = useEditorState(({ plan, source }) =>
-    plan?.fadesScaled && askedMs > 0 ? framesToMs(plan[planned], source.sampleRate) : null,
+    plan?.levels.fadesScaled && askedMs > 0
+      ? framesToMs(plan.levels[planned], source.sampleRate)
+      : null,
   );
   const [typing, setTyping] = useState<{ text: string; beforeMs: number } | null>(null);
   const [refused, setRefused] = useState(false);

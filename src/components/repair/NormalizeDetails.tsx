@@ -15,7 +15,7 @@ function gainNote(plan: { gain: number; gainCapped: boolean }, peakDbfs: number)
 }
 
 export function NormalizeDetails() {
-  const plan = useEditorState((state) => state.plan);
+  const plan = useEditorState((state) => state.plan?.levels);
   const report = useEditorState((state) => state.report);
   return (
     <View>

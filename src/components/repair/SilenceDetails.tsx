@@ -8,22 +8,22 @@ import { framesToMs } from '@/trim/timeText';
 
 import { LevelSlider } from './LevelSlider';
 
-function trimNote({ plan, cut, source }: EditorState): string {
+function trimNote({ plan, source }: EditorState): string {
   if (!plan) return 'Looking for silence…';
-  if (plan.allSilent) return 'The whole cut is below this level, so it is left whole.';
-  if (plan.startFrame <= cut.startFrame && plan.endFrame >= cut.endFrame) {
+  if (plan.trimmed.allSilent) return 'The whole cut is below this level, so it is left whole.';
+  if (plan.trimmed.headFrames + plan.trimmed.tailFrames === 0) {
     return 'Neither end is below this level.';
   }
   const [head, tail, kept] = [
-    plan.startFrame - cut.startFrame,
-    cut.endFrame - plan.endFrame,
-    plan.endFrame - plan.startFrame,
+    plan.trimmed.headFrames,
+    plan.trimmed.tailFrames,
+    plan.splice.frameCount,
   ].map((frames) => formatShortDuration(Math.max(0, framesToMs(frames, source.sampleRate))));
   return `Trims ${head} from the head and ${tail} from the tail, leaving ${kept}.`;
 }
 
 export function SilenceDetails() {
-  const allSilent = useEditorState((state) => state.plan?.allSilent ?? false);
+  const allSilent = useEditorState((state) => state.plan?.trimmed.allSilent ?? false);
   const note = useEditorState(trimNote);
   return (
     <View>

@@ -17,7 +17,7 @@ function edgeStatus({ cut, timeline, gesture }: EditorState, edge: Edge): string
 }
 
 function lengthStatus(state: EditorState): string {
-  const plan = planInEffect(state);
+  const plan = planInEffect(state)?.splice.spans[0];
   if (plan && state.repair.trimSilence && !sameSpan(plan, state.cut)) {
     return `Trims to ${formatMs(shownTimes(plan, state.timeline.sampleRate).lengthMs)}`;
   }

@@ -1,7 +1,7 @@
 import { useDerivedValue } from 'react-native-reanimated';
 
 import { planInEffect } from '@/actions/editor';
-import { fadeGain } from '@/audio/repair';
+import { fadeGain, outerSpan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
 import { usePalette } from '@/theme';
 import type { Scene } from '@/trim/touch';
@@ -46,7 +46,8 @@ export function RepairMarks({ heightPt }: { heightPt: number }) {
   const palette = usePalette();
   const color = useWaveformColor();
   const { scene } = useLiveScene();
-  const plan = useEditorState(planInEffect);
+  const shown = useEditorState(planInEffect);
+  const plan = shown && { ...outerSpan(shown.splice), ...shown.levels };
   const trimsSilence = useEditorState((state) => state.repair.trimSilence);
   const clipped = useEditorState((state) => state.report?.clippedSpans ?? NO_SPANS);
   const silent = useEditorState((state) => state.report?.silentSpans ?? NO_SPANS);

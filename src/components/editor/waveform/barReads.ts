@@ -1,6 +1,6 @@
 import { planInEffect, type EditorState, type OpenAudio } from '@/actions/editor';
 import type { Job } from '@/audio/scheduler';
-import type { RepairPlan } from '@/audio/types';
+import { outerSpan, renderedBars, type RenderPlan } from '@/audio/repair';
 import type { EditorRead } from '@/hooks/useEditorRead';
 import { spanFrames } from '@/trim/bounds';
 import { isSolid, readableScale } from '@/trim/levelScale';
@@ -14,19 +14,24 @@ const SCALE_BARS = 128;
 const SPARE_BARS = 48;
 
 /** One scale for the whole file, so heights hold still under a pan; the cut's once repairs change them. */
-async function readScale(state: EditorState, audio: OpenAudio, plan: RepairPlan | null, job: Job) {
-  function barsOver(span: FrameSpan, shownPlan: RepairPlan | null) {
+async function readScale(state: EditorState, audio: OpenAudio, plan: RenderPlan | null, job: Job) {
+  function barsOver(span: FrameSpan, shownPlan: RenderPlan | null) {
     const framesPerBar = spanFrames(span) / (SCALE_BARS + 1);
     const firstBar = Math.ceil(span.startFrame / framesPerBar);
-    return audio.index.bars({ firstBar, barCount: SCALE_BARS, framesPerBar, plan: shownPlan }, job);
+    return renderedBars(
+      audio,
+      { firstBar, barCount: SCALE_BARS, framesPerBar, plan: shownPlan },
+      job,
+    );
   }
   const file = await barsOver({ startFrame: 0, endFrame: state.timeline.frameCount }, null);
-  const changesLevel = plan && (plan.gain !== 1 || plan.dcOffsets.some((offset) => offset !== 0));
-  const { min, max } = changesLevel ? await barsOver(plan, plan) : file;
+  const changesLevel =
+    plan && (plan.levels.gain !== 1 || plan.levels.dcOffsets.some((offset) => offset !== 0));
+  const { min, max } = changesLevel ? await barsOver(outerSpan(plan.splice), plan) : file;
   return { scale: readableScale(min, max), solid: isSolid(file.min, file.max) };
 }
 
-function tileReader(plans: (state: EditorState) => RepairPlan | null) {
+function tileReader(plans: (state: EditorState) => RenderPlan | null) {
   let scaleOf: { keys: unknown[]; scale: BarTile['scale']; solid: boolean } | null = null;
   const keys = (state: EditorState) => [state.audio, state.indexTick, plans(state)];
   return {
@@ -42,8 +47,8 @@ function tileReader(plans: (state: EditorState) => RepairPlan | null) {
         scaleOf = { keys: keys(state), ...(await readScale(state, audio, plan, job)) };
       }
       const { scale, solid: withRms } = scaleOf;
-      const { min, max, rms = [] } = await audio.index.bars({ ...place, plan, withRms }, job);
-      const kept = plan && state.repair.trimSilence ? plan : null;
+      const { min, max, rms = [] } = await renderedBars(audio, { ...place, plan, withRms }, job);
+      const kept = plan && state.repair.trimSilence ? outerSpan(plan.splice) : null;
       return {
         ...place,
         min: Array.from(min),

@@ -1,17 +1,13 @@
 import type { FrameSpan } from '@/trim/types';
 
+import { rememberedPerOwner } from '../caching/recentlyUsed';
 import type { Job } from '../scheduler';
 import type { Samples } from '../types';
 import {
   BLOCK_FIELDS,
   BLOCK_FRAMES,
   BLOCK_LEVEL,
-  CLIPPED,
-  ENERGY,
-  MAX,
-  MIN,
   NODE_FRAMES,
-  SUM,
   TOP_LEVEL,
   nodeSize,
   runTouching,
@@ -22,21 +18,16 @@ import { summarise } from './summarise';
 import type { IndexData } from './types';
 
 /** A node with its place in time. Its lanes lie in `values` from `at` on. */
-export interface IndexStretch extends FrameSpan {
+export interface PlacedNode extends FrameSpan {
   readonly level: number;
   readonly values: Float32Array;
   readonly at: number;
 }
 
-interface LaneTotals {
-  min: number;
-  max: number;
-  sum: number;
-  squares: number;
-  clipped: number;
-}
+export const fieldOf = ({ values, at }: PlacedNode, lane: number, field: number) =>
+  values[at + lane * BLOCK_FIELDS + field];
 
-function listStretches(
+function placeNodes(
   values: Float32Array,
   level: number,
   channels: number,
@@ -44,9 +35,9 @@ function listStretches(
 ) {
   const size = nodeSize(level, channels);
   const frames = NODE_FRAMES[level];
-  const stretches: IndexStretch[] = [];
+  const nodes: PlacedNode[] = [];
   for (let at = 0, start = startFrame; at < values.length; at += size, start += frames) {
-    stretches.push({
+    nodes.push({
       level,
       values,
       at,
@@ -54,58 +45,58 @@ function listStretches(
       endFrame: Math.min(endFrame, start + frames),
     });
   }
-  return stretches;
+  return nodes;
 }
 
 /** Block by block, for audio that is in memory. */
 export async function measureSamples(samples: Samples, startFrame: number, job: Job) {
   const { blocks } = await summarise(floatScanner(samples), job);
   const endFrame = startFrame + samples[0].length;
-  return listStretches(blocks, BLOCK_LEVEL, samples.length, { startFrame, endFrame });
+  return placeNodes(blocks, BLOCK_LEVEL, samples.length, { startFrame, endFrame });
 }
 
-export async function stretchesOf({ reader, tree }: IndexData, runs: NodeRun[], job: Job) {
-  const stretches: IndexStretch[] = [];
+export async function nodesOf({ reader, tree }: IndexData, runs: NodeRun[], job: Job) {
+  const nodes: PlacedNode[] = [];
   for (const run of runs) {
     const values = tree.peek(run) ?? (await tree.nodes(run, job));
     const span = { startFrame: run.first * NODE_FRAMES[run.level], endFrame: reader.frameCount };
-    stretches.push(...listStretches(values, run.level, reader.channels, span));
+    nodes.push(...placeNodes(values, run.level, reader.channels, span));
   }
-  return stretches;
+  return nodes;
 }
 
-/** The next finer nodes under stretches that lie above the block level. */
-export function splitStretches(data: IndexData, stretches: IndexStretch[], job: Job) {
+/** The next finer nodes under nodes that lie above the block level. */
+export function splitNodes(data: IndexData, nodes: PlacedNode[], job: Job) {
   const runs: NodeRun[] = [];
-  for (const stretch of stretches) {
-    const run = runTouching(stretch.level - 1, stretch);
+  for (const node of nodes) {
+    const run = runTouching(node.level - 1, node);
     const last = runs[runs.length - 1];
     if (last?.level === run.level && last.end === run.first)
       runs[runs.length - 1] = { ...last, end: run.end };
     else runs.push(run);
   }
-  return stretchesOf(data, runs, job);
+  return nodesOf(data, runs, job);
 }
 
-/** The fewest stretches that make up the span exactly. Only its ragged ends are read as samples. */
-export async function coverSpan(
-  data: IndexData,
-  span: FrameSpan,
-  job: Job,
-): Promise<IndexStretch[]> {
+const rememberedEnd = rememberedPerOwner<PlacedNode[]>(4096);
+
+/** The fewest nodes that make up the span exactly. Only its ragged ends are read as samples. */
+export async function coverSpan(data: IndexData, span: FrameSpan, job: Job): Promise<PlacedNode[]> {
   const { startFrame, endFrame } = span;
   const innerStart = Math.min(endFrame, Math.ceil(startFrame / BLOCK_FRAMES) * BLOCK_FRAMES);
   const innerEnd = Math.max(innerStart, endFrame - (endFrame % BLOCK_FRAMES));
   const measureEnd = async (from: number, to: number) =>
     from < to
-      ? measureSamples(await data.readSamples({ startFrame: from, endFrame: to }, job), from, job)
+      ? rememberedEnd(data, `${from} ${to}`, async () =>
+          measureSamples(await data.cachedReader.read(from, to, job), from, job),
+        )
       : [];
 
   if (innerStart < innerEnd)
     await data.indexer.fill({ startFrame: innerStart, endFrame: innerEnd }, job);
   return [
     ...(await measureEnd(startFrame, innerStart)),
-    ...(await stretchesOf(data, largestRuns(innerStart, innerEnd), job)),
+    ...(await nodesOf(data, largestRuns(innerStart, innerEnd), job)),
     ...(await measureEnd(innerEnd, endFrame)),
   ];
 }
@@ -127,19 +118,4 @@ function largestRuns(startFrame: number, endFrame: number) {
     frame += NODE_FRAMES[level];
   }
   return runs;
-}
-
-export function laneTotals(stretches: IndexStretch[], lane: number): LaneTotals {
-  const totals = { min: Infinity, max: -Infinity, sum: 0, squares: 0, clipped: 0 };
-  for (let i = 0; i < stretches.length; i++) {
-    const { values, startFrame, endFrame } = stretches[i];
-    const at = stretches[i].at + lane * BLOCK_FIELDS;
-    if (values[at + MIN] < totals.min) totals.min = values[at + MIN];
-    if (values[at + MAX] > totals.max) totals.max = values[at + MAX];
-    const sum = values[at + SUM];
-    totals.sum += sum;
-    totals.squares += values[at + ENERGY] + (sum * sum) / (endFrame - startFrame);
-    totals.clipped += values[at + CLIPPED];
-  }
-  return totals;
 }

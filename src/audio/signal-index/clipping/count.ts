@@ -1,31 +1,18 @@
-import { CLIP_LEVEL } from '../decibels';
-import { levelledPeak } from '../repair/lanes';
-import { mixToMono } from '../repair/mix';
-import type { Job } from '../scheduler';
-import { forSteadyReading } from '../signal-index/indexer';
-import {
-  BLOCK_FIELDS,
-  BLOCK_LEVEL,
-  CHUNK_LEVEL,
-  MAX,
-  MIN,
-  runTouching,
-} from '../signal-index/layout';
-import { perOwner } from '../caching/recentlyUsed';
-import {
-  laneTotals,
-  splitStretches,
-  stretchesOf,
-  type IndexStretch,
-} from '../signal-index/stretches';
-import type { IndexData } from '../signal-index/types';
+import type { FrameSpan } from '@/trim/types';
+
+import { perOwner } from '../../caching/recentlyUsed';
+import type { Job } from '../../scheduler';
+import { forSteadyReading } from '../indexer';
+import { clipsOnceLevelled, takeLane, type Levelling } from '../lanes';
+import { BLOCK_LEVEL, CHUNK_LEVEL, MAX, MIN, runTouching } from '../layout';
+import { coverSpan, fieldOf, nodesOf, splitNodes, type PlacedNode } from '../placedNodes';
+import type { IndexData } from '../types';
 import {
   addTally,
   cleanTally,
   holds,
   settle,
   startShortlist,
-  type Levelling,
   type Shortlist,
   type Tally,
 } from './tally';
@@ -34,7 +21,7 @@ const KEPT_BYTES = 12 * 1024 ** 2;
 /** About what the objects of one lane take. */
 const LANE_BYTES = 300;
 
-/** One entry a lane. Only stretches that were read have shortlists. */
+/** One entry a lane. Only nodes that were read have shortlists. */
 interface Counted {
   readonly tallies: Tally[];
   readonly shortlists: Shortlist[];
@@ -44,50 +31,41 @@ const countedBefore = perOwner<Counted>(KEPT_BYTES, ({ tallies, shortlists }) =>
   shortlists.reduce((bytes, { near }) => bytes + near.byteLength, tallies.length * LANE_BYTES),
 );
 
-const minOf = ({ values, at }: IndexStretch, lane: number) =>
-  values[at + lane * BLOCK_FIELDS + MIN];
-const maxOf = ({ values, at }: IndexStretch, lane: number) =>
-  values[at + lane * BLOCK_FIELDS + MAX];
+const minOf = (node: PlacedNode, lane: number) => fieldOf(node, lane, MIN);
+const maxOf = (node: PlacedNode, lane: number) => fieldOf(node, lane, MAX);
 
-export const clips = (stretch: IndexStretch, levellings: Levelling[]) =>
-  levellings.some(
-    ({ lane, offset, gain }) =>
-      levelledPeak(minOf(stretch, lane), maxOf(stretch, lane), offset, gain) >= CLIP_LEVEL,
+export const clips = (node: PlacedNode, levellings: Levelling[]) =>
+  levellings.some((each) =>
+    clipsOnceLevelled({ min: minOf(node, each.lane), max: maxOf(node, each.lane) }, each),
   );
 
-/**
- * The index has counted the source's clipped samples, and rules out the nodes that stay under the
- * line. Only a DC shift on clipping audio has to be counted from samples, and only once.
- */
+/** Nodes that stay under the line are ruled out. The rest are counted from samples, and only once. */
 export async function countClipped(
   data: IndexData,
-  stretches: IndexStretch[],
+  span: FrameSpan,
   levellings: Levelling[],
   job: Job,
 ): Promise<number> {
-  if (levellings.every(({ offset, gain }) => offset === 0 && gain === 1)) {
-    return levellings.reduce((count, { lane }) => count + laneTotals(stretches, lane).clipped, 0);
-  }
   const known = countedBefore(data);
 
-  async function recount(stretch: IndexStretch, before: Shortlist[] | undefined): Promise<Counted> {
+  async function recount(node: PlacedNode, before: Shortlist[] | undefined): Promise<Counted> {
     await job.checkpoint();
-    if (stretch.level > CHUNK_LEVEL) {
+    if (node.level > CHUNK_LEVEL) {
       return {
-        tallies: await tallyAll(await splitStretches(data, [stretch], job)),
+        tallies: await tallyAll(await splitNodes(data, [node], job)),
         shortlists: [],
       };
     }
     const shortlists = before?.every(({ beyond }, i) => holds(beyond, levellings[i]))
       ? before
-      : await readShortlists(data, stretch, levellings, job);
+      : await readShortlists(data, node, levellings, job);
     return {
       tallies: shortlists.map((shortlist, i) => settle(shortlist, levellings[i])),
       shortlists,
     };
   }
 
-  async function tallyAll(parts: IndexStretch[]) {
+  async function tallyAll(parts: PlacedNode[]) {
     const totals = levellings.map(() => cleanTally());
     for (const part of parts) {
       if (!clips(part, levellings)) {
@@ -107,20 +85,19 @@ export async function countClipped(
     return totals;
   }
 
-  return (await tallyAll(stretches)).reduce((count, tally) => count + tally.count, 0);
+  const tallies = await tallyAll(await coverSpan(data, span, job));
+  return tallies.reduce((count, tally) => count + tally.count, 0);
 }
 
 /** One read for all lanes, from the first block that comes near the line to the last. */
 async function readShortlists(
   data: IndexData,
-  stretch: IndexStretch,
+  node: PlacedNode,
   levellings: Levelling[],
   job: Job,
 ) {
   const blocks =
-    stretch.level > BLOCK_LEVEL
-      ? await stretchesOf(data, [runTouching(BLOCK_LEVEL, stretch)], job)
-      : [stretch];
+    node.level > BLOCK_LEVEL ? await nodesOf(data, [runTouching(BLOCK_LEVEL, node)], job) : [node];
   const lists = levellings.map((levelling) => {
     const { lane } = levelling;
     const list = startShortlist(levelling);
@@ -133,19 +110,17 @@ async function readShortlists(
   const needed = lists.flatMap((list) => list.blocks);
   const startFrame = Math.min(...needed.map((block) => block.startFrame));
   const endFrame = Math.max(...needed.map((block) => block.endFrame));
-  const samples = await data.readSamples(
-    { startFrame, endFrame },
-    stretch.level === CHUNK_LEVEL ? forSteadyReading(job) : job,
+  const samples = await data.cachedReader.read(
+    startFrame,
+    endFrame,
+    node.level === CHUNK_LEVEL ? forSteadyReading(job) : job,
   );
 
   for (const list of lists) {
     await job.checkpoint();
-    const isMix = list.lane === samples.length;
-    const values = samples[isMix ? 0 : list.lane];
     for (const block of list.blocks) {
       const [from, to] = [block.startFrame - startFrame, block.endFrame - startFrame];
-      if (isMix) mixToMono(samples, values, from, to);
-      list.take(values, from, to);
+      list.take(takeLane(samples, list.lane, from, to), from, to);
     }
   }
   return lists.map((list) => list.finish());

@@ -1,14 +1,9 @@
 // Counts of clipped samples that outlive a small change of DC offset, as a moved edge brings.
-import { CLIP_LEVEL } from '../decibels';
-import type { Lane } from '../repair/lanes';
+import { CLIP_LEVEL } from '../../decibels';
+import type { Levelling } from '../lanes';
 
 /** How far the offset may drift before samples have to be read again. */
 const MARGIN = 0.0004;
-
-/** A lane and what the repair does to it, outside the fades. */
-export interface Levelling extends Lane {
-  readonly gain: number;
-}
 
 /**
  * A count, with source values that lie on either side of the clipping line, above and below zero.

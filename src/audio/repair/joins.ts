@@ -1,0 +1,51 @@
+// A join is where two kept spans meet. Join n comes before span n.
+import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
+import type { FrameSpan } from '@/trim/types';
+
+const JOIN_REACH_MS = 5;
+
+/**
+ * How far a join's crossfade reaches to each side. It takes at most half of either span, so that no
+ * two crossfades overlap. The clip's own ends have none.
+ */
+export function joinReachFrames({ spans }: Splice, join: number, sampleRate: number): number {
+  if (join <= 0 || join >= spans.length) return 0;
+  const before = spans[join - 1];
+  const after = spans[join];
+  return Math.floor(
+    Math.min(
+      (sampleRate * JOIN_REACH_MS) / 1000,
+      (before.endFrame - before.startFrame) / 2,
+      (after.endFrame - after.startFrame) / 2,
+    ),
+  );
+}
+
+/** From the first kept frame of the source to the last. */
+export const outerSpan = ({ spans }: Splice): FrameSpan => ({
+  startFrame: spans[0].startFrame,
+  endFrame: spans[spans.length - 1].endFrame,
+});
+
+/** The source's spans that make up some frames of the clip. */
+export function sourceSpansOf(splice: Splice, inClip: FrameSpan): FrameSpan[] {
+  const { spans, clipStartFrames } = splice;
+  const found: FrameSpan[] = [];
+  let i = spanIndexAtClipFrame(splice, inClip.startFrame);
+  for (; i < spans.length && clipStartFrames[i] < inClip.endFrame; i++) {
+    const shift = spans[i].startFrame - clipStartFrames[i];
+    const startFrame = Math.max(spans[i].startFrame, inClip.startFrame + shift);
+    const endFrame = Math.min(spans[i].endFrame, inClip.endFrame + shift);
+    if (endFrame > startFrame) found.push({ startFrame, endFrame });
+  }
+  return found;
+}
+
+/** The clip's frames of a span that no crossfade reaches, whose samples are the source's own. */
+export function plainPartOf(splice: Splice, span: number, sampleRate: number): FrameSpan {
+  const endFrame = splice.clipStartFrames[span + 1] ?? splice.frameCount;
+  return {
+    startFrame: splice.clipStartFrames[span] + joinReachFrames(splice, span, sampleRate),
+    endFrame: endFrame - joinReachFrames(splice, span + 1, sampleRate),
+  };
+}
