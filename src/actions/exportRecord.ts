@@ -11,10 +11,10 @@ const bitrateOf = ({ format, bitrateKbps }: ExportOptions) =>
 
 export function newExportRecord(
   id: string,
-  { project, source, selection, repair: { projectId: _, ...repair } }: ProjectRecord,
+  { project, source, clips: [clip] }: ProjectRecord,
   options: ExportOptions,
 ): ExportRecord {
-  const { cut, snapToZero } = selection;
+  const { cut, repair } = clip.edit;
   const identity = { id, projectId: project.id, format: options.format };
   const shape = outputShape(source, { ...cut, toMono: repair.toMono }, options);
   return {
@@ -33,7 +33,9 @@ export function newExportRecord(
     privateUri: exportPath(identity),
     savedName: null,
     fileName: safeFileName(options.fileName, options.format),
-    madeFrom: { cut, snapToZero, repair },
+    clipId: clip.id,
+    clipName: clip.name,
+    madeFrom: clip.edit,
     verification: [],
     passingTargetDb: null,
   };

@@ -15,7 +15,7 @@ import {
 import { ALL_FOLDERS, cachePath, CACHES, exportPath } from '@/storage/paths';
 import { removeProjectFiles } from '@/storage/privateFolder';
 import { withoutExport } from '@/storage/records';
-import { projectNameSchema } from '@/storage/schema';
+import { nameSchema } from '@/storage/schema';
 
 import { isBackgroundTask, resumeUnfinished } from './background';
 import { withSourcesClosed } from './openSources';
@@ -36,7 +36,7 @@ async function removing(stops: (task: Task) => boolean, work: () => Promise<void
 }
 
 export async function renameProject(projectId: string, typedName: string): Promise<void> {
-  const name = v.safeParse(projectNameSchema, typedName);
+  const name = v.safeParse(nameSchema, typedName);
   if (!name.success) throw new Fault('over-limit', name.issues[0].message);
   await updateRecord(projectId, (record) => ({
     ...record,

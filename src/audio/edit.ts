@@ -35,3 +35,11 @@ export const sameEdit = (a: Edit, b: Edit) =>
     (a.removed === b.removed ||
       (a.removed.length === b.removed.length &&
         a.removed.every((part, index) => sameCut(part, b.removed[index]!)))));
+
+/** Clips that start together go by name, so that their order is the same after a restart. */
+export const inOrderOfStarts = (clips: readonly Clip[]): Clip[] =>
+  [...clips].sort(
+    (a, b) =>
+      a.edit.cut.startFrame - b.edit.cut.startFrame ||
+      (`${a.name}\n${a.id}` < `${b.name}\n${b.id}` ? -1 : 1),
+  );

@@ -9,3 +9,9 @@ export const SAVING_KEY = 'saving';
 export const projectKey = (projectId: string) => `project:${projectId}`;
 
 export const projectIdOf = (key: string) => /^project:([\da-f-]{36})$/.exec(key)?.[1];
+
+/** A clip or an export. Each has a key, since Android cannot read an entry of over 2 MB. */
+export const partKey = (kind: 'clip' | 'export', projectId: string, partId: string) =>
+  `${kind}:${projectId}:${partId}`;
+
+export const ownerOfPart = (key: string) => /^(?:clip|export):([\da-f-]{36}):/.exec(key)?.[1];

@@ -1,18 +1,13 @@
 /** Every record, in memory, and the one queue through which changes reach the store. */
-import * as v from 'valibot';
 import { createStore } from 'zustand/vanilla';
 
 import { Fault } from '@/audio/errors';
 import { keyValueStore } from '@/platform/store';
 
+import { invalidField, removeEntries, writeEntries } from './entries';
 import { IN_USE_KEY, PREFERENCES_KEY, projectIdOf, projectKey } from './keys';
-import { DEFAULT_PREFERENCES, withDerivedFields } from './records';
-import {
-  FORMAT_VERSION,
-  type Preferences,
-  type ProjectRecord,
-  projectRecordSchema,
-} from './schema';
+import { DEFAULT_PREFERENCES, withUpdateTime } from './records';
+import { FORMAT_VERSION, type Preferences, type ProjectRecord } from './schema';
 
 interface LibraryState {
   status: 'loading' | 'ready' | 'failed' | 'otherTab';
@@ -66,16 +61,22 @@ const putRecord = (record: ProjectRecord) =>
     records: { ...records, [record.project.id]: record },
   }));
 
+async function writeLatest(key: string) {
+  const projectId = projectIdOf(key);
+  if (!projectId)
+    return keyValueStore.set(key, JSON.stringify(libraryStore.getState().preferences));
+  const record = findRecord(projectId);
+  if (record) await writeEntries(record);
+}
+
 /** Writes each key's latest value, so that a burst of changes costs one write. Never rejects. */
 const writeChanges = () =>
   inTurn(async () => {
     let writeError: string | null = null;
     for (const key of [...unwrittenKeys]) {
       unwrittenKeys.delete(key);
-      const projectId = projectIdOf(key);
-      const value = projectId ? findRecord(projectId) : libraryStore.getState().preferences;
       try {
-        if (value) await keyValueStore.set(key, JSON.stringify(value));
+        await writeLatest(key);
       } catch (error) {
         unwrittenKeys.add(key);
         writeError = storeFault(error).message;
@@ -92,12 +93,12 @@ type Change = (record: ProjectRecord) => ProjectRecord;
 export async function updateRecord(projectId: string, change: Change): Promise<void> {
   const before = findRecord(projectId);
   if (!before) return;
-  const record = withDerivedFields(change(before), before);
+  const record = withUpdateTime(change(before), before);
   if (record === before) return;
   // Storing a value that the next launch would refuse costs the whole project.
-  const [issue] = v.safeParse(projectRecordSchema, record).issues ?? [];
-  if (issue) {
-    const writeError = `The change wasn't stored, since ${v.getDotPath(issue)} is out of range.`;
+  const field = invalidField(record, before);
+  if (field) {
+    const writeError = `The change wasn't stored, since ${field} is out of range.`;
     return libraryStore.setState({ writeError });
   }
   putRecord(record);
@@ -118,7 +119,7 @@ export const commitRecord = (projectId: string, change: Change) =>
   inTurn(async () => {
     const before = findRecord(projectId);
     if (!before) return;
-    await keyValueStore.set(projectKey(projectId), JSON.stringify(change(before)));
+    await writeEntries(change(before));
     // Memory may have moved on during the write, and a later write will carry that.
     putRecord(change(findRecord(projectId) ?? before));
   });
@@ -128,17 +129,18 @@ export const markInUse = () => inTurn(() => keyValueStore.set(IN_USE_KEY, String
 
 /** The project exists only once it is stored. Throws otherwise. */
 export async function addRecord(record: ProjectRecord): Promise<void> {
-  const valid = v.parse(projectRecordSchema, record);
+  const field = invalidField(record);
+  if (field) throw new Fault('store', `The project wasn't stored, since ${field} is out of range.`);
   await inTurn(async () => {
-    await keyValueStore.set(projectKey(valid.project.id), JSON.stringify(valid));
-    putRecord(valid);
+    await writeEntries(record);
+    putRecord(record);
   });
 }
 
 /** Takes readable and unreadable projects alike. Throws when the store refuses. */
 export async function removeRecords(projectIds: string[]): Promise<void> {
   await inTurn(async () => {
-    await keyValueStore.remove(projectIds.map(projectKey));
+    await removeEntries(projectIds);
     const gone = new Set(projectIds);
     libraryStore.setState(({ records, unreadableIds }) => ({
       records: Object.fromEntries(Object.entries(records).filter(([id]) => !gone.has(id))),

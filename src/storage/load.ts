@@ -1,16 +1,25 @@
 import * as v from 'valibot';
 
+import { inOrderOfStarts } from '@/audio/edit';
 import type { Job } from '@/audio/scheduler';
 import { privateFiles } from '@/platform/files';
 import { keyValueStore } from '@/platform/store';
 
-import { IN_USE_KEY, PREFERENCES_KEY, projectIdOf, projectKey } from './keys';
+import { noteAsStored } from './entries';
+import { IN_USE_KEY, ownerOfPart, PREFERENCES_KEY, projectIdOf, projectKey } from './keys';
+import { version1Preferences, version1Project } from './migrate';
 import { SOURCES } from './paths';
 import { DEFAULT_PREFERENCES } from './records';
-import { preferencesSchema, type ProjectRecord, projectRecordSchema } from './schema';
+import {
+  clipSchema,
+  exportRecordSchema,
+  preferencesSchema,
+  projectHeadSchema,
+  type ProjectRecord,
+} from './schema';
 
 /** Android reads a query's rows through a window of 2 MB. */
-const KEYS_PER_READ = 200;
+const KEYS_PER_READ = 500;
 
 /** Null for anything but valid JSON of that shape. */
 export function parseStored<Schema extends v.GenericSchema>(
@@ -48,25 +57,66 @@ async function adoptAudioOfLostStore(knownIds: string[]): Promise<string[]> {
   return lostIds;
 }
 
+async function readAll(keys: string[]) {
+  const texts = new Map<string, string | null>();
+  for (let first = 0; first < keys.length; first += KEYS_PER_READ) {
+    const batch = await readBatch(keys.slice(first, first + KEYS_PER_READ));
+    batch.forEach((text, key) => texts.set(key, text));
+  }
+  return texts;
+}
+
+/** Null unless every part can be read, so that no file of a damaged project is taken for an orphan. */
+function parseProject(
+  id: string,
+  partKeys: string[],
+  texts: Map<string, string | null>,
+): ProjectRecord | null {
+  const headText = texts.get(projectKey(id));
+  const head = parseStored(projectHeadSchema, headText);
+  const parts = <Schema extends v.GenericSchema>(kind: string, schema: Schema) =>
+    partKeys.flatMap((key) => (key.startsWith(kind) && parseStored(schema, texts.get(key))) || []);
+  if (!head) {
+    noteAsStored(id, partKeys);
+    return parseStored(version1Project, headText);
+  }
+  const clips = inOrderOfStarts(parts('clip', clipSchema));
+  const exports = parts('export', exportRecordSchema).sort(
+    (a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt),
+  );
+  if (clips.length === 0 || clips.length + exports.length < partKeys.length) return null;
+  const record = { ...head, clips, exports };
+  noteAsStored(id, partKeys, record);
+  return record;
+}
+
 /** Rejects when the store cannot be read: that is never taken for an empty library. */
 export async function loadLibrary(job: Job) {
   const keys = await keyValueStore.keys();
   const ids = keys.flatMap((key) => projectIdOf(key) ?? []);
   const unreadableIds = keys.includes(IN_USE_KEY) ? [] : await adoptAudioOfLostStore(ids);
-  const records: Record<string, ProjectRecord> = {};
 
-  for (let first = 0; first < ids.length; first += KEYS_PER_READ) {
-    const batch = ids.slice(first, first + KEYS_PER_READ);
-    const texts = await readBatch(batch.map(projectKey));
-    for (const id of batch) {
-      await job.checkpoint();
-      const record = parseStored(projectRecordSchema, texts.get(projectKey(id)));
-      if (record?.project.id === id) records[id] = record;
-      else unreadableIds.push(id);
-    }
+  const partKeys = new Map(ids.map((id) => [id, [] as string[]]));
+  const strayKeys: string[] = [];
+  for (const key of keys) {
+    const ownerId = ownerOfPart(key);
+    if (ownerId) (partKeys.get(ownerId) ?? strayKeys).push(key);
   }
+  const texts = await readAll([...ids.map(projectKey), ...[...partKeys.values()].flat()]);
+
+  const records: Record<string, ProjectRecord> = {};
+  for (const [id, ownKeys] of partKeys) {
+    await job.checkpoint();
+    const record = parseProject(id, ownKeys, texts);
+    if (record?.project.id === id) records[id] = record;
+    else unreadableIds.push(id);
+  }
+  // An import that was killed leaves a clip with no project. The next launch tries again.
+  await keyValueStore.remove(strayKeys).catch(() => {});
 
   const preferencesText = await keyValueStore.get(PREFERENCES_KEY).catch(() => null);
-  const preferences = parseStored(preferencesSchema, preferencesText) ?? DEFAULT_PREFERENCES;
+  const preferences =
+    parseStored(v.union([preferencesSchema, version1Preferences]), preferencesText) ??
+    DEFAULT_PREFERENCES;
   return { records, unreadableIds, preferences };
 }

@@ -30,6 +30,14 @@ function projectNameFor(fileName: string): string {
   return firstCharacters(stem.trim(), NAME_MAX_CHARACTERS).trim() || 'Untitled';
 }
 
+/** It takes its project's id, so that a migration that is run twice makes the same clip. */
+export const firstClip = <EditValue>(projectId: string, edit: EditValue) => ({
+  id: projectId,
+  name: 'Clip 1',
+  edit,
+  lengthLocked: false,
+});
+
 interface NewProject {
   projectId: string;
   sourceId: string;
@@ -65,44 +73,33 @@ export function newProjectRecord(facts: NewProject): ProjectRecord {
       peaksCacheUri: null,
       outline: [],
     },
-    selection: {
-      projectId,
-      startMs: 0,
-      endMs: durationMs,
-      playheadMs: 0,
-      cut: wholeCut(details),
+    clips: [
+      firstClip(projectId, {
+        cut: wholeCut(details),
+        removed: [],
+        repair: facts.repair,
+        snapToZero: preferences.snapDefault,
+      }),
+    ],
+    workspace: {
+      activeClipId: projectId,
       playheadFrame: 0,
-      snapToZero: preferences.snapDefault,
-      lengthLocked: false,
       loop: false,
-      zoom: 1,
-      viewStartFrame: 0,
-      fitted: null,
+      viewport: { fitted: null, zoom: 1, startFrame: 0 },
     },
-    review: { projectId, template: preferences.defaultTemplate, theme: 'blue', intensity: 1 },
-    repair: { projectId, ...facts.repair },
+    review: { template: preferences.defaultTemplate, theme: 'blue', intensity: 1 },
     checks: null,
+    exportChoice: {},
     exports: [],
   };
 }
 
-/** Fills in what follows from a change. What the app works out by itself is no edit by the user. */
-export function withDerivedFields(record: ProjectRecord, before: ProjectRecord): ProjectRecord {
-  const { selection, source, project } = record;
-  const edited = (['project', 'selection', 'review', 'repair', 'exports'] as const).some(
-    (part) => record[part] !== before[part],
-  );
-  if (!edited) return record;
-  return {
-    ...record,
-    project: { ...project, updatedAt: new Date().toISOString() },
-    selection: {
-      ...selection,
-      startMs: framesToMs(selection.cut.startFrame, source.sampleRate),
-      endMs: framesToMs(selection.cut.endFrame, source.sampleRate),
-      playheadMs: framesToMs(selection.playheadFrame, source.sampleRate),
-    },
-  };
+const USERS_PARTS = ['project', 'clips', 'workspace', 'review', 'exportChoice', 'exports'] as const;
+
+/** What the app works out by itself is no edit by the user, and leaves the time alone. */
+export function withUpdateTime(record: ProjectRecord, before: ProjectRecord): ProjectRecord {
+  if (USERS_PARTS.every((part) => record[part] === before[part])) return record;
+  return { ...record, project: { ...record.project, updatedAt: new Date().toISOString() } };
 }
 
 /** Only an export that passed verification keeps its private copy. */

@@ -132,7 +132,10 @@ export const WAV16: ExportOptions = {
 export const setCut = (app: App, projectId: string, startFrame: number, endFrame: number) =>
   app.updateRecord(projectId, (record) => ({
     ...record,
-    selection: { ...record.selection, cut: { ...record.selection.cut, startFrame, endFrame } },
+    clips: record.clips.map((clip) => ({
+      ...clip,
+      edit: { ...clip.edit, cut: { ...clip.edit.cut, startFrame, endFrame } },
+    })),
   }));
 
 /** Calls `act` just before the first operation that matches. */

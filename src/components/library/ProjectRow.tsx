@@ -41,13 +41,13 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const menuButton = useRef<View>(null);
   const wasHeld = useRef(false);
 
-  const { project, source, selection } = record;
+  const { project, source, clips } = record;
   const stage = STAGE_WORDS[project.stage];
   const status = record.exports.at(-1)?.status;
   const facts = [
     dateText(project.createdAt),
     containerLabel(source.container),
-    formatMs(shownTimes(selection.cut, source.sampleRate).lengthMs),
+    formatMs(shownTimes(clips[0].edit.cut, source.sampleRate).lengthMs),
   ];
   const statusWord = status ? EXPORT_STATUS_LOOKS[status].word : NO_EXPORT;
 
@@ -87,8 +87,8 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
         <View style={styles.lowerLine}>
           <MiniWaveform
             outline={source.outline}
-            startFraction={selection.cut.startFrame / source.frameCount}
-            endFraction={selection.cut.endFrame / source.frameCount}
+            startFraction={clips[0].edit.cut.startFrame / source.frameCount}
+            endFraction={clips[0].edit.cut.endFrame / source.frameCount}
             widthPt={widthPt - 2 * PADDING_PT - PROGRESS_COLUMN_PT * textScale}
             heightPt={38}
             gripPt={4}
