@@ -4,7 +4,6 @@ import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import { Fault } from '@/audio/errors';
 import { createSoundFrame, spectralCentroidHz } from '@/audio/spectrum';
 import type { AudioReader, Samples } from '@/audio/types';
-import { planWithLevels as planFor } from '@test/madeUpAudio';
 import {
   countingSignal,
   largestStep,
@@ -18,6 +17,7 @@ import { memoryReader } from '@test/memory';
 import { audioDevice } from '@test/stand-ins/audio-context';
 
 import { player, playerStore, type PlayRequest } from './player';
+import { forPlayback, wholeSound } from './sound';
 
 const phone = vi.hoisted(() => ({
   unplug: new Set<() => void>(),
@@ -48,11 +48,11 @@ const heard = () => context().heard();
 const runs = () => runsHeard(heard()[0]);
 
 const play = (reader: AudioReader, request: Partial<PlayRequest> = {}) =>
-  player.play(reader, {
+  player.play({
     fromFrame: 0,
     endFrame: reader.frameCount,
     loopStartFrame: null,
-    plan: null,
+    sound: wholeSound(forPlayback(reader)),
     ...request,
   });
 
@@ -63,6 +63,9 @@ const slowed = (reader: AudioReader, delayMs: (startFrame: number) => number): A
     return reader.read(startFrame, endFrame, job);
   },
 });
+
+const altered = (reader: AudioReader, change: (samples: Samples) => Samples) =>
+  wholeSound({ ...reader, read: async (...window) => change(await reader.read(...window)) });
 
 const steady = (level: number, frames = 5 * RATE) => new Float32Array(frames).fill(level);
 
@@ -243,7 +246,9 @@ describe('A/B', () => {
     play(reader, { fromFrame: 1 });
     await pass(1003);
     const askedFrame = player.positionFrame();
-    player.update({ plan: planFor(reader, { gain: 4 }) });
+    player.update({
+      sound: altered(reader, (samples) => samples.map((channel) => channel.map((x) => 4 * x))),
+    });
     await pass(1000);
 
     const sound = withoutOuterSilence(heard()[0]);
@@ -259,10 +264,12 @@ describe('A/B', () => {
   it('goes from stereo to a mono mix and back', async () => {
     const reader = memoryReader([steady(0.5), steady(0.25)], RATE);
     const lastFrame = () => heard().map((side) => side.at(-1));
-    play(reader, { plan: planFor(reader, { toMono: true }) });
+    play(reader, {
+      sound: altered(reader, ([left, right]) => [left.map((x, i) => (x + right[i]) / 2)]),
+    });
     await pass(300);
     expect(lastFrame()).toEqual([0.375, 0.375]);
-    player.update({ plan: null });
+    player.update({ sound: wholeSound(reader) });
     await pass(150);
     expect(lastFrame()).toEqual([0.5, 0.25]);
   });
@@ -272,7 +279,7 @@ describe('A/B', () => {
     play(reader);
     for (let change = 0; change < 10; change++) {
       await pass(107);
-      player.update({ plan: change % 2 ? null : planFor(reader, {}) });
+      player.update({ sound: wholeSound(reader) });
     }
     const steepestStep = (0.5 * 2 * Math.PI * 200) / context().sampleRate;
     expect(largestStep(heard()[0].subarray(0.1 * context().sampleRate))).toBeLessThan(

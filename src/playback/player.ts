@@ -93,11 +93,11 @@ function onInterrupted() {
 }
 
 /** Replaces whatever plays. Call it straight from the tap: a browser allows sound only then. */
-function play(reader: AudioReader, request: PlayRequest) {
+function play(request: PlayRequest) {
   stopSound();
   try {
-    const opened = outputFor(reader);
-    const started = new Session(reader, request, opened);
+    const opened = outputFor(request.sound.reader);
+    const started = new Session(request, opened);
     session = started;
     started.run(wake(opened)).then(
       () => session === started && finish(started.endFrame),
@@ -136,7 +136,7 @@ export const player = {
     }
   },
 
-  /** Moves the edges, the loop or the repair while playing. Keeps the position, with no gap. */
+  /** Moves the edges, the loop or the sound while playing. Keeps the position, with no gap. */
   update(change: PlayChange) {
     session?.change(change);
   },

@@ -1,4 +1,3 @@
-import { outerSpan, renderedReader } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
 import { silentSamples } from '@/audio/samples';
 import type { Job } from '@/audio/scheduler';
@@ -13,15 +12,13 @@ const LONGEST_LISTEN_SECONDS = 7 * 24 * 3600;
 
 const silence = (frames: number) => silentSamples(2, frames);
 
-async function readLeg(source: AudioReader, leg: Leg, fromStep: number, toStep: number, job: Job) {
+async function readLeg(leg: Leg, fromStep: number, toStep: number, job: Job) {
   const heard = silence(toStep - fromStep);
   for (let step = fromStep; step < toStep;) {
     const frame = frameOnLeg(leg, step);
     const frames = Math.min(toStep - step, leg.endFrame - frame);
     if (frames === 0) break;
-    const reader = leg.plan ? renderedReader(source, leg.plan) : source;
-    const from = frame - (leg.plan ? outerSpan(leg.plan.splice).startFrame : 0);
-    const pass = toStereo(await reader.read(from, from + frames, job));
+    const pass = toStereo(await leg.sound.reader.read(frame, frame + frames, job));
     heard.forEach((channel, side) => channel.set(pass[side], step - fromStep));
     step += frames;
     await job.checkpoint();
@@ -40,22 +37,22 @@ function fadeOver(previous: Samples, next: Samples, doneSteps: number, fadeSteps
 }
 
 async function readRoute(
-  source: AudioReader,
+  sourceRate: number,
   route: Route,
   startStep: number,
   untilStep: number,
   job: Job,
 ) {
-  const fadeSteps = Math.round(source.sampleRate * FADE_OVER_SECONDS);
+  const fadeSteps = Math.round(sourceRate * FADE_OVER_SECONDS);
   const heard = silence(untilStep - startStep);
   for (const [index, leg] of route.entries()) {
     const fromStep = Math.max(startStep, leg.firstStep);
     const toStep = Math.min(untilStep, route[index + 1]?.firstStep ?? Infinity);
     if (fromStep >= toStep) continue;
-    const part = await readLeg(source, leg, fromStep, toStep, job);
+    const part = await readLeg(leg, fromStep, toStep, job);
     const fadeEndStep = Math.min(toStep, leg.firstStep + fadeSteps);
     if (leg.fadesOver && index > 0 && fromStep < fadeEndStep) {
-      const previous = await readLeg(source, route[index - 1], fromStep, fadeEndStep, job);
+      const previous = await readLeg(route[index - 1], fromStep, fadeEndStep, job);
       fadeOver(previous, part, fromStep - leg.firstStep, fadeSteps);
     }
     heard.forEach((channel, side) => channel.set(part[side], fromStep - startStep));
@@ -73,25 +70,26 @@ export class Renderer {
   private readonly stream: AudioReader;
 
   constructor(
-    readonly source: AudioReader,
+    readonly sourceRate: number,
     private readonly outputRate: number,
   ) {
     const steps: AudioReader = {
-      sampleRate: source.sampleRate,
+      sampleRate: sourceRate,
       channels: 2,
-      frameCount: source.sampleRate * LONGEST_LISTEN_SECONDS,
-      read: (startStep, untilStep, job) => readRoute(source, this.route, startStep, untilStep, job),
+      frameCount: sourceRate * LONGEST_LISTEN_SECONDS,
+      read: (startStep, untilStep, job) =>
+        readRoute(sourceRate, this.route, startStep, untilStep, job),
     };
     this.stream = resampledReader(steps, outputRate);
   }
 
   /** Infinity while it loops. */
   frameCount(route: Route): number {
-    return Math.round((endStep(route) * this.outputRate) / this.source.sampleRate);
+    return Math.round((endStep(route) * this.outputRate) / this.sourceRate);
   }
 
   stepAt(streamFrame: number): number {
-    return Math.round((streamFrame * this.source.sampleRate) / this.outputRate);
+    return Math.round((streamFrame * this.sourceRate) / this.outputRate);
   }
 
   /** Shorter, or empty, at the route's end. Only one call may be under way. */

@@ -1,54 +1,67 @@
-import type { RenderPlan } from '@/audio/repair';
+import { toClipFrame, toSourceFrame } from '@/trim/splice';
 
-/** What to play, in source frames. */
+import type { Sound } from './sound';
+
+/** What to play. Its frames are the source's. */
 export interface PlayRequest {
+  sound: Sound;
   fromFrame: number;
   /** Exclusive. */
   endFrame: number;
   /** Where to go on from `endFrame`; null to stop there. */
   loopStartFrame: number | null;
-  /** Null for the original sound. */
-  plan: RenderPlan | null;
 }
 
 export type PlayChange = Partial<Omit<PlayRequest, 'fromFrame'>>;
 
-/** One request's stretch of a route. */
-export interface Leg extends PlayRequest {
+/** What is heard between one change and the next. Its frames are those of its sound's reader. */
+export interface Leg {
+  readonly sound: Sound;
+  readonly fromFrame: number;
+  readonly endFrame: number;
+  /** Zero where it does not loop. */
+  readonly loopFrames: number;
   readonly firstStep: number;
-  /** The sound jumps here, in place or in level, and so fades over from the leg before. */
+  /** The sound may jump here, in place or in level, and so fades over from the leg before. */
   readonly fadesOver: boolean;
 }
 
 /**
- * The order in which source frames are heard. A step is one frame of listening time at the
- * source's rate: steps only count up, while frames go round the loop. Each change adds a leg.
+ * The order in which frames are heard. A step is one frame of listening time at the source's
+ * rate: steps only count up, while frames go round the loop. Each change adds a leg.
  */
 export type Route = readonly Leg[];
 
-const loopFrames = ({ loopStartFrame, endFrame }: PlayRequest) =>
-  loopStartFrame === null ? 0 : Math.max(0, endFrame - loopStartFrame);
-
-export function startRoute(request: PlayRequest): Route {
-  const fromFrame =
-    request.fromFrame < request.endFrame
-      ? Math.floor(request.fromFrame)
-      : request.endFrame - loopFrames(request);
-  return [{ ...request, fromFrame, firstStep: 0, fadesOver: false }];
+/** From a frame that lies outside the request, it wraps or ends. */
+function legFrom({ sound, ...request }: PlayRequest, sourceFrame: number) {
+  const frame = toClipFrame(sound.splice, Math.floor(sourceFrame));
+  const endFrame = toClipFrame(sound.splice, request.endFrame);
+  const restartFrame = Math.min(
+    endFrame,
+    toClipFrame(sound.splice, request.loopStartFrame ?? Infinity),
+  );
+  const fromFrame = frame < endFrame ? frame : restartFrame;
+  return { sound, fromFrame, endFrame, loopFrames: endFrame - restartFrame };
 }
+
+export const startRoute = (request: PlayRequest): Route => [
+  { ...legFrom(request, request.fromFrame), firstStep: 0, fadesOver: false },
+];
 
 /** Infinity while it loops. */
 export function endStep(route: Route): number {
   const leg = route[route.length - 1];
-  return loopFrames(leg) > 0 ? Infinity : leg.firstStep + leg.endFrame - leg.fromFrame;
+  return leg.loopFrames > 0 ? Infinity : leg.firstStep + leg.endFrame - leg.fromFrame;
 }
 
 /** `endFrame` once a leg with no loop is over. */
-export function frameOnLeg(leg: Leg, step: number): number {
-  const frame = leg.fromFrame + step - leg.firstStep;
-  if (frame < leg.endFrame) return frame;
-  const loop = loopFrames(leg);
-  return loop > 0 ? leg.endFrame - loop + ((frame - leg.endFrame) % loop) : leg.endFrame;
+export function frameOnLeg(
+  { fromFrame, endFrame, loopFrames, firstStep }: Leg,
+  step: number,
+): number {
+  const frame = fromFrame + step - firstStep;
+  if (frame < endFrame) return frame;
+  return loopFrames > 0 ? endFrame - loopFrames + ((frame - endFrame) % loopFrames) : endFrame;
 }
 
 function legIndexAt(route: Route, step: number): number {
@@ -57,24 +70,24 @@ function legIndexAt(route: Route, step: number): number {
   return index;
 }
 
-export const frameAt = (route: Route, step: number) =>
-  frameOnLeg(route[legIndexAt(route, step)], step);
+export function sourceFrameAt(route: Route, step: number): number {
+  const leg = route[legIndexAt(route, step)];
+  return toSourceFrame(leg.sound.splice, frameOnLeg(leg, step));
+}
 
-/** Goes on from the frame reached at `step`. If that now lies outside, it wraps or ends. */
+/** Goes on from the source frame reached at `step`, or from the next one that is still kept. */
 export function changeRoute(route: Route, step: number, request: PlayRequest): Route {
   const firstStep = Math.min(step, endStep(route));
   const before = route[legIndexAt(route, firstStep)];
-  const reachedFrame = frameOnLeg(before, firstStep);
-  const restartFrame = request.endFrame - loopFrames(request);
-  const outside =
-    reachedFrame >= request.endFrame || (loopFrames(request) > 0 && reachedFrame < restartFrame);
-  const leg: Leg = {
-    ...request,
-    fromFrame: outside ? restartFrame : reachedFrame,
-    firstStep,
-    fadesOver: reachedFrame < before.endFrame && (outside || request.plan !== before.plan),
-  };
-  return [...route.filter((earlier) => earlier.firstStep < firstStep), leg];
+  const reachedFrame = sourceFrameAt(route, firstStep);
+  const leg = legFrom(request, Math.max(reachedFrame, request.loopStartFrame ?? 0));
+  const jumps = toSourceFrame(leg.sound.splice, leg.fromFrame) !== reachedFrame;
+  const stillSounds = frameOnLeg(before, firstStep) < before.endFrame;
+  const fadesOver = stillSounds && (jumps || leg.sound !== before.sound);
+  return [
+    ...route.filter((earlier) => earlier.firstStep < firstStep),
+    { ...leg, firstStep, fadesOver },
+  ];
 }
 
 /** Forgets legs that are long past, so that an hour of dragging costs no memory. */

@@ -1,6 +1,4 @@
-import { withRecentTiles } from '@/audio/caching/recentTiles';
 import type { JobControl } from '@/audio/scheduler';
-import type { AudioReader } from '@/audio/types';
 import type { Output } from '@/platform/output/types';
 import { scheduler } from '@/platform/scheduler';
 import { clamp } from '@/trim/clamp';
@@ -8,8 +6,8 @@ import { clamp } from '@/trim/clamp';
 import { Renderer } from './renderer';
 import {
   changeRoute,
-  frameAt,
   routeFrom,
+  sourceFrameAt,
   startRoute,
   type PlayChange,
   type PlayRequest,
@@ -28,11 +26,8 @@ const CHANGE_INTERVAL_SECONDS = 0.06;
 /** The time allowed for rendering a change, which follows how long the last window took. */
 const CHANGE_DELAY_SECONDS = { min: 0.015, max: 0.2 };
 const POLL_MS = 20;
-const TILE_SECONDS = 0.25;
-/** All that is queued and the start of a loop, so that neither is decoded again after a change. */
-const KEPT_TILES = 16;
 
-/** One run of the player, from play to pause or the end. */
+/** The sound of one press of Play, until a pause or the end. */
 export class Session {
   private readonly job: JobControl = scheduler.createJob('playback');
   private readonly renderer: Renderer;
@@ -43,13 +38,10 @@ export class Session {
   private lastChangeClockFrame = -Infinity;
 
   constructor(
-    reader: AudioReader,
     private request: PlayRequest,
     private readonly output: Output,
   ) {
-    const tileFrames = Math.ceil(reader.sampleRate * TILE_SECONDS);
-    const source = withRecentTiles(reader, { tileFrames, keptTiles: KEPT_TILES, tilesPerRead: 1 });
-    this.renderer = new Renderer(source, output.sampleRate);
+    this.renderer = new Renderer(request.sound.reader.sampleRate, output.sampleRate);
     this.queue = new VoiceQueue(output);
     this.route = startRoute(request);
   }
@@ -57,8 +49,8 @@ export class Session {
   /** Resolves once the last frame has been heard. Rejects with `Cancelled` after `stop`. */
   async run(outputAwake: Promise<void>): Promise<void> {
     // The first read overlaps the device's start, which can take as long.
-    const { fromFrame } = this.route[0];
-    await Promise.all([outputAwake, this.renderer.source.read(fromFrame, fromFrame + 1, this.job)]);
+    const { sound, fromFrame } = this.route[0];
+    await Promise.all([outputAwake, sound.reader.read(fromFrame, fromFrame + 1, this.job)]);
     for (;;) {
       await this.job.checkpoint();
       const sinceChangeSeconds = this.seconds(this.output.clockFrame() - this.lastChangeClockFrame);
@@ -91,7 +83,7 @@ export class Session {
   }
 
   positionFrame(): number {
-    return frameAt(this.route, this.renderer.stepAt(this.queue.heardFrame()));
+    return sourceFrameAt(this.route, this.renderer.stepAt(this.queue.heardFrame()));
   }
 
   stop() {

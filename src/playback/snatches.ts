@@ -4,6 +4,7 @@ import { scheduler } from '@/platform/scheduler';
 
 import { Renderer } from './renderer';
 import { startRoute } from './route';
+import { wholeSound } from './sound';
 import { earliestClockFrame } from './voiceQueue';
 
 const SNATCH_SECONDS = 0.09;
@@ -59,12 +60,14 @@ export class Snatches {
 
   private async playPiece(reader: AudioReader, fromFrame: number) {
     const { output, job } = this;
-    if (this.renderer?.source !== reader) this.renderer = new Renderer(reader, output.sampleRate);
+    if (this.renderer?.sourceRate !== reader.sampleRate) {
+      this.renderer = new Renderer(reader.sampleRate, output.sampleRate);
+    }
     const route = startRoute({
       fromFrame,
       endFrame: reader.frameCount,
       loopStartFrame: null,
-      plan: null,
+      sound: wholeSound(reader),
     });
     const samples = await this.renderer.render(route, 0, SNATCH_SECONDS, job);
     if (job.cancelled || samples[0].length === 0) return;
