@@ -4,7 +4,7 @@ const globals = require('globals');
 
 const TESTS = ['**/*.test.*', '**/*.spec.*', 'test/**', 'e2e/**'];
 const APP_CODE = ['index*.ts', 'app/**/*.{ts,tsx}', 'src/**/*.{ts,tsx}'];
-const PURE_CODE = ['src/audio/**/*.ts', 'src/trim/**/*.ts'];
+const PURE_CODE = ['src/audio/**/*.ts', 'src/document/**/*.ts', 'src/trim/**/*.ts'];
 const BROWSER_ONLY = ['**/*.web.{ts,tsx}', '**/*.worker.ts'];
 
 /** A layer may import those below it, and never those above. */
@@ -16,6 +16,7 @@ const LAYERS = [
   ['src/actions', 'src/playback'],
   ['src/storage'],
   ['src/platform'],
+  ['src/document'],
   ['src/audio', 'src/trim'],
 ];
 
@@ -27,7 +28,7 @@ const DEVICE_LIBRARIES = {
 };
 const FRAMEWORKS = {
   regex: '^(@?react|@?expo|zustand)',
-  message: 'src/audio and src/trim are pure: hand them what they need.',
+  message: 'src/audio, src/document and src/trim are pure: hand them what they need.',
 };
 const OUTSIDE_THE_APP = { regex: '^(node:|@test/)', message: 'This does not exist on a phone.' };
 

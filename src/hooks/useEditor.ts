@@ -12,10 +12,8 @@ export function useEditor(): Editor {
 
 /** Whether a change comes of a gesture, the snap that ends it, or playback: each has frames to keep. */
 function isMotion(now: EditorState, before: EditorState): boolean {
-  if (now.gesture || before.gesture || pendingEdge(before)) return true;
-  return (
-    now.playing !== before.playing || (now.playing && now.playheadFrame !== before.playheadFrame)
-  );
+  if (now.view.gesture || before.view.gesture || pendingEdge(before)) return true;
+  return now.transport !== before.transport && (now.transport.playing || before.transport.playing);
 }
 
 /**

@@ -17,14 +17,14 @@ export interface EditorRead<Result> {
 
 /** Reads audio for the screen as the editor changes, with no render between. `task` must be stable. */
 export function useEditorRead<Result>(task: EditorRead<Result>) {
-  const { store } = useEditor();
+  const { store, showRefusal } = useEditor();
   useEffect(() => {
     const refresher = createRefresher(
       async (job) => {
         const state = store.getState();
-        if (state.audio) task.show(await task.read(state, state.audio, job));
+        if (state.analysis.audio) task.show(await task.read(state, state.analysis.audio, job));
       },
-      (error) => store.setState({ audioError: describeError(error) }),
+      (error) => showRefusal(describeError(error)),
     );
     let lastKeys: unknown[] = [];
     let timer: ReturnType<typeof setTimeout> | undefined;
@@ -35,10 +35,10 @@ export function useEditorRead<Result>(task: EditorRead<Result>) {
     };
     const refresh = (state: EditorState) => {
       const restMs = task.restMs?.(state) ?? 0;
-      const keys = [state.audio, restMs, ...task.keys(state)];
+      const keys = [state.analysis.audio, restMs, ...task.keys(state)];
       if (keys.every((key, at) => Object.is(key, lastKeys[at]))) return;
       lastKeys = keys;
-      if (!state.audio) refresher.stop();
+      if (!state.analysis.audio) refresher.stop();
       else if (restMs > 0) timer ??= setTimeout(request, restMs);
       else request();
     };
@@ -49,5 +49,5 @@ export function useEditorRead<Result>(task: EditorRead<Result>) {
       clearTimeout(timer);
       refresher.stop();
     };
-  }, [store, task]);
+  }, [store, showRefusal, task]);
 }

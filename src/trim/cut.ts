@@ -1,7 +1,7 @@
 import { edgeFrame, edgeRange, moveEdge, sameSpan } from './bounds';
 import { clamp } from './clamp';
 import { findCrossing } from './snap';
-import type { Cut, Edge, EdgePlacement, Timeline } from './types';
+import type { Cut, Edge, EdgePlacement, FrameSpan, Timeline } from './types';
 
 export interface CutRules {
   readonly timeline: Timeline;
@@ -91,3 +91,12 @@ export const EDGES = ['start', 'end'] as const;
 export const sameCut = (a: Cut, b: Cut) =>
   sameSpan(a, b) &&
   EDGES.every((edge) => a[edge].askedFrame === b[edge].askedFrame && a[edge].snap === b[edge].snap);
+
+/** A cut over `span`, with its edges placed as if by hand. */
+export function cutOver(span: FrameSpan, timeline: Timeline, snapToZero: boolean): Cut {
+  const rules = { timeline, snapToZero, lengthLocked: false };
+  return EDGES.reduce(
+    (cut, edge) => placeEdge(cut, edge, edgeFrame(span, edge), rules),
+    wholeCut(timeline),
+  );
+}

@@ -1,5 +1,6 @@
 // Everything below the screens, as one module that a test can load afresh.
 export { backgroundFinished } from '@/actions/background';
+export * from '@/actions/editor';
 export * from '@/actions/export';
 export * from '@/actions/import';
 export * from '@/actions/manage';

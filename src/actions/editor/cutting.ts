@@ -1,127 +1,148 @@
-import { describeError } from '@/audio/errors';
-import { tick } from '@/platform/haptics';
-import { edgeFrame, MIN_CUT_MS } from '@/trim/bounds';
+import {
+  cutOutCancelled,
+  cutOutConfirmed,
+  partBroughtBack,
+  withNewPart,
+  withPartReopened,
+} from '@/document/cutOuts';
+import { activeClipOf } from '@/document/snapshot';
+import { withGestureBegun, withGestureEnded, withStep } from '@/document/steps';
+import { trimmed, withWholeFile, type TrimAction } from '@/document/trimming';
+import { edgeFrame, MIN_CUT_MS, spanFrames } from '@/trim/bounds';
+import type { CutRules } from '@/trim/cut';
 import { readTypedTime } from '@/trim/parseTime';
 import { durationMs, READOUT_LABELS, readoutRange, type Readout } from '@/trim/readouts';
-import { snapWindow } from '@/trim/snap';
-import { applyTrimAction, type TrimAction } from '@/trim/trimming';
 import type { Edge } from '@/trim/types';
-import { reveal, showTyped } from '@/trim/viewport';
+import { fitTo, reveal, showTyped, visibleFrames } from '@/trim/viewport';
 
-import { createRefresher } from './refresher';
-import { canUndo, changed, type EditorState, type EditorStore, type Gesture } from './state';
+import { changeClips, changeDocument } from './changes';
+import { activeEdge, activeEdit, framedCut, framedRules, isCuttingOut } from './selectors';
+import { patchState, type ActiveReadout, type EditorStore, type Gesture } from './state';
+import type { Transport } from './transport';
 
-export const activeEdge = (state: Pick<EditorState, 'activeReadout'>): Edge =>
-  state.activeReadout === 'start' ? 'start' : 'end';
-
-export const pendingEdge = ({ cut }: EditorState) =>
-  (['start', 'end'] as const).find((edge) => cut[edge].snap === 'pending');
+const NEW_PART_SECONDS = 1;
+/** A red frame takes about this share of the view, so that both grips and the sound around show. */
+const PART_SHARE = 0.2;
 
 /** What to do about a refused time that the file does hold. */
-function wayPast({ timeline, lengthLocked }: EditorState, readout: Readout, text: string): string {
+function wayPast({ timeline, lengthLocked }: CutRules, readout: Readout, text: string): string {
   const inFile = readTypedTime(text, '', { minMs: MIN_CUT_MS, maxMs: durationMs(timeline) });
   if ('problem' in inFile) return '';
   if (lengthLocked && readout !== 'length') return ' The length is locked.';
   return ` Move ${readout === 'start' ? 'End' : 'Start'} first.`;
 }
 
-/** Every change to the cut, and the reads that finish its snaps. */
-export function createCutting(store: EditorStore) {
-  function dispatch(action: TrimAction) {
-    const before = store.getState();
-    if (action.type === 'undo' && !canUndo(before)) return;
-    const trimming = applyTrimAction(before, action);
-    const refusal = action.type === 'settleSnap' ? before.refusal : null;
-    const repairedLast = before.repairedLast && trimming.history.past === before.history.past;
-    store.setState({ ...trimming, cut: trimming.history.present, refusal, repairedLast });
-  }
+/** What the user does to the edges of a clip or a cut-out. */
+export function createCutting(store: EditorStore, transport: Transport) {
+  const trim = (action: TrimAction) =>
+    !Object.values(action).some(Number.isNaN) &&
+    changeDocument(
+      store,
+      (document) => withStep(document, trimmed(document.present, action)),
+      action.type === 'type' ? action.readout : null,
+    );
 
-  const snapper = createRefresher(
-    async (job) => {
-      const { audio, cut, timeline } = store.getState();
-      const edge = pendingEdge(store.getState());
-      if (!audio || !edge) return;
-      const readFrame = edgeFrame(cut, edge);
-      const { startFrame, endFrame } = snapWindow(timeline, readFrame);
-      const samples = await audio.reader.read(startFrame, endFrame, job);
-      const waiting = store.getState().cut[edge];
-      dispatch({ type: 'settleSnap', edge, readFrame, samples });
-      const settled = store.getState().cut[edge];
-      if (settled !== waiting && settled.snap === 'snapped') tick();
-    },
-    (error) => store.setState({ audioError: describeError(error) }),
-  );
-  const unsubscribe = store.subscribe((now, before) => {
-    if (changed(now, before, ['cut', 'audio']) && pendingEdge(now)) snapper.request();
-  });
+  const activate = (activeReadout: ActiveReadout) => patchState(store, 'view', { activeReadout });
+  const activeFrame = () => edgeFrame(framedCut(store.getState()), activeEdge(store.getState()));
 
   /** Makes a read-out the active one, and brings its edge into view. */
-  function show(activeReadout: Readout) {
-    const { view, cut } = store.getState();
-    const frame = edgeFrame(cut, activeEdge({ activeReadout }));
-    store.setState({ activeReadout, view: reveal(view, frame) });
+  function show(readout: Readout) {
+    activate(readout);
+    patchState(store, 'view', { viewport: reveal(store.getState().view.viewport, activeFrame()) });
+  }
+
+  function showPart() {
+    const { viewport } = store.getState().view;
+    const part = framedCut(store.getState());
+    if (spanFrames(part) < (PART_SHARE / 2) * visibleFrames(viewport)) {
+      const aroundFrames = Math.round((spanFrames(part) * (1 / PART_SHARE - 1)) / 2);
+      const startFrame = Math.max(0, part.startFrame - aroundFrames);
+      const endFrame = Math.min(viewport.frameCount, part.endFrame + aroundFrames);
+      patchState(store, 'view', { viewport: fitTo(viewport, { startFrame, endFrame }) });
+    }
+    show('start');
   }
 
   return {
-    trim: dispatch,
+    trim: (action: TrimAction) => void trim(action),
 
     /**
      * An edge still on the file's end is about to be set where the user is looking, so the view
      * goes to it only on a second tap.
      */
-    select(readout: Readout) {
-      const { cut, timeline, activeReadout } = store.getState();
-      const frame = edgeFrame(cut, activeEdge({ activeReadout: readout }));
-      const unplaced = frame === 0 || frame === timeline.frameCount;
-      if (unplaced && readout !== activeReadout) store.setState({ activeReadout: readout });
-      else show(readout);
+    select(readout: ActiveReadout) {
+      const { view, source } = store.getState();
+      activate(readout);
+      const unplaced = activeFrame() === 0 || activeFrame() === source.frameCount;
+      if (readout !== 'playhead' && (!unplaced || readout === view.activeReadout)) show(readout);
     },
 
     beginGesture(gesture: Gesture) {
-      store.setState({ gesture });
-      if (gesture === 'start' || gesture === 'end') store.setState({ activeReadout: gesture });
-      dispatch({ type: 'beginGesture' });
+      patchState(store, 'view', { gesture });
+      if (gesture === 'start' || gesture === 'end') activate(gesture);
+      changeDocument(store, withGestureBegun);
     },
-    endGesture() {
-      dispatch({ type: 'endGesture' });
-      store.setState({ gesture: null });
-    },
+    endGesture: () =>
+      store.setState(({ document, view }) => ({
+        document: withGestureEnded(document),
+        view: { ...view, gesture: null },
+      })),
 
-    typeReadout(readout: Readout, text: string) {
-      const state = store.getState();
-      const range = readoutRange(state.cut, readout, state);
+    typeReadout(readout: ActiveReadout, text: string) {
+      if (readout === 'playhead') return transport.controls.typePlayhead(text);
+      const rules = framedRules(store.getState());
+      const range = readoutRange(framedCut(store.getState()), readout, rules);
       const typed = readTypedTime(text, READOUT_LABELS[readout], range);
       if ('problem' in typed) {
-        const message = typed.problem + wayPast(state, readout, text);
-        return store.setState({ refusal: { field: readout, message } });
+        const message = typed.problem + wayPast(rules, readout, text);
+        return patchState(store, 'view', { refusal: { field: readout, message } });
       }
-      dispatch({ type: 'type', readout, ms: typed.ms });
-      const { view, cut } = store.getState();
-      const frame = edgeFrame(cut, activeEdge({ activeReadout: readout }));
-      store.setState({ activeReadout: readout, view: showTyped(view, cut, frame) });
+      if (!trim({ type: 'type', readout, ms: typed.ms })) return;
+      activate(readout);
+      const state = store.getState();
+      const viewport = showTyped(state.view.viewport, framedCut(state), activeFrame());
+      patchState(store, 'view', { viewport });
     },
-    nudge(readout: Readout, steps: number) {
-      dispatch({ type: 'nudge', readout, steps });
+    nudge(steps: number, readout = store.getState().view.activeReadout) {
+      if (readout === 'playhead') return transport.controls.nudgePlayhead(steps);
+      trim({ type: 'nudge', readout, steps });
       show(readout);
     },
-    markEdge(edge: Edge, frame: number) {
-      dispatch({ type: 'mark', edge, frame });
+    setEdgeToPlayhead(edge: Edge) {
+      if (!trim({ type: 'mark', edge, frame: transport.frameToMark(edge) })) return;
+      if (edge === 'end' && !isCuttingOut(store.getState())) transport.runOn();
       show(edge);
     },
-
-    snapsSettled: () =>
-      new Promise<void>((resolve) => {
-        const check = (state: EditorState) => {
-          if (pendingEdge(state) && !state.audioError) return;
-          stopChecking();
-          resolve();
-        };
-        const stopChecking = store.subscribe(check);
-        check(store.getState());
-      }),
-    stop() {
-      unsubscribe();
-      snapper.stop();
+    resetCut() {
+      changeClips(store, withWholeFile);
+      patchState(store, 'view', { viewport: fitTo(store.getState().view.viewport, null) });
     },
+
+    beginCutOut() {
+      transport.controls.pause();
+      const { view, source } = store.getState();
+      const frames = Math.min(
+        NEW_PART_SECONDS * source.sampleRate,
+        PART_SHARE * visibleFrames(view.viewport),
+      );
+      changeClips(store, (snapshot) => withNewPart(snapshot, transport.exactPlayhead(), frames));
+      showPart();
+    },
+    adjustCutOut(index: number) {
+      const tapped = activeEdit(store.getState()).removed[index];
+      if (!tapped || store.getState().document.present.part?.replacesIndex === index) return;
+      // Closing a frame that is already open can move the tapped part along the list.
+      changeClips(store, (snapshot) => {
+        const { removed } = activeClipOf(snapshot).edit;
+        return withPartReopened(
+          snapshot,
+          removed.findIndex((part) => part.endFrame > tapped.startFrame),
+        );
+      });
+      showPart();
+    },
+    confirmCutOut: () => void changeDocument(store, cutOutConfirmed),
+    cancelCutOut: () => void changeDocument(store, cutOutCancelled),
+    bringBack: () => void changeDocument(store, partBroughtBack),
   };
 }

@@ -1,99 +1,108 @@
-import { createStore } from 'zustand/vanilla';
+import * as v from 'valibot';
 
 import type { RepairSettings } from '@/audio/types';
-import { updateRecord } from '@/storage/library';
-import type { ExportRecord, ProjectRecord } from '@/storage/schema';
-import type { Edge } from '@/trim/types';
+import { withFrameClosed } from '@/document/cutOuts';
+import { reviewSchema, viewportSchema } from '@/storage/schema';
 import { fitTo, type Viewport } from '@/trim/viewport';
 
 import { keepAnalysed } from './analysis';
 import { holdAudio } from './audio';
+import { changeDocument } from './changes';
+import { createClipActions, repairClip } from './clips';
 import { createCutting } from './cutting';
-import { keepStored } from './persistence';
-import { stateOnOpening, type EditorState, type Stage } from './state';
+import { activeClip, activeEdit, clipsOf } from './selectors';
+import { keepSnapped } from './snapping';
+import { patchState, type EditorState, type EditorStore, type Stage } from './state';
+import { editorStoreOf } from './stores';
 import { createTransport } from './transport';
 
-export type Editor = ReturnType<typeof createEditor>;
+export type Editor = ReturnType<typeof createEditor>['editor'];
 
-const restorers = new Map<string, (madeFrom: ExportRecord['madeFrom']) => void>();
-
-/** One open project: its live state, and all that the four stages can do to it. */
-export function createEditor(record: ProjectRecord) {
-  const store = createStore<EditorState>(() => stateOnOpening(record));
-  const { stop: stopCutting, snapsSettled, markEdge, ...cutting } = createCutting(store);
-  const {
-    stop: stopTransport,
-    exactPlayhead,
-    restFollowing,
-    ...transport
-  } = createTransport(store);
-  const stored = keepStored(store);
+/** One open project, and all that the four stages can do to it. A value out of range is not taken. */
+function createEditor(store: EditorStore) {
+  const transport = createTransport(store);
+  const cutting = createCutting(store, transport);
+  const snapping = keepSnapped(store);
   const stopAnalysis = keepAnalysed(store);
   const releaseAudio = holdAudio(store);
 
-  function setView(view: Viewport) {
-    restFollowing();
-    store.setState({ view });
-  }
-
-  restorers.set(record.project.id, ({ cut, snapToZero, repair }) => {
-    cutting.trim({ type: 'restore', cut, snapToZero });
-    store.setState({ repair });
-    setView(fitTo(store.getState().view, cut));
-  });
-
-  return {
+  const editor = {
     store,
+    ...transport.controls,
     ...cutting,
-    ...transport,
-    setView,
-    setEdgeToPlayhead: (edge: Edge) => markEdge(edge, exactPlayhead()),
+    ...createClipActions(store, transport),
+
+    setView(viewport: Viewport) {
+      transport.restFollowing();
+      if (v.is(viewportSchema, viewport)) patchState(store, 'view', { viewport });
+    },
+    setFineTune: (fineTune: boolean) => patchState(store, 'view', { fineTune }),
+    clearRefusal: () => patchState(store, 'view', { refusal: null }),
+    /** Says why something could not be done, where a refused time would be explained. */
+    showRefusal: (message: string) =>
+      patchState(store, 'view', { refusal: { field: null, message } }),
     setStage(stage: Stage) {
-      const { view, prepareView, cut } = store.getState();
-      const own = prepareView ?? view;
-      const views =
+      const { view } = store.getState();
+      if (stage === view.stage) return;
+      changeDocument(store, withFrameClosed);
+      const { cut } = activeEdit(store.getState());
+      const own = view.prepareViewport ?? view.viewport;
+      patchState(store, 'transport', { hearing: 'repaired' });
+      patchState(
+        store,
+        'view',
         stage === 'prepare'
-          ? { view: own, prepareView: null }
-          : { view: fitTo(view, cut), prepareView: own };
-      store.setState({ ...views, stage, hearing: 'repaired', refusal: null });
-      // A playhead that was never placed would lie outside all that these stages show.
-      if (stage !== 'prepare' && exactPlayhead() === 0) transport.seek(cut.startFrame);
+          ? { stage, viewport: own, prepareViewport: null }
+          : { stage, viewport: fitTo(view.viewport, cut), prepareViewport: own },
+      );
+      // These stages show only the clip.
+      const frame = transport.exactPlayhead();
+      if (stage !== 'prepare' && (frame < cut.startFrame || frame > cut.endFrame))
+        transport.rewind();
     },
-    setRepair: (patch: Partial<RepairSettings>) =>
-      store.setState(({ repair }) => ({
-        repair: { ...repair, ...patch },
-        hearing: 'repaired',
-        repairedLast: true,
-      })),
-    setReview: (patch: Partial<EditorState['review']>) =>
-      store.setState(({ review }) => ({ review: { ...review, ...patch } })),
-    resetCut() {
-      cutting.trim({ type: 'reset' });
-      setView(fitTo(store.getState().view, null));
+    setRepair(patch: Partial<RepairSettings>) {
+      repairClip(store.getState().projectId, activeClip(store.getState()).id, patch);
+      patchState(store, 'transport', { hearing: 'repaired' });
     },
-    /** Resolves once the stored record holds what is on screen. */
-    async flush() {
-      await snapsSettled();
-      await stored.write();
+    setReview(patch: Partial<EditorState['review']>) {
+      const review = { ...store.getState().review, ...patch };
+      if (v.is(reviewSchema, review)) store.setState({ review });
     },
-    close() {
-      restorers.delete(record.project.id);
-      stopTransport();
-      stored.stop();
-      stopCutting();
-      stopAnalysis();
-      releaseAudio();
+    /** The clips as they are on screen, once every edge has snapped. This is what Export is handed. */
+    async settledClips() {
+      changeDocument(store, withFrameClosed);
+      await snapping.snapsSettled();
+      return { clips: clipsOf(store.getState()), activeClip: activeClip(store.getState()) };
     },
   };
+
+  function close() {
+    transport.stop();
+    cutting.endGesture();
+    changeDocument(store, withFrameClosed);
+    snapping.stop();
+    stopAnalysis();
+    releaseAudio();
+    editor.setStage('prepare');
+  }
+
+  return { editor, close };
 }
 
-/** Brings back the cut and repairs that an export was made from. In an open editor it can be undone. */
-export async function restoreExport({ projectId, madeFrom }: ExportRecord): Promise<void> {
-  const { cut, snapToZero, repair } = madeFrom;
-  restorers.get(projectId)?.(madeFrom);
-  await updateRecord(projectId, (record) => ({
-    ...record,
-    selection: { ...record.selection, cut, snapToZero },
-    repair: { projectId, ...repair },
-  }));
+const held = new WeakMap<EditorStore, ReturnType<typeof createEditor> & { holders: number }>();
+
+/** Keeps a project's audio open until `release`. Two screens on one project share one editor. */
+export function holdEditor(projectId: string) {
+  const store = editorStoreOf(projectId);
+  const open = held.get(store) ?? { ...createEditor(store), holders: 0 };
+  held.set(store, open);
+  open.holders++;
+  return {
+    editor: open.editor,
+    release() {
+      if (--open.holders > 0) return;
+      held.delete(store);
+      open.close();
+    },
+  };
 }

@@ -1,12 +1,6 @@
-export { activeEdge, pendingEdge } from './cutting';
-export { createEditor, restoreExport, type Editor } from './editor';
+export { repairClip, restoreExport } from './clips';
+export { holdEditor, type Editor } from './editor';
 export type { Side } from './playRequests';
 export { createRefresher } from './refresher';
-export {
-  canUndo,
-  dragsWaveform,
-  planInEffect,
-  type EditorState,
-  type OpenAudio,
-  type Stage,
-} from './state';
+export * from './selectors';
+export type { ActiveReadout, EditorState, OpenAudio, Stage } from './state';

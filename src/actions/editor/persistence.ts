@@ -1,71 +1,72 @@
 import { updateRecord } from '@/storage/library';
 import type { ProjectRecord } from '@/storage/schema';
 
-import { changed, type EditorState, type EditorStore } from './state';
+import { activeClip, clipsOf, currentReport } from './selectors';
+import type { EditorState, EditorStore } from './state';
 
-/** Sliders and the wheel have no clear end, so they are stored once they have rested this long. */
+/** The wheel and a followed playhead have no clear end, so they are stored after this long a rest. */
 const REST_MS = 200;
 const STAGE_ORDER = ['prepare', 'review', 'repair', 'exported'] as const;
 
 function withEditorState(record: ProjectRecord, state: EditorState): ProjectRecord {
-  const { projectId, cut, snapToZero, lengthLocked, loop, report } = state;
-  const view = state.prepareView ?? state.view;
-  const reached = state.stage === 'export' ? 'prepare' : state.stage;
+  const { view, transport, review } = state;
+  const reached = view.stage === 'export' ? 'prepare' : view.stage;
   const advanced = STAGE_ORDER.indexOf(reached) > STAGE_ORDER.indexOf(record.project.stage);
-  const checks = report && !state.analysing ? report.checks : null;
+  const { fitted, zoom, startFrame } = view.prepareViewport ?? view.viewport;
+  const checks = currentReport(state)?.checks ?? null;
   return {
     ...record,
     project: advanced ? { ...record.project, stage: reached } : record.project,
-    selection: {
-      ...record.selection,
-      cut,
-      snapToZero,
-      lengthLocked,
-      loop,
-      playheadFrame: Math.round(state.playheadFrame),
-      zoom: view.zoom,
-      viewStartFrame: view.startFrame,
-      fitted: view.fitted,
+    clips: clipsOf(state),
+    workspace: {
+      activeClipId: activeClip(state).id,
+      playheadFrame: Math.round(transport.playheadFrame),
+      loop: transport.loop,
+      viewport: { fitted, zoom, startFrame },
     },
-    repair: { projectId, ...state.repair },
-    review: { projectId, ...state.review },
+    review,
     checks: checks && {
       ...checks,
-      projectId,
       peakDbfs: Number.isFinite(checks.peakDbfs) ? checks.peakDbfs : null,
       computedAt: new Date().toISOString(),
     },
   };
 }
 
+const storedAtOnce = ({ document, view, transport }: EditorState) => [
+  document.present,
+  view.gesture,
+  view.stage,
+  transport.loop,
+  transport.playing || transport.playheadFrame,
+];
+
+const storedAtRest = (state: EditorState) => [
+  state.view.viewport,
+  state.review,
+  currentReport(state),
+];
+
 /** Writes the editor's state to its project's record as each gesture ends. */
 export function keepStored(store: EditorStore) {
-  let timer: ReturnType<typeof setTimeout> | null = null;
+  let timer: ReturnType<typeof setTimeout> | undefined;
 
   function write() {
-    if (timer) clearTimeout(timer);
-    timer = null;
+    clearTimeout(timer);
     const state = store.getState();
-    return updateRecord(state.projectId, (record) => withEditorState(record, state));
+    void updateRecord(state.projectId, (record) => withEditorState(record, state));
   }
 
-  const unsubscribe = store.subscribe((now, before) => {
-    if (now.gesture) return;
-    const edited = changed(now, before, ['gesture', 'cut', 'snapToZero', 'lengthLocked', 'loop']);
-    const playheadPut = !now.playing && changed(now, before, ['playheadFrame', 'playing']);
-    if (edited || playheadPut || now.stage !== before.stage) {
-      void write();
-    } else if (changed(now, before, ['view', 'repair', 'review', 'report'])) {
-      if (timer) clearTimeout(timer);
+  store.subscribe((now, before) => {
+    if (now.view.gesture) return;
+    const differs = (valuesOf: (state: EditorState) => unknown[]) => {
+      const earlier = valuesOf(before);
+      return valuesOf(now).some((value, index) => value !== earlier[index]);
+    };
+    if (differs(storedAtOnce)) write();
+    else if (differs(storedAtRest)) {
+      clearTimeout(timer);
       timer = setTimeout(write, REST_MS);
     }
   });
-
-  return {
-    write,
-    stop() {
-      unsubscribe();
-      if (timer || store.getState().gesture) void write();
-    },
-  };
 }

@@ -1,46 +1,125 @@
+/** The Play rule: what each way of asking for sound will play. Null while that is not known yet. */
+import type { Edit } from '@/audio/edit';
+import { plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
+import type { AudioReader } from '@/audio/types';
+import { oncePerValue } from '@/document/oncePerValue';
 import type { PlayRequest } from '@/playback/player';
+import { forPlayback, wholeSound } from '@/playback/sound';
 import { edgeFrame } from '@/trim/bounds';
-import type { Edge, FrameSpan } from '@/trim/types';
+import { clamp } from '@/trim/clamp';
+import { wholeCut } from '@/trim/cut';
+import { toClipFrame, toSourceFrame, type Splice } from '@/trim/splice';
+import type { Edge } from '@/trim/types';
 
-import { planInEffect, type EditorState } from './state';
+import { activeEdit, framedCut, isCuttingOut, keptSplice, planInEffect } from './selectors';
+import type { EditorState } from './state';
 
 export type Side = 'inside' | 'outside';
 
-/** The cut, less any silence that the repairs in effect trim from it. */
-export const heardSpan = (state: EditorState): FrameSpan =>
-  planInEffect(state)?.splice.spans[0] ?? state.cut;
+const AUDITION_SECONDS = 1;
+const AROUND_JOIN_SECONDS = 1.5;
 
-/**
- * Playback stops or loops at the cut's end. Only in Prepare does it run outside the cut, where the
- * playhead was put there to look for something.
- */
-export function playFrom(state: EditorState, frame: number): PlayRequest {
-  const { startFrame, endFrame } = heardSpan(state);
-  const { frameCount } = state.timeline;
-  const mayExplore = state.stage === 'prepare';
-  if (mayExplore && !state.loop && frame > endFrame && frame < frameCount) {
-    return { fromFrame: frame, endFrame: frameCount, loopStartFrame: null, plan: null };
-  }
-  const playable = frame < endFrame && (mayExplore || frame >= startFrame);
+const soundsOf = oncePerValue((source: AudioReader) => {
+  const cached = forPlayback(source);
+  return oncePerValue((plan: RenderPlan) => ({
+    reader: renderedReader(cached, plan),
+    splice: plan.splice,
+  }));
+});
+
+/** The source frame that lies this much kept sound away, and never outside the clip. */
+export const frameAlong = (splice: Splice, sourceFrame: number, byFrames: number) =>
+  toSourceFrame(
+    splice,
+    clamp(toClipFrame(splice, sourceFrame) + Math.round(byFrames), 0, splice.frameCount),
+  );
+
+/** All of a plan's sound, once. */
+function wholePlan(
+  { analysis: { audio } }: EditorState,
+  plan: RenderPlan | null,
+): PlayRequest | null {
+  if (!audio || !plan) return null;
   return {
-    fromFrame: playable ? frame : startFrame,
-    endFrame,
-    loopStartFrame: state.loop ? startFrame : null,
-    plan: planInEffect(state),
+    sound: soundsOf(audio.reader)(plan),
+    fromFrame: toSourceFrame(plan.splice, 0),
+    endFrame: toSourceFrame(plan.splice, plan.splice.frameCount),
+    loopStartFrame: null,
   };
 }
 
-/** The second on one side of an edge. It is empty outside an edge that rests on the file's end. */
-export function audition(state: EditorState, edge: Edge, side: Side): PlayRequest {
-  const { sampleRate, frameCount } = state.timeline;
-  const inside = side === 'inside';
-  const limits = inside ? heardSpan(state) : { startFrame: 0, endFrame: frameCount };
-  const frame = edgeFrame(inside ? limits : state.cut, edge);
-  const fromFrame = (edge === 'start') === inside ? frame : frame - sampleRate;
+export const heardSplice = (state: EditorState) => planInEffect(state)?.splice ?? keptSplice(state);
+
+export const mayLookAround = ({ view, transport }: EditorState) =>
+  view.stage === 'prepare' && !transport.loop;
+
+/** From `frame` if that is inside the clip and short of its end, and otherwise from its start. */
+export function clipFrom(state: EditorState, frame: number): PlayRequest | null {
+  const whole = wholePlan(state, planInEffect(state));
+  if (!whole) return null;
+  // An end that was put at the playhead and then snapped later has not left sound to play.
+  const endFrame = Math.min(whole.endFrame, Math.round(activeEdit(state).cut.end.askedFrame));
   return {
-    fromFrame: Math.max(limits.startFrame, fromFrame),
-    endFrame: Math.min(limits.endFrame, fromFrame + sampleRate),
-    loopStartFrame: null,
-    plan: inside ? planInEffect(state) : null,
+    ...whole,
+    fromFrame: frame < endFrame ? frameAlong(whole.sound.splice, frame, 0) : whole.fromFrame,
+    loopStartFrame: state.transport.loop ? whole.fromFrame : null,
   };
+}
+
+/** The recording from `frame` to `endFrame`, whatever the clip's edges. The clip's cut-outs stay out. */
+export function recordingFrom(state: EditorState, frame: number, endFrame: number) {
+  const edit = activeEdit(state);
+  const removed = edit.removed.filter(
+    (part) => part.startFrame > edit.cut.startFrame && part.endFrame < edit.cut.endFrame,
+  );
+  const whole = wholePlan(
+    state,
+    plainPlan({ ...edit, cut: wholeCut(state.source), removed }, state.source),
+  );
+  return whole && { ...whole, fromFrame: frame, endFrame };
+}
+
+/** Part of `whole`, from some seconds before a frame to some seconds after it. */
+function around(
+  whole: PlayRequest,
+  frame: number,
+  beforeSeconds: number,
+  afterSeconds: number,
+): PlayRequest {
+  const { splice, reader } = whole.sound;
+  return {
+    ...whole,
+    fromFrame: Math.max(
+      whole.fromFrame,
+      frameAlong(splice, frame, -beforeSeconds * reader.sampleRate),
+    ),
+    endFrame: Math.min(whole.endFrame, frameAlong(splice, frame, afterSeconds * reader.sampleRate)),
+  };
+}
+
+/** The second on one side of a framed edge. It is empty outside an edge on the file's end. */
+export function audition(state: EditorState, edge: Edge, side: Side): PlayRequest | null {
+  const { audio } = state.analysis;
+  const inside = side === 'inside';
+  const limits = inside ? framedCut(state) : wholeCut(state.source);
+  const whole =
+    inside && !isCuttingOut(state)
+      ? wholePlan(state, planInEffect(state))
+      : audio && {
+          sound: wholeSound(audio.reader),
+          fromFrame: limits.startFrame,
+          endFrame: limits.endFrame,
+          loopStartFrame: null,
+        };
+  const afterSeconds = (edge === 'start') === inside ? AUDITION_SECONDS : 0;
+  const frame = edgeFrame(framedCut(state), edge);
+  return whole && around(whole, frame, AUDITION_SECONDS - afterSeconds, afterSeconds);
+}
+
+/** Across the join that `result` has where the red frame is. */
+export function acrossJoin(state: EditorState, result: Edit): PlayRequest | null {
+  const whole = wholePlan(state, plainPlan(result, state.source));
+  return (
+    whole && around(whole, framedCut(state).startFrame, AROUND_JOIN_SECONDS, AROUND_JOIN_SECONDS)
+  );
 }

@@ -3,106 +3,107 @@ import type { StoreApi } from 'zustand/vanilla';
 import type { CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
 import type { SignalIndex } from '@/audio/signal-index';
-import type { AudioReader, RepairSettings } from '@/audio/types';
+import type { AudioReader } from '@/audio/types';
+import { startDocument, type ClipDocument } from '@/document/steps';
 import type { ProjectRecord } from '@/storage/schema';
 import type { Readout } from '@/trim/readouts';
 import type { Grabbed } from '@/trim/touch';
-import { startTrimming, type Trimming } from '@/trim/trimming';
-import type { Cut } from '@/trim/types';
-import { scrollTo, type Viewport } from '@/trim/viewport';
+import type { Viewport } from '@/trim/viewport';
 
 export type Stage = 'prepare' | 'review' | 'repair' | 'export';
-export type Gesture = Grabbed | 'loupe' | 'nudge';
+export type Gesture = Grabbed | 'loupe' | 'nudge' | 'slider';
+export type ActiveReadout = Readout | 'playhead';
 
 export interface OpenAudio {
   reader: AudioReader;
   index: SignalIndex;
 }
 
-export interface EditorState extends Trimming {
-  readonly projectId: string;
-  readonly source: ProjectRecord['source'];
+/** What the user is looking at and touching. */
+interface ViewState {
   readonly stage: Stage;
+  readonly viewport: Viewport;
+  /** The later stages look at the clip, and this is the viewport to come back to. */
+  readonly prepareViewport: Viewport | null;
+  readonly activeReadout: ActiveReadout;
+  readonly gesture: Gesture | null;
+  readonly fineTune: boolean;
+  /** Why the last thing that the user tried was not done, and the field it was typed in. */
+  readonly refusal: { field: ActiveReadout | null; message: string } | null;
+}
+
+interface TransportState {
+  readonly playheadFrame: number;
+  /** Also while the sound is waited for. */
+  readonly playing: boolean;
+  readonly loop: boolean;
+  readonly hearing: 'original' | 'repaired';
+}
+
+/** What the app has read and worked out. */
+interface AnalysisState {
   /** Null while the source is being opened. */
   readonly audio: OpenAudio | null;
+  /** Why the source could not be opened. */
   readonly audioError: string | null;
   readonly indexProgress: number;
   /** Counts the times that the waveform has had more to draw. */
   readonly indexTick: number;
-
-  readonly cut: Cut;
-  readonly activeReadout: Readout;
-  readonly gesture: Gesture | null;
-  readonly view: Viewport;
-  /** The later stages look at the cut, and this is the view to come back to. */
-  readonly prepareView: Viewport | null;
-  /** Why the last typed time was not taken. */
-  readonly refusal: { field: Readout | 'playhead'; message: string } | null;
-
-  readonly playheadFrame: number;
-  readonly playing: boolean;
-  readonly loop: boolean;
-  readonly hearing: 'original' | 'repaired';
-
-  readonly repair: RepairSettings;
-  /** A repair was changed more lately than the cut. */
-  readonly repairedLast: boolean;
-  readonly review: Omit<ProjectRecord['review'], 'projectId'>;
+  /** The last plan and its report. Read them through `currentPlan` and `currentReport`. */
   readonly plan: RenderPlan | null;
   readonly report: CheckReport | null;
-  /** The plan and the report are of an earlier cut or earlier settings. */
-  readonly analysing: boolean;
-  readonly analysisError: string | null;
+  readonly error: string | null;
+}
+
+export interface EditorState {
+  readonly projectId: string;
+  readonly source: ProjectRecord['source'];
+  readonly review: ProjectRecord['review'];
+  readonly document: ClipDocument;
+  readonly view: ViewState;
+  readonly transport: TransportState;
+  readonly analysis: AnalysisState;
 }
 
 export type EditorStore = StoreApi<EditorState>;
 
-export const changed = (now: EditorState, before: EditorState, keys: (keyof EditorState)[]) =>
-  keys.some((key) => now[key] !== before[key]);
+const NOTHING_ANALYSED: AnalysisState = {
+  audio: null,
+  audioError: null,
+  indexProgress: 0,
+  indexTick: 0,
+  plan: null,
+  report: null,
+  error: null,
+};
 
-export const dragsWaveform = ({ gesture }: EditorState) =>
-  gesture !== null && gesture !== 'loupe' && gesture !== 'nudge';
-
-/** Undo is the cut's. Right after a repair it would be taken for that repair's, and move an edge. */
-export const canUndo = ({ history, stage, repairedLast }: EditorState) =>
-  history.past.length > 0 && (stage === 'prepare' || !repairedLast);
-
-/** The repairs that are heard and drawn. Prepare always has the recording as it is. */
-export const planInEffect = (state: EditorState) =>
-  state.stage !== 'prepare' && state.hearing === 'repaired' ? state.plan : null;
+export function patchState<Part extends 'view' | 'transport' | 'analysis'>(
+  store: EditorStore,
+  part: Part,
+  patch: Partial<EditorState[Part]>,
+) {
+  store.setState((state) => ({ [part]: { ...state[part], ...patch } }));
+}
 
 export function stateOnOpening(record: ProjectRecord): EditorState {
-  const { source, selection } = record;
-  const { cut, snapToZero, lengthLocked, fitted, zoom } = selection;
-  const { projectId, ...repair } = record.repair;
-  const { template, theme, intensity } = record.review;
+  const { project, source, review, clips } = record;
+  const { activeClipId, playheadFrame, loop, viewport } = record.workspace;
   const timeline = { sampleRate: source.sampleRate, frameCount: source.frameCount };
-  const view = { frameCount: source.frameCount, fitted, zoom, startFrame: 0 };
   return {
-    ...startTrimming(cut, { timeline, snapToZero, lengthLocked }),
-    projectId,
+    projectId: project.id,
     source,
-    stage: 'prepare',
-    audio: null,
-    audioError: null,
-    indexProgress: 0,
-    indexTick: 0,
-    cut,
-    activeReadout: 'start',
-    gesture: null,
-    view: scrollTo(view, selection.viewStartFrame),
-    prepareView: null,
-    refusal: null,
-    playheadFrame: selection.playheadFrame,
-    playing: false,
-    loop: selection.loop,
-    hearing: 'repaired',
-    repair,
-    repairedLast: false,
-    review: { template, theme, intensity },
-    plan: null,
-    report: null,
-    analysing: true,
-    analysisError: null,
+    review,
+    document: startDocument({ timeline, clips, activeClipId }),
+    view: {
+      stage: 'prepare',
+      viewport: { ...viewport, frameCount: source.frameCount },
+      prepareViewport: null,
+      activeReadout: 'start',
+      gesture: null,
+      fineTune: false,
+      refusal: null,
+    },
+    transport: { playheadFrame, playing: false, loop, hearing: 'repaired' },
+    analysis: NOTHING_ANALYSED,
   };
 }

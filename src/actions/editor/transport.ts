@@ -1,147 +1,204 @@
-import { player, playerStore, type PlayRequest } from '@/playback/player';
+import { withPartCutOut } from '@/document/cutOuts';
+import { activeClipOf } from '@/document/snapshot';
+import { player } from '@/playback/player';
+import { sameSpan } from '@/trim/bounds';
 import { clamp } from '@/trim/clamp';
 import { readTypedTime } from '@/trim/parseTime';
 import { durationMs, nudgeFrames, typedFrame } from '@/trim/readouts';
 import type { Edge } from '@/trim/types';
-import { follow, reveal } from '@/trim/viewport';
+import { reveal } from '@/trim/viewport';
 
-import { audition, heardSpan, playFrom, type Side } from './playRequests';
-import { changed, type EditorState, type EditorStore } from './state';
+import { unlessRefused } from './changes';
+import { createListening, type Listen } from './listening';
+import {
+  acrossJoin,
+  audition,
+  clipFrom,
+  frameAlong,
+  heardSplice,
+  mayLookAround,
+  recordingFrom,
+  type Side,
+} from './playRequests';
+import { activeEdit, planInEffect } from './selectors';
+import { patchState, type EditorState, type EditorStore } from './state';
 
-/** After the user moves the view, the playhead leaves it alone for this long. */
-const FOLLOW_REST_MS = 2500;
-/** The clock's digits need far fewer updates than the playhead's line, which reads `soundingFrame`. */
-const CLOCK_MS = 67;
+export type Transport = ReturnType<typeof createTransport>;
 
-/** The playhead, and all that is played. */
+const THE_CLIP: Listen = { requestAt: clipFrom };
+
+const theRecordingUntil = (endFrame: number): Listen => ({
+  requestAt: (state, frame) => recordingFrom(state, frame, endFrame),
+});
+
+const heardEndFrame = (state: EditorState) => frameAlong(heardSplice(state), Infinity, 0);
+
+/** A snap is no move by the user: it makes no step of its own. */
+const movedAnEdge = (now: EditorState, before: EditorState) =>
+  now.document.past !== before.document.past &&
+  !sameSpan(activeEdit(now).cut, activeEdit(before).cut);
+
+/** The playhead, and each way of asking for sound. */
 export function createTransport(store: EditorStore) {
-  /** Set while playing. An audition puts the playhead back when it ends. */
-  let current: { returnFrame: number | null } | null = null;
-  let clockTimer: ReturnType<typeof setInterval> | undefined;
-  let followFromMs = 0;
+  const listening = createListening(store);
+  const { sampleRate, frameCount } = store.getState().source;
+  /** Set while the user has put the playhead outside the clip to look around: where that sound stops. */
+  let lookUntilFrame: number | null = null;
+  /** The last jump over a pause: where it landed, and where the sound before the pause ended. */
+  let jump: { frame: number; soundEndFrame: number } | null = null;
+  /** Where playback last ran out. A playhead still there is at the end, however that end has moved. */
+  let ranOutFrame: number | null = null;
   let resumeAfterScrub = false;
-  /** Playback that was asked for before the source was open. */
-  let whenOpen: (() => void) | null = null;
 
-  function showPosition() {
-    const { view, gesture } = store.getState();
-    const playheadFrame = player.positionFrame();
-    const follows = !gesture && current?.returnFrame === null && performance.now() > followFromMs;
-    store.setState({ playheadFrame, view: follows ? follow(view, playheadFrame) : view });
+  const exactPlayhead = () => listening.current()?.returnFrame ?? listening.soundingFrame();
+  const playsOn = () =>
+    listening.current() !== null && listening.current()?.returnFrame === undefined;
+
+  function listenAt(frame: number): Listen {
+    const { cut } = activeEdit(store.getState());
+    const isOutside = frame < cut.startFrame || frame >= cut.endFrame;
+    return isOutside && lookUntilFrame !== null && frame < lookUntilFrame
+      ? theRecordingUntil(lookUntilFrame)
+      : THE_CLIP;
   }
 
-  function start(request: PlayRequest, returnFrame: number | null = null) {
-    const { audio } = store.getState();
-    whenOpen = audio ? null : () => start(request, returnFrame);
-    if (!audio || request.fromFrame >= request.endFrame) return;
-    current = null;
-    clearInterval(clockTimer);
-    player.play(audio.reader, request);
-    if (!playerStore.getState().playing) return store.setState({ playing: false });
-    current = { returnFrame };
-    store.setState({ playing: true, playheadFrame: Math.round(request.fromFrame) });
-    clockTimer = setInterval(showPosition, CLOCK_MS);
+  const playAt = (frame: number) => listening.start(listenAt(frame), frame);
+
+  const resume = () =>
+    playAt(
+      exactPlayhead() === ranOutFrame
+        ? activeEdit(store.getState()).cut.startFrame
+        : exactPlayhead(),
+    );
+
+  function playClipAt(frame: number) {
+    lookUntilFrame = jump = null;
+    playAt(frame);
   }
 
-  const playAt = (frame: number) => start(playFrom(store.getState(), Math.round(frame)));
-  const playsCut = () => current?.returnFrame === null;
-
-  /** Keeps what is playing in step with the cut, the loop and the repairs. */
-  function steer(state: EditorState, before: EditorState) {
-    if (!playsCut()) return;
-    const position = player.positionFrame();
-    const { fromFrame, ...patch } = playFrom(state, position);
-    if (fromFrame !== position && position < patch.endFrame && !state.loop) return playAt(position);
-    // An end that is moved behind the playhead ends playback, and does not set it loose in the file.
-    if (position <= heardSpan(before).endFrame) patch.endFrame = heardSpan(state).endFrame;
-    player.update(patch);
-  }
-
-  function seek(frame: number) {
-    const { timeline, view, gesture } = store.getState();
-    const playheadFrame = clamp(frame, 0, timeline.frameCount);
-    const plays = playsCut() && playheadFrame < timeline.frameCount;
-    if (current && !plays) player.pause();
+  function movePlayhead(playheadFrame: number, keepsPlaying: boolean) {
+    const resumes = keepsPlaying && playsOn();
+    if (!resumes) listening.pause();
+    ranOutFrame = null;
+    const { view, transport } = store.getState();
+    const viewport =
+      view.gesture === 'playhead' ? view.viewport : reveal(view.viewport, playheadFrame);
     store.setState({
-      playheadFrame,
-      refusal: null,
-      view: gesture === 'playhead' ? view : reveal(view, playheadFrame),
+      transport: { ...transport, playheadFrame },
+      view: { ...view, viewport, refusal: null },
     });
-    if (plays) playAt(playheadFrame);
+    if (resumes) playAt(playheadFrame);
   }
 
-  const stopWatchingPlayer = playerStore.subscribe(({ playing, stoppedAtFrame }) => {
-    if (playing || !current) return;
-    const playheadFrame = current.returnFrame ?? stoppedAtFrame;
-    current = null;
-    clearInterval(clockTimer);
-    store.setState({ playing: false, playheadFrame });
+  /** Puts the playhead where the user asked, inside the clip or not. */
+  function seek(toFrame: number, { soundEndFrame }: { soundEndFrame?: number } = {}) {
+    if (Number.isNaN(toFrame)) return;
+    const frame = clamp(toFrame, 0, frameCount);
+    const { cut } = activeEdit(store.getState());
+    const isOutside = frame < cut.startFrame || frame > cut.endFrame;
+    const untilFrame = frame < cut.startFrame ? cut.endFrame : frameCount;
+    lookUntilFrame = isOutside && mayLookAround(store.getState()) ? untilFrame : null;
+    jump = soundEndFrame === undefined ? null : { frame, soundEndFrame };
+    movePlayhead(frame, frame < frameCount);
+  }
+
+  /** A skip counts kept sound and stays in the clip, unless the user is already outside it. */
+  function skip(seconds: number) {
+    const state = store.getState();
+    const frame = exactPlayhead();
+    if ((playsOn() ? listening.current() : listenAt(frame)) !== THE_CLIP) {
+      return seek(frame + seconds * sampleRate);
+    }
+    lookUntilFrame = jump = null;
+    const toFrame = frameAlong(heardSplice(state), frame, seconds * sampleRate);
+    const reachesEnd = toFrame === heardEndFrame(state);
+    movePlayhead(toFrame, state.transport.loop || !reachesEnd);
+  }
+
+  const hearOnce = (requestAt: Listen['requestAt']) =>
+    listening.start({ requestAt, returnFrame: exactPlayhead() }, exactPlayhead());
+
+  const unsubscribe = store.subscribe((now, before) => {
+    if (before.transport.playing && !now.transport.playing) ranOutFrame = heardEndFrame(now);
+    if (movedAnEdge(now, before) || (mayLookAround(before) && !mayLookAround(now))) {
+      lookUntilFrame = null;
+      if (playsOn()) listening.steer(THE_CLIP);
+    } else if (
+      planInEffect(now) !== planInEffect(before) ||
+      now.transport.loop !== before.transport.loop
+    ) {
+      listening.steer();
+    }
+    if (now.view.gesture === before.view.gesture) return;
+    if (now.view.gesture === 'playhead') {
+      resumeAfterScrub = playsOn();
+      listening.pause();
+    } else if (before.view.gesture === 'playhead' && resumeAfterScrub) {
+      if (now.transport.playheadFrame < frameCount) playAt(now.transport.playheadFrame);
+    }
   });
 
-  const stopWatchingEditor = store.subscribe((now, before) => {
-    if (before.audio && !now.audio) player.release();
-    if (now.audio && !before.audio) {
-      player.prepare(now.audio.reader);
-      whenOpen?.();
-    }
-    if (changed(now, before, ['cut', 'loop', 'plan', 'hearing', 'stage'])) steer(now, before);
-    if (now.gesture === before.gesture) return;
-    if (now.gesture === 'playhead') {
-      resumeAfterScrub = playsCut();
-      player.pause();
-    } else if (before.gesture === 'playhead' && resumeAfterScrub) {
-      if (now.playheadFrame < now.timeline.frameCount) playAt(now.playheadFrame);
-    }
-  });
-
-  /** The audio clock while playing, which is newer than the last drawn frame. */
-  const exactPlayhead = () =>
-    current ? (current.returnFrame ?? player.positionFrame()) : store.getState().playheadFrame;
-
-  return {
+  const controls = {
     seek,
-    exactPlayhead,
-    soundingFrame: () => player.positionFrame(),
-    pause: () => player.pause(),
-    togglePlay: () => (current ? player.pause() : playAt(exactPlayhead())),
-    playSelection: () => playAt(heardSpan(store.getState()).startFrame),
+    skip,
+    soundingFrame: listening.soundingFrame,
+    pause: listening.pause,
+    togglePlay: () => (listening.current() ? listening.pause() : resume()),
+    playSelection: () => playClipAt(activeEdit(store.getState()).cut.startFrame),
     /** The loop's last second, and on round its start. */
     playSeam() {
-      const { startFrame, endFrame } = heardSpan(store.getState());
-      playAt(Math.max(startFrame, endFrame - store.getState().timeline.sampleRate));
+      patchState(store, 'transport', { loop: true });
+      playClipAt(frameAlong(heardSplice(store.getState()), frameCount, -sampleRate));
     },
-    toggleLoop: () => store.setState(({ loop }) => ({ loop: !loop })),
-    audition: (edge: Edge, side: Side) =>
-      start(audition(store.getState(), edge, side), exactPlayhead()),
-    skip: (seconds: number) =>
-      seek(exactPlayhead() + seconds * store.getState().timeline.sampleRate),
-    nudgePlayhead: (steps: number) =>
-      seek(exactPlayhead() + steps * nudgeFrames(store.getState().timeline.sampleRate)),
-
+    toggleLoop: () => patchState(store, 'transport', { loop: !store.getState().transport.loop }),
+    audition: (edge: Edge, side: Side) => hearOnce((state) => audition(state, edge, side)),
+    hearResult: () =>
+      void unlessRefused(store, () => {
+        const { edit } = activeClipOf(withPartCutOut(store.getState().document.present));
+        hearOnce((state) => acrossJoin(state, edit));
+      }),
+    nudgePlayhead: (steps: number) => seek(exactPlayhead() + steps * nudgeFrames(sampleRate)),
     scrub(frame: number) {
-      const { audio } = store.getState();
+      const { audio } = store.getState().analysis;
       seek(frame);
       if (audio) player.snatch(audio.reader, frame);
     },
     typePlayhead(text: string) {
-      const { timeline } = store.getState();
+      const timeline = { sampleRate, frameCount };
       const typed = readTypedTime(text, 'Playhead', { minMs: 0, maxMs: durationMs(timeline) });
       if ('ms' in typed) seek(typedFrame(typed.ms, timeline));
-      else store.setState({ refusal: { field: 'playhead', message: typed.problem } });
+      else patchState(store, 'view', { refusal: { field: 'playhead', message: typed.problem } });
     },
-    setHearing(hearing: EditorState['hearing']) {
-      store.setState({ hearing });
-      if (!playsCut()) playAt(exactPlayhead());
+    setHearing(hearing: EditorState['transport']['hearing']) {
+      patchState(store, 'transport', { hearing });
+      if (!playsOn()) resume();
     },
-    restFollowing() {
-      followFromMs = performance.now() + FOLLOW_REST_MS;
+  };
+
+  return {
+    controls,
+    exactPlayhead,
+    restFollowing: listening.restFollowing,
+    /** Just after a jump over a pause, an end belongs to the sound before that pause. */
+    frameToMark(edge: Edge): number {
+      const frame = exactPlayhead();
+      const reactionFrames = playsOn() ? sampleRate : 1;
+      const justJumped = jump && frame > jump.frame - 1 && frame < jump.frame + reactionFrames;
+      return edge === 'end' && jump && justJumped ? jump.soundEndFrame : frame;
+    },
+    /** Lets the sound go on past an end that was just marked, so that the next clip can be marked too. */
+    runOn() {
+      if (playsOn() && mayLookAround(store.getState()))
+        listening.steer(theRecordingUntil(frameCount));
+    },
+    /** Goes to the start of the clip, and plays on from there if sound is playing. */
+    rewind() {
+      lookUntilFrame = jump = null;
+      movePlayhead(activeEdit(store.getState()).cut.startFrame, true);
     },
     stop() {
-      player.pause();
-      stopWatchingPlayer();
-      stopWatchingEditor();
-      clearInterval(clockTimer);
-      player.release();
+      unsubscribe();
+      listening.stop();
     },
   };
 }

@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 
+import { activeEdit, currentPlan } from '@/actions/editor';
 import { Group } from '@/components/shared/Group';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Notice } from '@/components/shared/Notice';
@@ -20,7 +21,7 @@ const FADES = {
 const MAX_FIELD_SCALE = 1.4;
 
 export function FadeControls() {
-  const scaled = useEditorState((state) => state.plan?.levels.fadesScaled ?? false);
+  const scaled = useEditorState((state) => currentPlan(state)?.levels.fadesScaled ?? false);
   return (
     <Group>
       <Fade side="in" />
@@ -41,10 +42,10 @@ function Fade({ side }: { side: keyof typeof FADES }) {
   const styles = useThemedSheet(makeStyles);
   const textScale = useTextScale(MAX_FIELD_SCALE);
   const editor = useEditor();
-  const askedMs = useEditorState((state) => state.repair[setting]);
-  const scaledMs = useEditorState(({ plan, source }) =>
-    plan?.levels.fadesScaled && askedMs > 0
-      ? framesToMs(plan.levels[planned], source.sampleRate)
+  const askedMs = useEditorState((state) => activeEdit(state).repair[setting]);
+  const scaledMs = useEditorState((state) =>
+    currentPlan(state)?.levels.fadesScaled && askedMs > 0
+      ? framesToMs(currentPlan(state).levels[planned], state.source.sampleRate)
       : null,
   );
   const [typing, setTyping] = useState<{ text: string; beforeMs: number } | null>(null);

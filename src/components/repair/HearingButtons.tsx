@@ -3,7 +3,7 @@ import { useEditor, useEditorState } from '@/hooks/useEditor';
 
 export function HearingButtons() {
   const editor = useEditor();
-  const hearing = useEditorState((state) => state.hearing);
+  const hearing = useEditorState((state) => state.transport.hearing);
   return (
     <Segments
       label="Compare by ear"

@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
+import { activeEdit } from '@/actions/editor';
 import { formatDbfs } from '@/audio/numberText';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -23,7 +24,7 @@ const LEVELS = {
 /** Sets a repair's level in dBFS. */
 export function LevelSlider({ setting }: { setting: keyof typeof LEVELS }) {
   const editor = useEditor();
-  const levelDb = useEditorState((state) => state.repair[setting]);
+  const levelDb = useEditorState((state) => activeEdit(state).repair[setting]);
   const slider = LEVELS[setting];
   return (
     <View style={styles.slider}>

@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import { currentPlan, currentReport } from '@/actions/editor';
 import { toDb } from '@/audio/decibels';
 import { formatDbfs, formatSigned } from '@/audio/numberText';
 import { CLIPPED_SOURCE_NOTE } from '@/components/review/checkRows';
@@ -15,8 +16,8 @@ function gainNote(plan: { gain: number; gainCapped: boolean }, peakDbfs: number)
 }
 
 export function NormalizeDetails() {
-  const plan = useEditorState((state) => state.plan?.levels);
-  const report = useEditorState((state) => state.report);
+  const plan = useEditorState((state) => currentPlan(state)?.levels);
+  const report = useEditorState((state) => currentReport(state));
   return (
     <View>
       <LevelSlider setting="normalizeTargetDb" />

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { activeEdit } from '@/actions/editor';
 import { Group } from '@/components/shared/Group';
 import { Row } from '@/components/shared/Row';
 import { Toggle } from '@/components/shared/Toggle';
@@ -24,7 +25,7 @@ export function RepairCard(props: Props) {
   const { setting, title, subtitle, testID, highlighted, onPlaced, children } = props;
   const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
-  const on = useEditorState((state) => state.repair[setting]);
+  const on = useEditorState((state) => activeEdit(state).repair[setting]);
   return (
     <View onLayout={(event) => onPlaced(event.nativeEvent.layout.y)}>
       <Group>

@@ -2,6 +2,7 @@ import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View, type ScrollView } from 'react-native';
 import { useStore } from 'zustand';
 
+import { currentReport } from '@/actions/editor';
 import { MIX_CANCELS_MESSAGE } from '@/audio/export/obstacles';
 import { Notice } from '@/components/shared/Notice';
 import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
@@ -27,7 +28,7 @@ export function RepairPanel() {
   const [roomy, setRoomy] = useState(true);
   const [tops, setTops] = useState<Partial<Record<RepairSwitch, number>>>({});
   const wanted = useStore(fixRequestStore, (state) => state.wanted);
-  const mixCancels = useEditorState((state) => state.report?.mixCancels ?? false);
+  const mixCancels = useEditorState((state) => currentReport(state)?.mixCancels ?? false);
   const wantedTop = wanted ? tops[wanted] : undefined;
 
   useEffect(() => {

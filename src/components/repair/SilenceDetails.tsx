@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 
-import type { EditorState } from '@/actions/editor';
+import { currentPlan, type EditorState } from '@/actions/editor';
 import { formatShortDuration } from '@/components/shared/format';
 import { Notice } from '@/components/shared/Notice';
 import { useEditorState } from '@/hooks/useEditor';
@@ -23,7 +23,7 @@ function trimNote({ plan, source }: EditorState): string {
 }
 
 export function SilenceDetails() {
-  const allSilent = useEditorState((state) => state.plan?.trimmed.allSilent ?? false);
+  const allSilent = useEditorState((state) => currentPlan(state)?.trimmed.allSilent ?? false);
   const note = useEditorState(trimNote);
   return (
     <View>

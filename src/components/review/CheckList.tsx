@@ -22,7 +22,7 @@ export function CheckList() {
   };
 
   const goToNext = (places: FrameSpan[]) => {
-    const { playheadFrame } = editor.store.getState();
+    const playheadFrame = editor.store.getState().transport.playheadFrame;
     const next = places.find((place) => place.startFrame > playheadFrame) ?? places[0];
     editor.seek(next.startFrame);
   };

@@ -6,7 +6,7 @@ import { useEditorState } from '@/hooks/useEditor';
 
 /** Says why the picture is still, until it has moved once. */
 export function PlayHint() {
-  const playing = useEditorState((state) => state.playing);
+  const playing = useEditorState((state) => state.transport.playing);
   const [hasPlayed, setHasPlayed] = useState(playing);
   if (playing && !hasPlayed) setHasPlayed(true);
   if (hasPlayed) return null;

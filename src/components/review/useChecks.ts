@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 
+import { currentReport } from '@/actions/editor';
 import { failedChecks } from '@/audio/checks';
 import { useEditorState } from '@/hooks/useEditor';
 
@@ -10,10 +11,10 @@ const PATIENCE_MS = 400;
 
 /** The checks as shown. The last values stay up while new ones are worked out. */
 export function useChecks() {
-  const report = useEditorState((state) => state.report);
-  const analysing = useEditorState((state) => state.analysing);
-  const error = useEditorState((state) => state.analysisError);
-  const indexedPercent = useEditorState((state) => Math.floor(state.indexProgress * 100));
+  const report = useEditorState((state) => currentReport(state));
+  const analysing = useEditorState((state) => !currentReport(state));
+  const error = useEditorState((state) => state.analysis.error);
+  const indexedPercent = useEditorState((state) => Math.floor(state.analysis.indexProgress * 100));
 
   const [overdue, setOverdue] = useState(false);
   useEffect(() => {

@@ -2,26 +2,64 @@ import { awkwardSignals, bruteForceSnap } from '@test/signals';
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
-import { wholeCut } from './cut';
-import { readoutMs, readoutRange } from './readouts';
-import { snapWindow } from './snap';
-import { applyTrimAction, startTrimming } from './trimming';
+import { DEFAULT_REPAIR } from '@/audio/repair';
+import { EDGES, wholeCut } from '@/trim/cut';
+import { readoutMs, readoutRange } from '@/trim/readouts';
+import { snapWindow } from '@/trim/snap';
 
-const EDGES = ['start', 'end'];
+import { withSnapSettled } from './snaps';
+import { framedCutOf, framedRulesOf, Refusal } from './snapshot';
+import {
+  amended,
+  redone,
+  startDocument,
+  undone,
+  withGestureBegun,
+  withGestureEnded,
+  withStep,
+} from './steps';
+import { trimmed, withWholeFile } from './trimming';
 
-/** The reducer with audio behind it. Reads can be held back and delivered late. */
+const OTHER_ACTIONS = {
+  undo: undone,
+  redo: redone,
+  beginGesture: withGestureBegun,
+  endGesture: withGestureEnded,
+  reset: (document) => withStep(document, withWholeFile(document.present)),
+  settleSnap: (document, { edge, readFrame, samples }) =>
+    amended(document, withSnapSettled(document.present, { edge, frame: readFrame }, samples)),
+};
+
+function apply(document, action) {
+  try {
+    return (
+      OTHER_ACTIONS[action.type]?.(document, action) ??
+      withStep(document, trimmed(document.present, action))
+    );
+  } catch (error) {
+    if (error instanceof Refusal) return document;
+    throw error;
+  }
+}
+
+/** A document with audio behind it. Reads can be held back and delivered late. */
 function trimmer(samples, sampleRate, snapToZero = true) {
   const timeline = { sampleRate, frameCount: samples[0].length };
+  const edit = { cut: wholeCut(timeline), removed: [], repair: DEFAULT_REPAIR, snapToZero };
+  const clips = [{ id: 'only', name: 'Clip 1', edit, lengthLocked: false }];
   const self = {
-    state: startTrimming(wholeCut(timeline), { timeline, snapToZero, lengthLocked: false }),
+    document: startDocument({ timeline, clips, activeClipId: 'only' }),
+    get rules() {
+      return framedRulesOf(self.document.present);
+    },
     get cut() {
-      return self.state.history.present;
+      return framedCutOf(self.document.present);
     },
     get frames() {
       return [self.cut.startFrame, self.cut.endFrame];
     },
     start(...actions) {
-      self.state = actions.reduce(applyTrimAction, self.state);
+      self.document = actions.reduce(apply, self.document);
     },
     read(edge) {
       const readFrame = self.cut[`${edge}Frame`];
@@ -70,12 +108,12 @@ describe.each([8000, 22050])('any sequence of edits at %i Hz', (rate) => {
       const slowReads = [];
       for (const step of sequence) {
         const [oldStart, oldEnd] = trim.frames;
-        const wasLocked = trim.state.lengthLocked;
+        const wasLocked = trim.rules.lengthLocked;
         if (step.type === 'read') slowReads.push(trim.read(step.edge));
         else if (step.type === 'deliver') trim.start(...slowReads.splice(0, 1));
         else if (step.type === 'settle') trim.start(trim.read(step.edge));
         else if (step.type === 'type') {
-          const { minMs, maxMs } = readoutRange(trim.cut, step.readout, trim.state);
+          const { minMs, maxMs } = readoutRange(trim.cut, step.readout, trim.rules);
           const ms = Math.round(minMs + step.fraction * (maxMs - minMs));
           trim.start(type(step.readout, ms));
           const missMs = Math.abs(readoutMs(trim.cut, step.readout, rate) - ms);
@@ -182,7 +220,7 @@ describe('trimming', () => {
 
   it('makes no step of a gesture that changes nothing', () => {
     const trim = trimmer(tone, RATE).do({ type: 'beginGesture' }, place('start', 900, true));
-    expect(trim.do(place('start', -50), { type: 'endGesture' }).state.history.past).toEqual([]);
+    expect(trim.do(place('start', -50), { type: 'endGesture' }).document.past).toEqual([]);
   });
 
   it('snaps exact edges when snapping is switched on, and leaves them when it is switched off', () => {
@@ -193,8 +231,8 @@ describe('trimming', () => {
 });
 
 it('gives true ranges for a file shorter than the shortest cut', () => {
-  const { cut, state } = trimmer([new Float32Array(240)], 48000);
-  expect(['start', 'length', 'end'].map((readout) => readoutRange(cut, readout, state))).toEqual([
+  const { cut, rules } = trimmer([new Float32Array(240)], 48000);
+  expect(['start', 'length', 'end'].map((readout) => readoutRange(cut, readout, rules))).toEqual([
     { minMs: 0, maxMs: 0 },
     { minMs: 5, maxMs: 5 },
     { minMs: 5, maxMs: 5 },

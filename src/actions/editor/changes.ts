@@ -1,0 +1,53 @@
+/** The one way in which the document changes, and how the view follows it. */
+import { withFrameClosed } from '@/document/cutOuts';
+import { Refusal, type Snapshot } from '@/document/snapshot';
+import { withStep, type ClipDocument } from '@/document/steps';
+import { fitTo } from '@/trim/viewport';
+
+import { activeClip } from './selectors';
+import { patchState, type ActiveReadout, type EditorStore } from './state';
+
+/** False if `act` was refused, which the view then shows beside `field`. */
+export function unlessRefused(
+  store: EditorStore,
+  act: () => void,
+  field: ActiveReadout | null = null,
+): boolean {
+  try {
+    act();
+    return true;
+  } catch (error) {
+    if (!(error instanceof Refusal)) throw error;
+    patchState(store, 'view', { refusal: { field, message: error.message } });
+    return false;
+  }
+}
+
+export function changeDocument(
+  store: EditorStore,
+  change: (document: ClipDocument) => ClipDocument,
+  field: ActiveReadout | null = null,
+): boolean {
+  const { document, view } = store.getState();
+  const act = () =>
+    store.setState({ document: change(document), view: { ...view, refusal: null } });
+  return unlessRefused(store, act, field);
+}
+
+/** One undo step that is not about the red frame, and so closes it first. */
+export const changeClips = (store: EditorStore, change: (snapshot: Snapshot) => Snapshot) =>
+  changeDocument(store, (document) => {
+    const closed = withFrameClosed(document);
+    return withStep(closed, change(closed.present));
+  });
+
+/** Brings the view and the playhead to the active clip. */
+export function showActiveClip(store: EditorStore) {
+  const { view, transport } = store.getState();
+  const { cut } = activeClip(store.getState()).edit;
+  const viewport = fitTo(view.viewport, cut);
+  store.setState({
+    view: { ...view, viewport, prepareViewport: view.prepareViewport && viewport },
+    transport: { ...transport, playheadFrame: cut.startFrame },
+  });
+}
