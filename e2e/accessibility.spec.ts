@@ -5,9 +5,9 @@ import { pickFile, setSwitch, waitForWaveform } from './support/app';
 import { expect, test } from './support/fixtures';
 import { button, chooseFromMenu, closeEditor } from './support/library';
 import { exportFile } from './support/stages';
+import { controlsUnder44Pt } from './support/touch';
 
 const WCAG_AA = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
-const CONTROLS = 'button, input, [role=radio], [role=switch], [role=menuitem], [role=slider]';
 
 async function audit(page: Page, screen: string) {
   // The legacy mode stays in this page; the other opens a second one for each run.
@@ -15,15 +15,7 @@ async function audit(page: Page, screen: string) {
   const faults = violations.flatMap(({ id, nodes }) =>
     nodes.map((node) => `${id}: ${node.failureSummary} ${node.html.slice(0, 240)}`),
   );
-  const tooSmall = await page.locator(CONTROLS).evaluateAll((controls) =>
-    controls
-      .filter((control) => {
-        const { width, height } = control.getBoundingClientRect();
-        return width > 0 && Math.min(width, height) < 43.5;
-      })
-      .map((control) => `under 44 pt: ${control.ariaLabel ?? control.textContent}`),
-  );
-  expect.soft([...faults, ...tooSmall], screen).toEqual([]);
+  expect.soft([...faults, ...(await controlsUnder44Pt(page))], screen).toEqual([]);
 }
 
 for (const colorScheme of ['light', 'dark'] as const) {
@@ -40,6 +32,11 @@ for (const colorScheme of ['light', 'dark'] as const) {
     await expect(page.getByTestId('start-handle')).toBeVisible();
     await waitForWaveform(page);
     await check('Prepare', 'detail-duration');
+    for (const id of ['clip-new', 'cut-out', 'fine-tune']) await page.getByTestId(id).click();
+    await check('Fine tune, on a part', 'loupe');
+    for (const id of ['cut-out-cancel', 'clip-list']) await page.getByTestId(id).click();
+    await check('list of clips', 'clip-row');
+    await page.getByTestId('clip-row').first().click();
     await page.getByTestId('stage-review').click();
     await check('Review', 'fix-clipping');
     await page.getByTestId('stage-repair').click();

@@ -31,9 +31,23 @@ export async function setSwitch(page: Page, testId: string, on: boolean) {
   await expect(toggle).toHaveAttribute('aria-checked', String(on));
 }
 
+/** Makes a time the one that the nudges and Fine tune act on. */
+export const chooseReadout = (page: Page, name: string) => field(page, name).click();
+
+/** Returns whether Fine tune was open. */
+export async function setFineTune(page: Page, open: boolean) {
+  const button = page.getByTestId('fine-tune');
+  const wasOpen = (await button.getAttribute('aria-expanded')) === 'true';
+  if (wasOpen !== open) await button.click();
+  await expect(button).toHaveAttribute('aria-expanded', String(open));
+  return wasOpen;
+}
+
 /** Cuts at exactly these times, with snapping off. */
 export async function cutExactly(page: Page, start: string, end: string) {
+  const wasOpen = await setFineTune(page, true);
   await setSwitch(page, 'snap-toggle', false);
+  await setFineTune(page, wasOpen);
   await typeTime(page, 'start', '0');
   await typeTime(page, 'end', end);
   await typeTime(page, 'start', start);

@@ -2,7 +2,11 @@ import { expect, type Page } from '@playwright/test';
 
 import { scratchPath } from './audio';
 
-export const openStage = (page: Page, stage: string) => page.getByTestId(`stage-${stage}`).click();
+export async function openStage(page: Page, stage: string) {
+  const tab = page.getByTestId(`stage-${stage}`);
+  await tab.click();
+  await expect(tab).toHaveAttribute('aria-selected', 'true');
+}
 
 export const expectCheck = (page: Page, check: string, verdict: 'Passed' | 'Failed') =>
   expect(page.getByTestId(`check-${check}`).getByRole('img', { name: verdict })).toBeVisible();

@@ -72,5 +72,19 @@ export async function shownSeconds(page: Page, field: string): Promise<number> {
 
 export async function loupeFrame(page: Page): Promise<number> {
   await untilIdle(page);
-  return Number(await page.getByTestId('loupe-frame').textContent());
+  return Number((await page.getByTestId('loupe-frame').innerText()).replaceAll(',', ''));
 }
+
+const CONTROLS =
+  'button, input, [role=radio], [role=switch], [role=menuitem], [role=slider], [role=tab]';
+
+/** The names of the controls that are too small for a thumb. */
+export const controlsUnder44Pt = (page: Page) =>
+  page.locator(CONTROLS).evaluateAll((controls) =>
+    controls
+      .filter((control) => {
+        const { width, height } = control.getBoundingClientRect();
+        return width > 0 && Math.min(width, height) < 43.9;
+      })
+      .map((control) => `under 44 pt: ${control.ariaLabel ?? control.textContent}`),
+  );

@@ -1,27 +1,34 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback } from 'react';
 
-import type { Editor } from '@/actions/editor';
-import { stepZoom } from '@/trim/viewport';
+import { isCuttingOut, type Editor } from '@/actions/editor';
 
 import { useEditor } from './useEditor';
 
+const REPEATING_KEYS = /^(arrow.+|[,.zy])$/i;
+
 function shortcutFor(event: KeyboardEvent, editor: Editor): (() => void) | undefined {
-  const { view, playheadFrame } = editor.store.getState();
+  const state = editor.store.getState();
   const key = event.key.toLowerCase();
   const steps = event.shiftKey ? 100 : 1;
   const commands: Record<string, () => void> = {
-    z: () => editor.trim({ type: event.shiftKey ? 'redo' : 'undo' }),
-    y: () => editor.trim({ type: 'redo' }),
+    z: event.shiftKey ? editor.redo : editor.undo,
+    y: editor.redo,
   };
   const plainKeys: Record<string, () => void> = {
     ' ': editor.togglePlay,
     arrowleft: () => editor.nudgePlayhead(-steps),
     arrowright: () => editor.nudgePlayhead(steps),
-    arrowup: () => editor.setView(stepZoom(view, 2, playheadFrame)),
-    arrowdown: () => editor.setView(stepZoom(view, 1 / 2, playheadFrame)),
+    arrowup: () => editor.zoom('in'),
+    arrowdown: () => editor.zoom('out'),
     i: () => editor.setEdgeToPlayhead('start'),
     o: () => editor.setEdgeToPlayhead('end'),
+    ',': () => editor.nudge(-1),
+    '.': () => editor.nudge(1),
+    l: editor.toggleLoop,
+    n: editor.newClip,
+    x: isCuttingOut(state) ? editor.confirmCutOut : editor.beginCutOut,
+    escape: editor.cancelCutOut,
   };
   if (event.altKey) return undefined;
   return (event.ctrlKey || event.metaKey ? commands : plainKeys)[key];
@@ -45,7 +52,7 @@ export function useEditorKeys(): void {
         if (!shortcut) return;
         event.preventDefault();
         event.stopPropagation();
-        if (!(event.repeat && event.key === ' ')) shortcut();
+        if (!event.repeat || REPEATING_KEYS.test(event.key)) shortcut();
       };
       const listening = new AbortController();
       const options = { capture: true, signal: listening.signal };

@@ -20,5 +20,6 @@ export const textStyles = {
   caption: face('Inter-Regular', 13, -0.05),
   pill: face('Inter-Medium', 13, -0.05),
   toolLabel: face('Inter-Medium', 11),
+  finePrint: face('Inter-Regular', 11, -0.3),
   clock: face('Inter-Light', 36, -0.5),
 };

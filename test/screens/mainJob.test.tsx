@@ -30,12 +30,26 @@ test('every screen renders, and a recording is trimmed, verified and saved', asy
 
   await typeTime('start', '2');
   await waitFor(() => expect(device.hapticCount).toBeGreaterThan(0));
+  await press('fine-tune');
   await press('snap-toggle');
   await typeTime('start', '1');
   await typeTime('end', '4');
   await typeTime('start', '6');
   await find('field-error');
   expect(screen.getByTestId('length-field')).toHaveDisplayValue('00:03.000');
+
+  await press('cut-out');
+  await typeTime('end', '3');
+  await typeTime('start', '2');
+  await press('cut-out-confirm');
+  await screen.findByLabelText('Length · keeps 2.0 s');
+  await press('clip-new');
+  await press('clip-list');
+  await waitFor(() => expect(screen.getAllByTestId('clip-row')).toHaveLength(2));
+  fireEvent.press(screen.getByLabelText('Close the list'));
+  await press('undo');
+  await press('undo');
+  await screen.findByLabelText('Length');
 
   await press('stage-review');
   await find('signal-bars');

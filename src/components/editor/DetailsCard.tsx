@@ -1,3 +1,4 @@
+import { Fragment } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { formatCount } from '@/audio/numberText';
@@ -22,41 +23,44 @@ function faultNotes({ cutShort, damagedSpans, sampleRate }: Source): string[] {
   return notes;
 }
 
-function Detail({ id, value }: { id: string; value: string }) {
-  return (
-    <Text variant="caption" color="secondaryText" testID={`detail-${id}`}>
-      {value}
-    </Text>
-  );
+function detailsOf(source: Source): [id: string, value: string][] {
+  const { sampleRate, bitDepth } = source;
+  const format = [...new Set([containerLabel(source.container), codecLabel(source.codec)])];
+  return [
+    ['format', [...format, ...(bitDepth ? [`${bitDepth}-bit`] : [])].join(' ')],
+    ['sample-rate', `${sampleRate} Hz`],
+    ['channels', formatCount(source.channels, 'channel')],
+    ['duration', formatFrames(source.frameCount, sampleRate)],
+    ['size', formatBytes(source.sizeBytes)],
+  ];
 }
 
-export function DetailsCard() {
+/** What the recording is, in one line where that fits. Under a title it is `bare` of its card. */
+export function DetailsCard({ bare = false }: { bare?: boolean }) {
   const styles = useThemedSheet(makeStyles);
   const source = useEditorState((state) => state.source);
-  const { sampleRate, channels, bitDepth } = source;
-  const format = [...new Set([containerLabel(source.container), codecLabel(source.codec)])];
   return (
-    <View style={styles.card} testID="details">
-      <View style={styles.columns}>
-        <View style={styles.column}>
-          <Detail id="format" value={format.join(' · ')} />
-          <Detail id="bit-depth" value={bitDepth ? `${bitDepth}-bit` : 'Compressed'} />
-        </View>
-        <View style={styles.column}>
-          <Detail id="sample-rate" value={`${sampleRate} Hz`} />
-          <Detail id="channels" value={formatCount(channels, 'channel')} />
-        </View>
-        <View style={styles.column}>
-          <Detail id="duration" value={formatFrames(source.frameCount, sampleRate)} />
-          <Detail id="size" value={formatBytes(source.sizeBytes)} />
-        </View>
+    <View style={!bare && styles.card} testID="details">
+      <View style={[styles.line, !bare && styles.centredLine]}>
+        {detailsOf(source).map(([id, value], index) => (
+          <Fragment key={id}>
+            {index > 0 && (
+              <Text aria-hidden variant="finePrint" color="secondaryText">
+                ·
+              </Text>
+            )}
+            <Text variant="finePrint" color="secondaryText" testID={`detail-${id}`}>
+              {value}
+            </Text>
+          </Fragment>
+        ))}
       </View>
       {faultNotes(source).map((note) => (
         <Text
           key={note}
           variant="toolLabel"
           color="warningText"
-          style={styles.note}
+          style={!bare && styles.note}
           testID="source-note"
         >
           {note}
@@ -69,12 +73,12 @@ export function DetailsCard() {
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     card: {
-      marginHorizontal: 8,
+      marginHorizontal: 10,
       paddingVertical: 3,
       borderRadius: RADIUS.group,
-      backgroundColor: palette.band,
+      backgroundColor: palette.fill,
     },
-    columns: { flexDirection: 'row', flexWrap: 'wrap' },
-    column: { flexGrow: 1, minWidth: '33%', alignItems: 'center' },
+    line: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 3 },
+    centredLine: { justifyContent: 'center' },
     note: { paddingHorizontal: 8, paddingVertical: 2, textAlign: 'center' },
   });

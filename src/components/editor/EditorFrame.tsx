@@ -1,22 +1,20 @@
-import { useState, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { useMemo, useState, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { TextLink } from '@/components/shared/TextLink';
+import { isCuttingOut } from '@/actions/editor';
 import { useEditorState } from '@/hooks/useEditor';
 import { useEditorKeys } from '@/hooks/useEditorKeys';
 import { useKeyboardCoverPt } from '@/hooks/useKeyboard';
-import { useThemedSheet, type Palette } from '@/theme';
+import { useTextScale, useThemedSheet, type Palette } from '@/theme';
 
-import { CutControls } from './cut/CutControls';
-import { CutSummary } from './cut/CutSummary';
-import { DetailsCard } from './DetailsCard';
 import { EditorHeader } from './EditorHeader';
-import { STAGE_TITLES } from './stages';
+import { RoomContext, roomFor } from './room';
 import { StageStrip } from './StageStrip';
+import { TIMES_WIDTH_PT } from './times/Readouts';
 import { TouchGuard } from './TouchGuard';
 import { Transport } from './transport/Transport';
-import { useCrowding } from './useCrowding';
+import { TrimControls } from './TrimControls';
 import { LiveSceneContext, useMirroredScene } from './waveform/scene';
 import { ViewBar } from './waveform/ViewBar';
 import { Waveform } from './waveform/Waveform';
@@ -27,66 +25,99 @@ interface Props {
   children: ReactNode;
 }
 
-/** What all four stages share. It fits the screen, and scrolls only when large text leaves no room. */
+/**
+ * What all four stages share. It fits the screen, and scrolls only when large text leaves no room.
+ * Every arrangement is the same tree, so a field keeps its focus when the room changes.
+ */
 export function EditorFrame({ widthPt, children }: Props) {
   const styles = useThemedSheet(makeStyles);
-  const live = useMirroredScene(widthPt);
-  const stage = useEditorState((state) => state.stage);
-  const [adjusting, setAdjusting] = useState(false);
-  const { short } = useCrowding();
+  const stage = useEditorState((state) => state.view.stage);
+  const cuttingOut = useEditorState(isCuttingOut);
+  const { height } = useWindowDimensions();
   const { bottom } = useSafeAreaInsets();
+  const textScale = useTextScale();
   const keyboardPt = useKeyboardCoverPt();
+  const typing = keyboardPt !== null;
+  const room = useMemo(
+    () => roomFor(widthPt, height, textScale, typing),
+    [widthPt, height, textScale, typing],
+  );
   useEditorKeys();
 
-  const typing = keyboardPt !== null;
-  const trimming = stage === 'prepare' || adjusting;
-  const waveformSize = trimming
-    ? { flex: 1, minHeight: typing ? 64 : 110 }
-    : { height: short ? 96 : 140 };
+  // After Prepare, the tools come out when a time is tapped, until Done or the next stage.
+  const [tools, setTools] = useState({ stage, called: false });
+  if (tools.stage !== stage) setTools({ stage, called: false });
+  const callTools = (called: boolean) => setTools({ stage, called });
+
+  const preparing = stage === 'prepare';
+  const showsTools = preparing || cuttingOut || tools.called;
+  const besidePanel = room.sideways && !preparing;
+  const waveformWidthPt = besidePanel
+    ? Math.min(TIMES_WIDTH_PT * textScale, widthPt * 0.54)
+    : widthPt;
+  const live = useMirroredScene(waveformWidthPt);
+  const waveformFills = preparing || besidePanel;
 
   return (
-    <LiveSceneContext value={live}>
-      <View style={[styles.fill, { paddingBottom: keyboardPt ?? bottom }]}>
-        <EditorHeader />
-        <ScrollView
-          alwaysBounceVertical={false}
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.content}
-          testID="editor-body"
-        >
-          {stage === 'prepare' && !typing && <DetailsCard />}
-          {stage !== 'prepare' && adjusting && !typing && (
-            <TextLink
-              title={`Back to ${STAGE_TITLES[stage]}`}
-              onPress={() => setAdjusting(false)}
-              testID="adjust-done"
-            />
-          )}
-          {trimming && !typing && <ViewBar />}
-          {/* Removed, not hidden: iOS would bring a hidden view back without its gestures. */}
-          {(trimming || !typing) && (
-            <TouchGuard holdsWaveform style={waveformSize}>
-              <Waveform />
-            </TouchGuard>
-          )}
-          {trimming && <CutControls typing={typing} />}
-          {!trimming && !typing && <CutSummary onAdjust={() => setAdjusting(true)} />}
-          <View style={trimming ? styles.hidden : [styles.panel, !typing && styles.roomy]}>
-            <View style={StyleSheet.absoluteFill}>{children}</View>
-          </View>
-          {!typing && <StageStrip onPress={() => setAdjusting(false)} />}
-          <Transport compact={!trimming} typing={typing} />
-        </ScrollView>
-      </View>
-    </LiveSceneContext>
+    <RoomContext value={room}>
+      <LiveSceneContext value={live}>
+        <View style={[styles.fill, { paddingBottom: keyboardPt ?? bottom }]}>
+          <ScrollView
+            alwaysBounceVertical={false}
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={styles.grow}
+            testID="editor-body"
+          >
+            <EditorHeader />
+            <View style={[styles.grow, besidePanel && styles.row]}>
+              <View style={[preparing && styles.grow, { width: waveformWidthPt }]}>
+                {preparing && !typing && <ViewBar />}
+                {/* Removed, not hidden: iOS would bring a hidden view back without its gestures. */}
+                {(waveformFills || !typing) && (
+                  <TouchGuard
+                    holdsWaveform
+                    style={
+                      waveformFills
+                        ? { flexGrow: 1, minHeight: typing ? 0 : 64 * textScale }
+                        : { height: room.short ? 76 : 108 }
+                    }
+                  >
+                    <Waveform />
+                  </TouchGuard>
+                )}
+                <TrimControls
+                  inPairs={room.sideways && preparing}
+                  showsTools={showsTools}
+                  onCallTools={callTools}
+                />
+              </View>
+              <View
+                style={
+                  preparing
+                    ? styles.hidden
+                    : [styles.panel, !typing && { minHeight: room.stacked ? 280 : 96 * textScale }]
+                }
+              >
+                <View style={StyleSheet.absoluteFill}>{children}</View>
+              </View>
+            </View>
+            <View style={[styles.foot, room.sideways && styles.row]}>
+              {!typing && <StageStrip />}
+              <Transport showsTools={showsTools} />
+            </View>
+          </ScrollView>
+        </View>
+      </LiveSceneContext>
+    </RoomContext>
   );
 }
 
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     fill: { flex: 1 },
-    content: { flexGrow: 1 },
+    grow: { flexGrow: 1 },
+    row: { flexDirection: 'row' },
     hidden: { display: 'none' },
-    panel: { flex: 1, backgroundColor: palette.canvas },
-    roomy: { minHeight: 240 },
+    panel: { flexGrow: 1, backgroundColor: palette.canvas },
+    foot: { borderTopWidth: StyleSheet.hairlineWidth, borderColor: palette.hairline },
   });

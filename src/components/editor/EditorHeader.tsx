@@ -1,65 +1,81 @@
-import { router } from 'expo-router';
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
-import { DeleteProjectDialog } from '@/components/library/DeleteProjectDialog';
-import { RenameDialog } from '@/components/library/RenameDialog';
-import { Menu, type MenuAnchor } from '@/components/shared/Menu';
 import { RoundButton } from '@/components/shared/RoundButton';
 import { Text } from '@/components/shared/Text';
-import { historyHref, showLibrary } from '@/components/shell/navigation';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { showLibrary } from '@/components/shell/navigation';
+import { LibraryColumnButton } from '@/components/shell/libraryColumn';
+import { useEditorState } from '@/hooks/useEditor';
+import { useIsWide } from '@/hooks/useIsWide';
 import { libraryStore } from '@/storage/library';
+import { TOUCH_PT } from '@/theme';
 
+import { ClipChips } from './clips/ClipChips';
+import { DetailsCard } from './DetailsCard';
+import { EditorMenu } from './EditorMenu';
+import { useRoom } from './room';
+
+const GAP_PT = 10;
+
+/** The title between its buttons, the recording's details and the clips: one line on a phone's side. */
 export function EditorHeader() {
-  const editor = useEditor();
+  const { short, sideways, typing } = useRoom();
+  const isWide = useIsWide();
   const projectId = useEditorState((state) => state.projectId);
   const name = useStore(libraryStore, ({ records }) => records[projectId]?.project.name);
-  const [menuAnchor, setMenuAnchor] = useState<MenuAnchor>();
-  const [dialog, setDialog] = useState<'rename' | 'delete'>();
-  const dialogProps = { projectId, onClose: () => setDialog(undefined) };
+  const preparing = useEditorState((state) => state.view.stage === 'prepare');
 
   return (
-    <View style={styles.header}>
-      <RoundButton
-        icon="more"
-        label="Project actions"
-        onPress={({ nativeEvent }) => setMenuAnchor({ x: nativeEvent.pageX, y: nativeEvent.pageY })}
-        testID="editor-menu"
-      />
-      <Text role="heading" variant="title" numberOfLines={1} style={styles.title}>
-        {name}
-      </Text>
-      <RoundButton prominent icon="check" label="Done" onPress={showLibrary} testID="editor-done" />
-      <Menu
-        visible={menuAnchor !== undefined}
-        anchor={menuAnchor?.x ? menuAnchor : undefined}
-        onClose={() => setMenuAnchor(undefined)}
-        items={[
-          { title: 'Reset to the whole file', icon: 'reset', onPress: editor.resetCut },
-          {
-            title: 'Export history',
-            icon: 'history',
-            onPress: () => router.push(historyHref(projectId)),
-          },
-          { title: 'Rename', icon: 'rename', onPress: () => setDialog('rename') },
-          { title: 'Delete', icon: 'trash', danger: true, onPress: () => setDialog('delete') },
-        ]}
-      />
-      <RenameDialog {...dialogProps} visible={dialog === 'rename'} />
-      <DeleteProjectDialog {...dialogProps} visible={dialog === 'delete'} />
-    </View>
+    <>
+      <View style={[styles.bar, !short && styles.padded, sideways && typing && styles.folded]}>
+        {isWide && <LibraryColumnButton />}
+        <EditorMenu />
+        <View style={[styles.fill, isWide && styles.balanced]}>
+          <Text
+            role="heading"
+            variant="title"
+            numberOfLines={1}
+            style={!sideways && styles.centred}
+          >
+            {name}
+          </Text>
+          {sideways && preparing && <DetailsCard bare />}
+        </View>
+        {sideways && (
+          <View style={styles.fill}>
+            <ClipChips />
+          </View>
+        )}
+        <RoundButton
+          prominent
+          icon="check"
+          label="Done"
+          onPress={showLibrary}
+          testID="editor-done"
+        />
+      </View>
+      {!sideways && (
+        <View style={typing && styles.folded}>
+          {preparing && <DetailsCard />}
+          <ClipChips />
+        </View>
+      )}
+    </>
   );
 }
 
 const styles = StyleSheet.create({
-  header: {
+  bar: {
     flexDirection: 'row',
     alignItems: 'center',
-    gap: 12,
+    gap: GAP_PT,
     paddingHorizontal: 10,
-    paddingVertical: 5,
+    paddingVertical: 2,
   },
-  title: { flex: 1, textAlign: 'center' },
+  padded: { paddingVertical: 5 },
+  fill: { flex: 1 },
+  balanced: { marginRight: TOUCH_PT + GAP_PT },
+  centred: { textAlign: 'center' },
+  // Folded away, not removed: the keyboard may belong to a dialog that was opened from here.
+  folded: { height: 0, paddingVertical: 0, overflow: 'hidden' },
 });

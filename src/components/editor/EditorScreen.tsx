@@ -1,4 +1,4 @@
-import { useFocusEffect } from 'expo-router';
+import { Navigator, useFocusEffect } from 'expo-router';
 import { useCallback, useState } from 'react';
 import { useStore } from 'zustand';
 
@@ -15,7 +15,10 @@ function ExistingProject({ projectId }: { projectId: string }) {
   return (
     editor && (
       <EditorContext value={editor}>
-        <EditorSheet />
+        {/* Outside the sheet, which empties itself when covered: a navigator that goes forgets its stage. */}
+        <Navigator>
+          <EditorSheet />
+        </Navigator>
       </EditorContext>
     )
   );

@@ -11,15 +11,17 @@ import { useThemedSheet, type Palette } from '@/theme';
 
 import { CannotOpen } from './CannotOpen';
 import { EditorFrame } from './EditorFrame';
+import { useUnexportedNotice } from './useUnexportedNotice';
 
 /** An open project's screen, drawn once its width is known. */
 export function EditorSheet() {
   const editor = useEditor();
   const styles = useThemedSheet(makeStyles);
-  const audioError = useEditorState((state) => state.audioError);
+  const audioError = useEditorState((state) => state.analysis.audioError);
   const isCovered = useIsCovered();
   const [widthPt, setWidthPt] = useState(0);
   useFocusEffect(useCallback(() => editor.pause, [editor]));
+  useUnexportedNotice();
   useEffect(
     () =>
       playerStore.subscribe(

@@ -12,14 +12,16 @@ interface Props extends ComponentProps<typeof Touchable> {
   /** Shown under the icon. */
   title?: string;
   lit?: boolean;
+  /** In the accent colour, as a lit button is. */
+  tinted?: boolean;
 }
 
-export function IconButton({ icon, iconPt, title, lit, style, ...props }: Props) {
+export function IconButton({ icon, iconPt, title, lit, tinted = lit, style, ...props }: Props) {
   const palette = usePalette();
   const styles = useThemedSheet(makeStyles);
   return (
     <Touchable {...props} style={[styles.button, lit && styles.lit, style]}>
-      <Icon name={icon} size={iconPt} color={lit ? palette.accentText : palette.text} />
+      <Icon name={icon} size={iconPt} color={tinted ? palette.accentText : palette.text} />
       {title ? (
         <Text variant="toolLabel" color={lit ? 'accentText' : 'secondaryText'} numberOfLines={1}>
           {title}

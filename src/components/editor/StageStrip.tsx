@@ -5,14 +5,19 @@ import { useEditorState } from '@/hooks/useEditor';
 import { useThemedSheet, type Palette } from '@/theme';
 
 import { IconButton } from './IconButton';
+import { useRoom } from './room';
 import { STAGE_TITLES, STAGES, stageHref } from './stages';
 
-export function StageStrip({ onPress }: { onPress: () => void }) {
+export function StageStrip() {
   const styles = useThemedSheet(makeStyles);
+  const { short, sideways } = useRoom();
   const projectId = useEditorState((state) => state.projectId);
-  const current = useEditorState((state) => state.stage);
+  const current = useEditorState((state) => state.view.stage);
   return (
-    <View role="tablist" style={styles.strip}>
+    <View
+      role="tablist"
+      style={[styles.strip, sideways ? styles.beside : styles.above, !short && styles.padded]}
+    >
       {STAGES.map((stage) => (
         <IconButton
           key={stage}
@@ -23,7 +28,6 @@ export function StageStrip({ onPress }: { onPress: () => void }) {
           label={STAGE_TITLES[stage]}
           lit={stage === current}
           onPress={() => {
-            onPress();
             if (stage !== current) router.replace(stageHref(projectId, stage));
           }}
           style={styles.stage}
@@ -39,11 +43,15 @@ const makeStyles = (palette: Palette) =>
     strip: {
       flexDirection: 'row',
       flexWrap: 'wrap',
-      justifyContent: 'space-evenly',
-      paddingVertical: 3,
-      borderTopWidth: StyleSheet.hairlineWidth,
-      borderBottomWidth: StyleSheet.hairlineWidth,
+      alignItems: 'center',
+      alignContent: 'center',
+      justifyContent: 'center',
+      paddingHorizontal: 6,
+      paddingVertical: 1,
       borderColor: palette.hairline,
     },
-    stage: { minWidth: 72, minHeight: 46, paddingHorizontal: 6 },
+    above: { borderBottomWidth: StyleSheet.hairlineWidth },
+    beside: { borderRightWidth: StyleSheet.hairlineWidth, paddingVertical: 3 },
+    padded: { paddingVertical: 4 },
+    stage: { flexGrow: 1, minWidth: 52, maxWidth: 156, paddingHorizontal: 4 },
   });

@@ -13,7 +13,7 @@ export function TouchGuard({ holdsWaveform = false, ...props }: Props) {
   // Not `useEditorState`, which may wait a frame.
   const blocked = useStore(
     useEditor().store,
-    (state) => state.gesture !== null && dragsWaveform(state) !== holdsWaveform,
+    (state) => state.view.gesture !== null && dragsWaveform(state) !== holdsWaveform,
   );
   // A collapsable view would move all its native children each time that this changes.
   return <View {...props} collapsable={false} pointerEvents={blocked ? 'none' : 'auto'} />;

@@ -7,6 +7,8 @@ import { Library } from '@/components/library/Library';
 import { useIsWide } from '@/hooks/useIsWide';
 import { useThemedSheet, type Palette } from '@/theme';
 
+import { useShowsLibraryColumn } from './libraryColumn';
+
 const LIBRARY_COLUMN_PT = 340;
 
 /** Only iOS lifts a modal out of its pane, and it cannot change its mind when the width changes. */
@@ -15,12 +17,13 @@ const IS_IPAD = Platform.OS === 'ios' && Platform.isPad;
 export function Screens() {
   const styles = useThemedSheet(makeStyles);
   const isWide = useIsWide();
+  const showsLibrary = useShowsLibraryColumn();
   const importing = usePathname() === '/import';
   useOpenImportScreen();
 
   return (
     <View style={styles.columns}>
-      {isWide && (
+      {showsLibrary && (
         <View style={styles.libraryColumn}>
           <Library />
           {importing && <View style={styles.scrim} />}

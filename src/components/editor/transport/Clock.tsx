@@ -1,35 +1,32 @@
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { textStyles, TOUCH_PT } from '@/theme';
-import { durationMs } from '@/trim/readouts';
-import { formatMs, framesToMs } from '@/trim/timeText';
+import { RADIUS, textStyles, TOUCH_PT, usePalette } from '@/theme';
+import { framesToMs } from '@/trim/timeText';
 
-import { TimeField } from '../cut/TimeField';
+import { TimeField } from '../times/TimeField';
 
-/** The playhead's time, large, and typed like any other. */
-export function Clock({ widthPt }: { widthPt: number }) {
+/** The playhead's time, large, and typed or nudged like any other. */
+export function Clock({ widthPt, showsTools }: { widthPt: number; showsTools: boolean }) {
   const editor = useEditor();
-  const invalid = useEditorState((state) => state.refusal?.field === 'playhead');
-  const characters = useEditorState(({ timeline }) => formatMs(durationMs(timeline)).length);
-  // Tabular figures are about 0.6 em wide.
-  const fontSize = Math.min(textStyles.clock.fontSize, Math.floor(widthPt / (characters * 0.62)));
+  const palette = usePalette();
+  const active = useEditorState((state) => state.view.activeReadout === 'playhead');
   return (
     <View style={{ width: widthPt, height: TOUCH_PT }}>
       <TimeField
+        readout="playhead"
         label="Playhead"
-        msOf={({ playheadFrame, timeline }) => framesToMs(playheadFrame, timeline.sampleRate)}
-        invalid={invalid}
-        onFocus={editor.pause}
-        onCommit={editor.typePlayhead}
-        maxFontSizeMultiplier={1}
-        style={[styles.clock, { fontSize }]}
-        testID="playhead-field"
+        msOf={({ transport, source }) => framesToMs(transport.playheadFrame, source.sampleRate)}
+        tapTypes={active || !showsTools}
+        onChoose={editor.pause}
+        fontPt={textStyles.clock.fontSize}
+        widthPt={widthPt}
+        style={[
+          textStyles.clock,
+          { borderRadius: RADIUS.group },
+          active && showsTools && { borderColor: palette.accent },
+        ]}
       />
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  clock: { ...textStyles.clock, borderRadius: 10 },
-});

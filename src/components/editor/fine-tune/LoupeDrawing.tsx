@@ -2,6 +2,7 @@ import { useMemo } from 'react';
 import { useDerivedValue, useSharedValue, type SharedValue } from 'react-native-reanimated';
 import Svg, { type PathProps } from 'react-native-svg';
 
+import { isCuttingOut } from '@/actions/editor';
 import { useEditorState } from '@/hooks/useEditor';
 import { useEditorRead } from '@/hooks/useEditorRead';
 import { usePalette } from '@/theme';
@@ -41,21 +42,26 @@ interface Props {
 /** Follows the active edge with no render. */
 export function LoupeDrawing({ widthPt, heightPt }: Props) {
   const palette = usePalette();
-  const timeline = useEditorState((state) => state.timeline);
-  const channels = useEditorState((state) => state.source.channels);
+  const source = useEditorState((state) => state.source);
+  const cuttingOut = useEditorState(isCuttingOut);
+  const frameColor = cuttingOut ? palette.danger : palette.trim;
   const shapes = useSharedValue(NO_SHAPES);
   useEditorRead(
     useMemo(
       () =>
         loupeRead(widthPt, (picture) =>
-          shapes.set(loupeShapes(picture, timeline, widthPt, heightPt)),
+          shapes.set(loupeShapes(picture, source, widthPt, heightPt)),
         ),
-      [heightPt, shapes, timeline, widthPt],
+      [heightPt, shapes, source, widthPt],
     ),
   );
   return (
     <Svg width={widthPt} height={heightPt}>
-      <Mark shapes={shapes} shape="kept" fill={palette.trimTint} />
+      <Mark
+        shapes={shapes}
+        shape="kept"
+        fill={cuttingOut ? palette.dangerTint : palette.trimTint}
+      />
       <Mark
         shapes={shapes}
         shape="snapWindow"
@@ -65,14 +71,14 @@ export function LoupeDrawing({ widthPt, heightPt }: Props) {
       />
       <Mark shapes={shapes} shape="zero" stroke={palette.hairline} />
       <Mark shapes={shapes} shape="asked" stroke={palette.hairline} />
-      {Array.from({ length: channels }, (_, channel) => (
+      {Array.from({ length: source.channels }, (_, channel) => (
         <Trace key={channel} shapes={shapes} channel={channel} />
       )).reverse()}
-      <Mark shapes={shapes} shape="edge" stroke={palette.trim} strokeWidth={2} />
+      <Mark shapes={shapes} shape="edge" stroke={frameColor} strokeWidth={2} />
       <Mark
         shapes={shapes}
         shape="crossing"
-        fill={palette.trim}
+        fill={frameColor}
         stroke={palette.onTrim}
         testID="loupe-crossing"
       />

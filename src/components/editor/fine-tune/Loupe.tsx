@@ -2,7 +2,8 @@ import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
-import { activeEdge, type Editor } from '@/actions/editor';
+import { activeEdge, framedCut, type Editor } from '@/actions/editor';
+import { formatWhole } from '@/audio/numberText';
 import { Text } from '@/components/shared/Text';
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -12,6 +13,7 @@ import { SNAP_REACH_MS } from '@/trim/snap';
 import { loupeDragFrames } from '@/trim/touch';
 
 import { LoupeDrawing } from './LoupeDrawing';
+import { readoutStatus } from './readoutStatus';
 
 /** An edge put here stays on the chosen sample: a snap would undo the choice. */
 function fineDrag(editor: Editor) {
@@ -20,13 +22,13 @@ function fineDrag(editor: Editor) {
   const drag = Gesture.Pan().runOnJS(true).minDistance(0).maxPointers(1);
   drag.onBegin(({ absoluteX }) => {
     const state = editor.store.getState();
-    from = { x: absoluteX, frame: edgeFrame(state.cut, activeEdge(state)) };
+    from = { x: absoluteX, frame: edgeFrame(framedCut(state), activeEdge(state)) };
     moved = false;
     editor.beginGesture('loupe');
   });
   const follow = ({ absoluteX }: { absoluteX: number }) => {
     const state = editor.store.getState();
-    const frames = loupeDragFrames(absoluteX - from.x, state.timeline.sampleRate);
+    const frames = loupeDragFrames(absoluteX - from.x, state.source.sampleRate);
     moved ||= frames !== 0;
     const edge = activeEdge(state);
     if (moved) editor.trim({ type: 'place', edge, frame: from.frame + frames, exact: true });
@@ -39,22 +41,35 @@ function fineDrag(editor: Editor) {
 
 function FrameNumber() {
   const styles = useThemedSheet(makeStyles);
-  const frame = useEditorState((state) => edgeFrame(state.cut, activeEdge(state)));
+  const frame = useEditorState((state) => edgeFrame(framedCut(state), activeEdge(state)));
   return (
-    <Text variant="toolLabel" color="secondaryText" style={[styles.note, styles.left]}>
+    <Text variant="finePrint" color="secondaryText" style={[styles.note, styles.upperLeft]}>
       Frame{' '}
-      <Text variant="toolLabel" testID="loupe-frame">
-        {frame}
+      <Text variant="finePrint" testID="loupe-frame">
+        {formatWhole(frame)}
       </Text>
+    </Text>
+  );
+}
+
+function Status() {
+  const styles = useThemedSheet(makeStyles);
+  const readout = useEditorState((state) =>
+    state.view.activeReadout === 'length' ? 'length' : activeEdge(state),
+  );
+  const status = useEditorState((state) => readoutStatus(state, readout));
+  return (
+    <Text variant="finePrint" style={[styles.note, styles.lowerLeft]} testID={`${readout}-status`}>
+      {status}
     </Text>
   );
 }
 
 function Magnification() {
   const styles = useThemedSheet(makeStyles);
-  const held = useEditorState((state) => state.gesture === 'loupe');
+  const held = useEditorState((state) => state.view.gesture === 'loupe');
   return (
-    <Text variant="toolLabel" color="secondaryText" style={[styles.note, styles.right]}>
+    <Text variant="finePrint" color="secondaryText" style={[styles.note, styles.lowerRight]}>
       {held ? 'A dot a sample' : `±${SNAP_REACH_MS} ms`}
     </Text>
   );
@@ -69,7 +84,7 @@ export function Loupe({ heightPt }: { heightPt: number }) {
   const gesture = useMemo(() => fineDrag(editor), [editor]);
 
   return (
-    <View style={{ flex: 1, height: heightPt }}>
+    <View style={{ height: heightPt }}>
       <GestureDetector gesture={gesture}>
         <View
           ref={surface}
@@ -82,6 +97,7 @@ export function Loupe({ heightPt }: { heightPt: number }) {
             {widthPt > 0 && <LoupeDrawing widthPt={widthPt} heightPt={heightPt} />}
           </View>
           <FrameNumber />
+          <Status />
           <Magnification />
         </View>
       </GestureDetector>
@@ -106,6 +122,7 @@ const makeStyles = (palette: Palette) =>
       backgroundColor: palette.band,
       pointerEvents: 'none',
     },
-    left: { top: 0, left: 0 },
-    right: { bottom: 0, right: 0 },
+    upperLeft: { top: 0, left: 0 },
+    lowerLeft: { bottom: 0, left: 0 },
+    lowerRight: { bottom: 0, right: 0 },
   });

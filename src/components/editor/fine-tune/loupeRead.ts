@@ -1,4 +1,4 @@
-import { activeEdge, dragsWaveform, type EditorState } from '@/actions/editor';
+import { activeEdge, dragsWaveform, framedCut, type EditorState } from '@/actions/editor';
 import type { Samples } from '@/audio/types';
 import type { EditorRead } from '@/hooks/useEditorRead';
 import { edgeFrame } from '@/trim/bounds';
@@ -21,7 +21,8 @@ export interface LoupePicture extends EdgePlacement {
 
 function framing(state: EditorState) {
   const edge = activeEdge(state);
-  return { edge, edgeFrame: edgeFrame(state.cut, edge), ...state.cut[edge] };
+  const cut = framedCut(state);
+  return { edge, edgeFrame: edgeFrame(cut, edge), ...cut[edge] };
 }
 
 /** Under a finger it closes in, until each sample is a dot of its own. */
@@ -31,12 +32,12 @@ export function loupeRead(
 ): EditorRead<LoupePicture> {
   return {
     show,
-    keys: (state) => [...Object.values(framing(state)), state.gesture === 'loupe'],
-    restMs: (state) => (dragsWaveform(state) && state.gesture !== 'view' ? DRAG_REST_MS : 0),
+    keys: (state) => [...Object.values(framing(state)), state.view.gesture === 'loupe'],
+    restMs: (state) => (dragsWaveform(state) && state.view.gesture !== 'view' ? DRAG_REST_MS : 0),
     async read(state, { reader }, job) {
       const framed = framing(state);
       const halfFrames = Math.ceil(
-        state.gesture === 'loupe'
+        state.view.gesture === 'loupe'
           ? widthPt / 2 / LOUPE_PT_PER_FRAME
           : snapReachFrames(reader.sampleRate) * REST_WIDENING,
       );

@@ -1,0 +1,60 @@
+import { router } from 'expo-router';
+import { useState } from 'react';
+
+import { clipsOf } from '@/actions/editor';
+import { DeleteProjectDialog } from '@/components/library/DeleteProjectDialog';
+import { RenameDialog } from '@/components/library/RenameDialog';
+import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { RoundButton } from '@/components/shared/RoundButton';
+import { historyHref } from '@/components/shell/navigation';
+import { useEditorState } from '@/hooks/useEditor';
+
+import { RenameClipDialog, useClipItems } from './clips/clipMenu';
+
+/** What can be done to the active clip, then to the project. */
+export function EditorMenu() {
+  const projectId = useEditorState((state) => state.projectId);
+  const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
+  const [anchor, setAnchor] = useState<MenuAnchor>();
+  const [dialog, setDialog] = useState<'renameClip' | 'split' | 'rename' | 'delete'>();
+  const clipItems = useClipItems(() => setDialog('renameClip'));
+  const onClose = () => setDialog(undefined);
+
+  return (
+    <>
+      <RoundButton
+        icon="more"
+        label="Project actions"
+        onPress={({ nativeEvent }) => setAnchor({ x: nativeEvent.pageX, y: nativeEvent.pageY })}
+        testID="editor-menu"
+      />
+      <Menu
+        visible={anchor !== undefined}
+        anchor={anchor?.x ? anchor : undefined}
+        onClose={() => setAnchor(undefined)}
+        items={[
+          ...clipItems,
+          {
+            title: 'Export history',
+            icon: 'history',
+            onPress: () => router.push(historyHref(projectId)),
+          },
+          {
+            title: hasSeveral ? 'Rename project' : 'Rename',
+            icon: 'rename',
+            onPress: () => setDialog('rename'),
+          },
+          {
+            title: hasSeveral ? 'Delete project' : 'Delete',
+            icon: 'trash',
+            danger: true,
+            onPress: () => setDialog('delete'),
+          },
+        ]}
+      />
+      <RenameClipDialog visible={dialog === 'renameClip'} onClose={onClose} />
+      <RenameDialog projectId={projectId} visible={dialog === 'rename'} onClose={onClose} />
+      <DeleteProjectDialog projectId={projectId} visible={dialog === 'delete'} onClose={onClose} />
+    </>
+  );
+}

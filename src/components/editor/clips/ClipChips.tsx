@@ -1,0 +1,117 @@
+import { useEffect, useRef, useState } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+import { useShallow } from 'zustand/react/shallow';
+
+import { activeClip, clipsOf } from '@/actions/editor';
+import { Icon } from '@/components/shared/Icon';
+import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { Text } from '@/components/shared/Text';
+import { Touchable } from '@/components/shared/Touchable';
+import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { usePalette } from '@/theme';
+
+import { IconButton } from '../IconButton';
+import { useRoom } from '../room';
+import { TouchGuard } from '../TouchGuard';
+import { ClipChip } from './ClipChip';
+import { ClipList } from './ClipList';
+import { RenameClipDialog, useClipItems } from './clipMenu';
+
+/** The chips, scrolled so that the active one is in the middle. */
+function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
+  // Not the clips themselves, which change all through a drag.
+  const ids = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.id)));
+  const names = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.name)));
+  const activeId = useEditorState((state) => activeClip(state).id);
+  const [widthPt, setWidthPt] = useState(0);
+  const scroller = useRef<ScrollView>(null);
+  const row = useRef<View>(null);
+  const activeChip = useRef<View>(null);
+
+  useEffect(() => {
+    if (!row.current) return;
+    activeChip.current?.measureLayout(row.current, (x, _y, chipPt) =>
+      scroller.current?.scrollTo({ x: Math.max(0, x - (widthPt - chipPt) / 2), animated: false }),
+    );
+  }, [activeId, names, widthPt]);
+
+  return (
+    <ScrollView
+      ref={scroller}
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      alwaysBounceHorizontal={false}
+      onLayout={({ nativeEvent }) => setWidthPt(nativeEvent.layout.width)}
+      style={styles.scroller}
+    >
+      <View ref={row} collapsable={false} role="radiogroup" aria-label="Clips" style={styles.chips}>
+        {ids.map((id, index) => (
+          <ClipChip
+            key={id}
+            ref={id === activeId ? activeChip : undefined}
+            id={id}
+            name={names[index]}
+            active={id === activeId}
+            onMenu={onMenu}
+          />
+        ))}
+      </View>
+    </ScrollView>
+  );
+}
+
+/** A chip for each clip, New clip, and the way to their list once there are several. */
+export function ClipChips() {
+  const editor = useEditor();
+  const palette = usePalette();
+  const { stacked } = useRoom();
+  const count = useEditorState((state) => clipsOf(state).length);
+  const [anchor, setAnchor] = useState<MenuAnchor>();
+  const [dialog, setDialog] = useState<'list' | 'rename'>();
+  const items = useClipItems(() => setDialog('rename'));
+  const onClose = () => setDialog(undefined);
+
+  return (
+    <TouchGuard style={styles.bar}>
+      <ChipScroller onMenu={setAnchor} />
+      <Touchable
+        label="New clip"
+        onPress={() => editor.newClip()}
+        style={styles.add}
+        testID="clip-new"
+      >
+        <Icon name="import" size={stacked ? 24 : 16} color={palette.accentText} />
+        {!stacked && (
+          <Text variant="pill" color="accentText">
+            New clip
+          </Text>
+        )}
+      </Touchable>
+      {count > 1 && (
+        <IconButton
+          icon="clipList"
+          label={`List all ${count} clips`}
+          onPress={() => setDialog('list')}
+          style={styles.list}
+          testID="clip-list"
+        />
+      )}
+      <Menu
+        visible={anchor !== undefined}
+        anchor={anchor?.x ? anchor : undefined}
+        onClose={() => setAnchor(undefined)}
+        items={items}
+      />
+      <RenameClipDialog visible={dialog === 'rename'} onClose={onClose} />
+      {dialog === 'list' && <ClipList onClose={onClose} />}
+    </TouchGuard>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 10 },
+  scroller: { flexGrow: 0, flexShrink: 1 },
+  chips: { flexDirection: 'row', gap: 6 },
+  add: { flexDirection: 'row', alignItems: 'center', gap: 3, paddingLeft: 10, paddingRight: 4 },
+  list: { marginLeft: 'auto' },
+});

@@ -1,0 +1,55 @@
+import type { ComponentProps } from 'react';
+
+import { activeClip, clipsOf } from '@/actions/editor';
+import type { Menu } from '@/components/shared/Menu';
+import { NameDialog } from '@/components/shared/NameDialog';
+import { showToast } from '@/components/shared/toast';
+import { useEditor, useEditorState } from '@/hooks/useEditor';
+
+type Items = ComponentProps<typeof Menu>['items'];
+
+/** The active clip's actions. An only clip goes by its project's name, and cannot be deleted. */
+export function useClipItems(onRename: () => void): Items {
+  const editor = useEditor();
+  const id = useEditorState((state) => activeClip(state).id);
+  const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
+  const always: Items = [
+    {
+      title: 'Split at the playhead',
+      icon: 'split',
+      onPress: () => editor.splitClip(),
+      testID: 'clip-split',
+    },
+    {
+      title: 'Duplicate clip',
+      icon: 'duplicate',
+      onPress: () => editor.duplicateClip(id),
+      testID: 'clip-duplicate',
+    },
+  ];
+  if (!hasSeveral) return always;
+
+  function deleteClip() {
+    editor.deleteClip(id);
+    showToast('Clip deleted. Undo brings it back.');
+  }
+  return [
+    ...always,
+    { title: 'Rename clip', icon: 'rename', onPress: onRename, testID: 'clip-rename' },
+    { title: 'Delete clip', icon: 'close', onPress: deleteClip, testID: 'clip-delete' },
+  ];
+}
+
+export function RenameClipDialog(props: { visible: boolean; onClose: () => void }) {
+  const editor = useEditor();
+  const id = useEditorState((state) => activeClip(state).id);
+  const name = useEditorState((state) => activeClip(state).name);
+  return (
+    <NameDialog
+      {...props}
+      title="Rename clip"
+      currentName={name}
+      onSave={(typed) => editor.renameClip(id, typed)}
+    />
+  );
+}

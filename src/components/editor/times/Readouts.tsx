@@ -1,0 +1,122 @@
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { framedCut, framedRules, isCuttingOut, type EditorState } from '@/actions/editor';
+import { Icon } from '@/components/shared/Icon';
+import { Text } from '@/components/shared/Text';
+import { useEditorState } from '@/hooks/useEditor';
+import {
+  RADIUS,
+  textStyles,
+  TOUCH_PT,
+  usePalette,
+  useTextScale,
+  useThemedSheet,
+  type Palette,
+} from '@/theme';
+import { readoutMs, type Readout } from '@/trim/readouts';
+
+import { useRoom } from '../room';
+import { readoutTitle } from './readoutTitle';
+import { TimeField } from './TimeField';
+
+/** What the three times need, side by side, at the usual size of text. */
+export const TIMES_WIDTH_PT = 330;
+
+const ORDER: Readout[] = ['start', 'length', 'end'];
+const MARK_WORDS = { snap: 'snapped', lock: 'locked' };
+
+function markOf(state: EditorState, readout: Readout) {
+  if (readout === 'length') return framedRules(state).lengthLocked ? 'lock' : null;
+  return framedCut(state)[readout].snap === 'snapped' ? 'snap' : null;
+}
+
+interface Props {
+  /** With the tools away, no time is shown as the active one. */
+  showsTools: boolean;
+  onChoose: () => void;
+}
+
+function ReadoutCell({ readout, showsTools, onChoose }: Props & { readout: Readout }) {
+  const palette = usePalette();
+  const styles = useThemedSheet(makeStyles);
+  const textScale = Math.max(1, useTextScale());
+  const { stacked } = useRoom();
+  const [widthPt, setWidthPt] = useState(Infinity);
+  const active = useEditorState((state) => state.view.activeReadout === readout) && showsTools;
+  const frameColor = useEditorState(isCuttingOut) ? palette.danger : palette.trim;
+  const title = useEditorState((state) => readoutTitle(state, readout));
+  const mark = useEditorState((state) => markOf(state, readout));
+  return (
+    <View
+      style={[
+        styles.cell,
+        !stacked && { flex: readout === 'length' ? 1.25 : 1 },
+        { height: TOUCH_PT * textScale },
+      ]}
+      onLayout={({ nativeEvent }) => setWidthPt(nativeEvent.layout.width || Infinity)}
+    >
+      <View aria-hidden style={styles.title}>
+        <Text
+          variant="toolLabel"
+          color="secondaryText"
+          numberOfLines={1}
+          adjustsFontSizeToFit
+          style={styles.words}
+          testID={`${readout}-title`}
+        >
+          {title}
+        </Text>
+        {mark && (
+          <View testID={`${readout}-mark`}>
+            <Icon name={mark} size={11 * textScale} color={palette.secondaryText} />
+          </View>
+        )}
+      </View>
+      <TimeField
+        readout={readout}
+        label={mark ? `${title}, ${MARK_WORDS[mark]}` : title}
+        msOf={(state) => readoutMs(framedCut(state), readout, state.source.sampleRate)}
+        tapTypes={active}
+        onChoose={onChoose}
+        fontPt={textStyles.title.fontSize * textScale}
+        widthPt={widthPt}
+        style={[
+          styles.field,
+          { paddingTop: 14 * textScale },
+          active && { borderColor: frameColor },
+        ]}
+      />
+    </View>
+  );
+}
+
+/** Start, length and end side by side, or one above another where large text needs the width. */
+export function Readouts(props: Props) {
+  const styles = useThemedSheet(makeStyles);
+  const { stacked } = useRoom();
+  return (
+    <View style={[styles.cells, !stacked && styles.row, !props.showsTools && styles.last]}>
+      {ORDER.map((readout) => (
+        <ReadoutCell key={readout} readout={readout} {...props} />
+      ))}
+    </View>
+  );
+}
+
+const makeStyles = (palette: Palette) =>
+  StyleSheet.create({
+    cells: { paddingHorizontal: 10, paddingVertical: 2, gap: 5 },
+    row: { flexDirection: 'row' },
+    last: { paddingBottom: 6 },
+    cell: { borderRadius: RADIUS.group, backgroundColor: palette.fill },
+    title: {
+      flexDirection: 'row',
+      alignItems: 'center',
+      justifyContent: 'center',
+      gap: 3,
+      paddingTop: 5,
+    },
+    words: { flexShrink: 1, letterSpacing: -0.2 },
+    field: { ...textStyles.title, borderRadius: RADIUS.group },
+  });

@@ -1,0 +1,27 @@
+import type { ComponentProps, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { IconButton } from '../IconButton';
+
+type Props = Omit<ComponentProps<typeof IconButton>, 'label'> & { title: string; label?: string };
+
+/** A titled button that takes its share of a row. */
+export function Tool({ title, label = title, ...props }: Props) {
+  return <IconButton {...props} title={title} label={label} style={styles.tool} />;
+}
+
+/** A row of tools. Large text wraps it. */
+export function Tools({ children }: { children: ReactNode }) {
+  return <View style={styles.row}>{children}</View>;
+}
+
+const styles = StyleSheet.create({
+  row: {
+    flexGrow: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    paddingHorizontal: 10,
+    paddingVertical: 2,
+  },
+  tool: { flexGrow: 1, paddingHorizontal: 2 },
+});
