@@ -79,6 +79,13 @@ describe('acceptance check 10: permissions, as far as the manifests show', () =>
   });
 });
 
+test('the iPhone app uses scenes, without which a build by Xcode 27 stops at launch', () => {
+  const scenes = readPlist('Info.plist').UIApplicationSceneManifest?.UISceneConfigurations;
+  expect(scenes?.UIWindowSceneSessionRoleApplication).toMatchObject([
+    { UISceneDelegateClassName: expect.stringContaining('SceneDelegate') },
+  ]);
+});
+
 test('Android backs nothing up and transfers nothing', async () => {
   const { $ } = (await appManifest('main')).application[0];
   const rulesFile = `${$['android:dataExtractionRules'].replace('@', '')}.xml`;
