@@ -11,6 +11,7 @@ import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-cont
 import { RADIUS, SHADOW, TOUCH_PT, usePalette, useThemedSheet, type Palette } from '@/theme';
 import { clamp } from '@/trim/clamp';
 
+import { useWatchedPress } from './doubleTap';
 import { Icon, type IconName } from './Icon';
 import { Overlay } from './Overlay';
 import { Text } from './Text';
@@ -63,6 +64,7 @@ export function Menu({ visible, onClose, anchor, items }: Props) {
   const styles = useThemedSheet(makeStyles);
   const placement = usePlacement(anchor);
   const { leaving, closeThen, onDismiss } = useClosingAction(onClose);
+  const close = useWatchedPress('Close menu', onClose);
 
   return (
     <Overlay
@@ -94,7 +96,7 @@ export function Menu({ visible, onClose, anchor, items }: Props) {
           ))}
         </ScrollView>
       </View>
-      <Pressable role="button" aria-label="Close menu" onPress={onClose} style={styles.outside} />
+      <Pressable role="button" aria-label="Close menu" onPress={close} style={styles.outside} />
     </Overlay>
   );
 }

@@ -1,7 +1,9 @@
 import { Modal, type ModalProps } from 'react-native';
 
+import { TapShield } from './doubleTap';
+
 /** A see-through layer over the whole window, system bars included. */
-export function Overlay(props: ModalProps) {
+export function Overlay({ children, ...props }: ModalProps) {
   return (
     <Modal
       transparent
@@ -9,6 +11,9 @@ export function Overlay(props: ModalProps) {
       navigationBarTranslucent
       supportedOrientations={['portrait', 'landscape']}
       {...props}
-    />
+    >
+      {children}
+      <TapShield />
+    </Modal>
   );
 }

@@ -10,6 +10,8 @@ import {
 
 import { TOUCH_PT } from '@/theme';
 
+import { useWatchedPress } from './doubleTap';
+
 interface Props extends Omit<PressableProps, 'style'> {
   /** The name that a screen reader gives it. */
   label: string;
@@ -17,12 +19,14 @@ interface Props extends Omit<PressableProps, 'style'> {
   ref?: Ref<View>;
 }
 
-export function Touchable({ label, role = 'button', style, disabled, ...props }: Props) {
+export function Touchable({ label, role = 'button', style, disabled, onPress, ...props }: Props) {
+  const press = useWatchedPress(label, onPress);
   return (
     <Pressable
       role={role}
       aria-label={label}
       disabled={disabled}
+      onPress={press}
       style={({ pressed }) => [
         styles.target,
         style,

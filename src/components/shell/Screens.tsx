@@ -4,6 +4,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 
 import { useOpenImportScreen } from '@/components/import/useOpenImportScreen';
 import { Library } from '@/components/library/Library';
+import { TapShield } from '@/components/shared/doubleTap';
 import { useIsWide } from '@/hooks/useIsWide';
 import { useThemedSheet, type Palette } from '@/theme';
 
@@ -32,7 +33,12 @@ export function Screens() {
       <View style={styles.pane}>
         <Stack
           // A sheet or a pane has other insets than the window has.
-          screenLayout={({ children }) => <SafeAreaProvider>{children}</SafeAreaProvider>}
+          screenLayout={({ children }) => (
+            <SafeAreaProvider>
+              {children}
+              <TapShield />
+            </SafeAreaProvider>
+          )}
           screenOptions={{
             headerShown: false,
             contentStyle: styles.screen,
