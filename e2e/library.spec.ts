@@ -12,13 +12,15 @@ import {
   storedRecords,
 } from './support/library';
 import { filesIn } from './support/storage';
+import { storedTexts, storeTexts } from './support/store';
 
 /** Stores copies of the one project, older and older, and reloads. The first few get its audio. */
 async function multiplyProject(page: Page, count: number, withAudio = 0) {
   await expect.poll(async () => (await storedRecords(page))[0].source.outline).not.toEqual([]);
   const [record] = await storedRecords(page);
-  await page.evaluate(
+  const copies = await page.evaluate(
     async ({ record, count, withAudio }) => {
+      const texts: Record<string, string> = {};
       const [[, root]] = await Array.fromAsync<any>(await navigator.storage.getDirectory());
       const sources = await root.getDirectoryHandle('sources');
       const audio = await (await sources.getFileHandle(record.project.id)).getFile();
@@ -28,14 +30,16 @@ async function multiplyProject(page: Page, count: number, withAudio = 0) {
         copy.project.name = `Take ${number}`;
         copy.project.createdAt = new Date(Date.UTC(2020, 0, 1, -number)).toISOString();
         copy.source.sha256 = String(number).padStart(64, '0');
-        localStorage[`project:${id}`] = JSON.stringify(copy);
+        texts[`project:${id}`] = JSON.stringify(copy);
         if (number > withAudio) continue;
         const file = await sources.getFileHandle(id, { create: true });
         await audio.stream().pipeTo(await file.createWritable());
       }
+      return texts;
     },
     { record, count, withAudio },
   );
+  await storeTexts(page, copies);
   await page.reload();
 }
 
@@ -68,10 +72,9 @@ test('an unreadable record hides no other, and keeps its audio until deleted', a
   await openSample(page);
   await closeEditor(page);
   await multiplyProject(page, 2, 1);
-  await page.evaluate(() => {
-    const key = Object.keys(localStorage).find((key) => localStorage[key].includes('Take 1'))!;
-    localStorage[key] = localStorage[key].slice(0, 100);
-  });
+  const texts = await storedTexts(page);
+  const key = Object.keys(texts).find((key) => texts[key].includes('Take 1'))!;
+  await storeTexts(page, { [key]: texts[key].slice(0, 100) });
   await page.reload();
   await expect(page.getByTestId('project-row')).toHaveText([/^Sample/]);
   await expect(page.getByTestId('unreadable-row')).toHaveCount(1);

@@ -2,9 +2,17 @@ import { ffmpegDecode } from '../test/reference';
 import { cutExactly, importFile } from './support/app';
 import { makeAudio, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { button, chooseFromMenu, closeEditor, openSample, storedRecords } from './support/library';
+import {
+  button,
+  chooseFromMenu,
+  closeEditor,
+  deleteFromMenu,
+  openSample,
+  storedRecords,
+} from './support/library';
 import { exportFile } from './support/stages';
 import { filesIn, slowableFiles } from './support/storage';
+import { storedTexts } from './support/store';
 
 test('acceptance check 11: offline use', async ({ page, context }) => {
   const encoder = page.waitForResponse(/encoder/);
@@ -87,10 +95,10 @@ test('a store that cannot be read or written says so, and loses nothing', async 
   await openSample(page);
   await closeEditor(page);
   await page.addInitScript(() => {
-    const failing = ((window as any).failing = new Set(['key']));
-    for (const method of ['key', 'setItem'] as const) {
-      const real = Storage.prototype[method] as (...args: string[]) => any;
-      Storage.prototype[method] = function (...args: string[]) {
+    const failing = ((window as any).failing = new Set(['getAllKeys']));
+    for (const method of ['getAllKeys', 'put'] as const) {
+      const real = IDBObjectStore.prototype[method] as (...args: any[]) => any;
+      IDBObjectStore.prototype[method] = function (...args: any[]) {
         if (failing.has(method)) throw new Error('The store is away');
         return real.apply(this, args);
       };
@@ -98,7 +106,7 @@ test('a store that cannot be read or written says so, and loses nothing', async 
   });
   await page.reload();
   await expect(page.getByText('The Library didn’t open')).toBeVisible();
-  await page.evaluate('failing.clear(); failing.add("setItem")');
+  await page.evaluate('failing.clear(); failing.add("put")');
   await button(page, 'Try again').click();
 
   await chooseFromMenu(page, 'Rename');
@@ -108,6 +116,43 @@ test('a store that cannot be read or written says so, and loses nothing', async 
   await page.evaluate('failing.clear()');
   await expect(page.getByTestId('write-error')).toHaveCount(0);
   expect((await storedRecords(page))[0].project.name).toBe('Kept');
+});
+
+test('what version 1 left in localStorage is taken over whole, and only once', async ({ page }) => {
+  await openSample(page);
+  await closeEditor(page);
+  const left = { ...(await storedTexts(page)), 'another app': 'its own' };
+  const leaveInLocalStorage = () =>
+    page.evaluate((texts) => void Object.assign(localStorage, texts), left);
+  const inLocalStorage = () => page.evaluate(() => ({ ...localStorage }));
+  await page.route('/blank', (route) => route.fulfill({ contentType: 'text/html', body: '' }));
+  await page.goto('/blank');
+  await page.evaluate(() => void indexedDB.deleteDatabase('audio-trimmer'));
+  await leaveInLocalStorage();
+
+  // The first try is cut off after one of its writes.
+  await page.addInitScript(() => {
+    const { put } = IDBObjectStore.prototype;
+    IDBObjectStore.prototype.put = function (...args) {
+      const request = put.apply(this, args);
+      if (location.search) request.onsuccess = () => this.transaction.abort();
+      return request;
+    };
+  });
+  await page.goto('/?cut-off');
+  await expect(page.getByText('The Library didn’t open')).toBeVisible();
+  expect(await inLocalStorage()).toEqual(left);
+
+  await page.goto('/');
+  await expect(page.getByTestId('project-row')).toHaveText([/^Sample/]);
+  expect(await inLocalStorage()).toEqual({ 'another app': 'its own' });
+
+  // A kill can bring back what was removed from localStorage.
+  await deleteFromMenu(page);
+  await expect(page.getByText('No projects yet')).toBeVisible();
+  await leaveInLocalStorage();
+  await page.reload();
+  await expect(page.getByText('No projects yet')).toBeVisible();
 });
 
 test('an error while drawing a screen shows a way back', async ({ page }) => {

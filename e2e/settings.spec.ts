@@ -6,6 +6,7 @@ import { expect, test } from './support/fixtures';
 import { button, closeEditor } from './support/library';
 import { exportFile } from './support/stages';
 import { expectNothingStored, filesIn } from './support/storage';
+import { storedTexts } from './support/store';
 
 const radio = (page: Page, name: string) => page.getByRole('radio', { name, exact: true });
 const drawnIn = (page: Page, color: string) =>
@@ -60,7 +61,7 @@ test('"Delete all data" empties the store and the private folder', async ({ page
   await expect(page.getByTestId('storage-used')).toHaveText('0 B');
   await expect(radio(page, 'WAV 16-bit')).toBeChecked();
   await expectNothingStored(page);
-  await expect.poll(() => page.evaluate(() => Object.keys(localStorage))).toEqual([]);
+  await expect.poll(() => storedTexts(page)).toEqual({});
   await button(page, 'Back').click();
   await expect(page.getByText('No projects yet')).toBeVisible();
 });

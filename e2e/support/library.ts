@@ -1,5 +1,7 @@
 import { expect, type Page } from '@playwright/test';
 
+import { storedTexts } from './store';
+
 export const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
 
 export async function openSample(page: Page) {
@@ -24,9 +26,7 @@ export async function deleteFromMenu(page: Page, menu?: string) {
   await page.getByTestId('confirm').click();
 }
 
-export const storedRecords = (page: Page) =>
-  page.evaluate(() =>
-    Object.keys(localStorage)
-      .filter((key) => key.startsWith('project:'))
-      .map((key) => JSON.parse(localStorage[key])),
-  );
+export const storedRecords = async (page: Page) =>
+  Object.entries(await storedTexts(page))
+    .filter(([key]) => key.startsWith('project:'))
+    .map(([, text]) => JSON.parse(text));

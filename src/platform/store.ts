@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
-/** Small texts by key. In a browser the same library keeps them in localStorage. */
+/** Small texts by key. */
 export const keyValueStore = {
   keys: () => AsyncStorage.getAllKeys(),
   get: (key: string) => AsyncStorage.getItem(key),
