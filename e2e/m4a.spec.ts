@@ -1,11 +1,14 @@
+import { existsSync } from 'node:fs';
+import { join } from 'node:path';
+
 import type { Page } from '@playwright/test';
 
 import { compareWithMarkedWav, writeMarkedWav } from '../test/m4a';
-import { ffmpegDecode, snrDb } from '../test/reference';
-import { importFile } from './support/app';
+import { ffmpegDecode, SHARED_AUDIO_DIR, snrDb, worstError } from '../test/reference';
+import { importFile, setSwitch } from './support/app';
 import { makeAudio, scratchPath } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { exportFile } from './support/stages';
+import { download, exportFile, openStage, runExport } from './support/stages';
 
 async function expectExactM4a(page: Page, shape: Parameters<typeof writeMarkedWav>[1]) {
   const wavPath = scratchPath('marked.wav');
@@ -28,6 +31,19 @@ test('an M4A that starts in the middle of a loud sound has no click', async ({ p
     ffmpegDecode(path).samples.map((channel) => channel.subarray(0, 2048)),
   );
   expect(snrDb(wanted, got)).toBeGreaterThan(35);
+});
+
+test('loud music is encoded with no burst', async ({ page }) => {
+  const songPath = join(SHARED_AUDIO_DIR, '../cases/loud-song.mp3');
+  test.skip(!existsSync(songPath), '../shared/cases is absent');
+  await importFile(page, songPath);
+  await openStage(page, 'repair');
+  await setSwitch(page, 'normalize-toggle', true);
+  const clip = ffmpegDecode(await exportFile(page, 'wav16')).samples;
+  await page.getByTestId('format-m4a').click();
+  await page.getByTestId('bitrate-192').click();
+  await runExport(page);
+  expect(worstError(clip, ffmpegDecode(await download(page)).samples)).toBeLessThan(0.6);
 });
 
 test.describe('acceptance check 11: offline use', () => {
