@@ -1,6 +1,8 @@
 import { StyleSheet } from 'react-native';
 
-/** Hints that a browser needs to redraw quickly. A phone's views need none. */
+/** Styles for drawings that differ between a phone and a browser. */
 export const drawingHints = {
   fillsParent: StyleSheet.absoluteFill,
+  /** Time runs this way in every language. */
+  leftToRight: { direction: 'ltr' } as const,
 };

@@ -8,4 +8,6 @@ export const drawingHints = {
     height: '100%',
     contain: 'strict',
   },
+  /** A browser never mirrors the page. */
+  leftToRight: {},
 };

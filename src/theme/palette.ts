@@ -24,6 +24,8 @@ export const lightPalette = {
   hairline: '#C6C6C8',
   band: '#F2F2F2',
   dimBars: '#D1D1D6',
+  /** The ground of a part that is cut out. */
+  removed: '#E5E5EA',
   pill: '#E5E5EA',
   /** A control's ground: see-through, so that it shows on cards, dialogs and the canvas alike. */
   fill: 'rgba(118, 118, 128, 0.12)',
@@ -58,6 +60,7 @@ export const darkPalette: Palette = {
   hairline: '#38383A',
   band: '#141416',
   dimBars: '#48484A',
+  removed: '#0B0B0C',
   pill: '#2C2C2E',
   fill: 'rgba(118, 118, 128, 0.24)',
   segment: '#5A5A5E',

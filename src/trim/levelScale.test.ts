@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 
-import { isSolid, levelToY, readableScale } from './levelScale';
+import { isSolid, levelToY, readableScale, unlikeSides } from './levelScale';
 
 function drawnShare(offset, level, knocks = []) {
   const max = Object.assign(Array(100).fill(offset + level), knocks);
@@ -37,4 +37,15 @@ it.each([
       peaks,
     ),
   ).toBe(solid);
+});
+
+it.each([
+  ['ordinary stereo', [1, 0.5, 0.8, 0.9], [0.8, 0.6, 0.3, 1], null],
+  ['hiss that differs between words', [1, 0.01, 0.01, 1], [1, 0.001, 0.001, 1], null],
+  ['silence, partly indexed', [0, NaN], [0, NaN], null],
+  ['a dead right channel', [1, 0.5, 0.8, NaN], [0.001, 0, 0.001, NaN], [false, true]],
+  ['a left channel 12 dB down', [0.25, 0.1, 0.2], [1, 0.4, 0.8], [false, false]],
+  ['two speakers, one a side', [1, 0.1, 1, 0.1], [0.1, 1, 0.1, 1], [false, false]],
+])('tells whether to draw the channels of %s apart', (_, left, right, silentSides) => {
+  expect(unlikeSides(left, right)).toEqual(silentSides);
 });

@@ -43,6 +43,27 @@ export function isSolid(min: ArrayLike<number>, max: ArrayLike<number>): boolean
   return heights[heights.length >> 2] > 0.8 * heights[heights.length - 1];
 }
 
+/** Of two channels drawn apart, whether each has next to no sound. */
+export type SilentSides = readonly [left: boolean, right: boolean];
+
+/**
+ * Null where one waveform tells the truth about both channels. They are drawn apart when one is over
+ * 6 dB below the other in a third of the sound, which two people on a microphone each also are.
+ *
+ * @param left The height of each bar. NaN bars are passed over.
+ */
+export function unlikeSides(left: number[], right: number[]): SilentSides | null {
+  const bars = left
+    .map((height, at) => ({ sides: [height, right[at]], taller: Math.max(height, right[at]) }))
+    .filter(({ taller }) => taller > 0);
+  const usual = sorted(bars.map(({ taller }) => taller))[Math.floor(bars.length * 0.9)];
+  const sounding = bars.filter(({ taller }) => taller > usual / 10);
+  const unlike = sounding.filter(({ sides, taller }) => Math.min(...sides) < taller / 2);
+  if (unlike.length * 3 <= sounding.length) return null;
+  const isSilent = (side: number) => bars.every(({ sides }) => sides[side] < usual / 100);
+  return [isSilent(0), isSilent(1)];
+}
+
 export function levelToY(level: number, scale: LevelScale, heightPt: number): number {
   'worklet';
   return (heightPt / 2) * (1 - clamp((level - scale.centre) / scale.reach, -1, 1));

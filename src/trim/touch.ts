@@ -1,4 +1,4 @@
-import { edgeFrame, moveEdge } from './bounds';
+import { edgeFrame, moveEdge, spanFrames } from './bounds';
 import { clamp } from './clamp';
 import type { Edge, FrameSpan, Timeline } from './types';
 import {
@@ -6,28 +6,49 @@ import {
   frameToX,
   framesPerPt,
   scrollTo,
+  showsWholeFile,
+  visibleFrames,
   xToFrame,
   zoomAbout,
+  type TimeAxis,
   type Viewport,
 } from './viewport';
 
 export const GRIP_PT = 16;
-const GRIP_REACH_PT = 36;
+const OUTER_REACH_PT = 42;
+const INNER_REACH_PT = 24;
+/** A narrower clip has no middle: its grips share it. */
+const THINNEST_SLID_PT = 20;
+/** A clip with more of the view than this fills it. A snap can leave a fitted one a little short. */
+const FILLING_SHARE = 0.96;
 const PLAYHEAD_REACH_PT = 22;
+/** Inside a clip that slides, the playhead's reach is at most this share of the clip. */
+const PLAYHEAD_SHARE = 0.06;
 const TAP_SLOP_PT = 4;
+/** A tap that wobbles inside a clip must not move the clip. */
+const SLIDE_SLOP_PT = 10;
 const SCROLL_ZONE_PT = 56;
 const TOP_SCROLL_PT_PER_MS = 0.7;
 
 /** All that a finger on the waveform can move. It lives on the UI thread. */
-export interface Scene {
+export interface Scene extends TimeAxis {
   readonly timeline: Timeline;
-  readonly widthPt: number;
-  readonly view: Viewport;
+  /** What the grips hold: the clip, or the part being cut out of it. */
   readonly span: FrameSpan;
   readonly lengthLocked: boolean;
+  /** The clip, while the grips hold a part of it. */
+  readonly clipAround: FrameSpan | null;
 }
 
 export type Grabbed = Edge | 'slide' | 'playhead' | 'view';
+
+/** Where a finger came down, and what the playhead was doing then. */
+export interface Landing {
+  readonly x: number;
+  readonly onRuler: boolean;
+  readonly playheadFrame: number;
+  readonly playing: boolean;
+}
 
 export interface Grab {
   readonly target: Grabbed;
@@ -38,35 +59,40 @@ export interface Grab {
   readonly moved: boolean;
 }
 
+export interface Fingers {
+  readonly middleX: number;
+  readonly spreadPt: number;
+}
+
+/** How things stood when the second finger came down. */
 export interface Pinch {
+  readonly view: Viewport;
   readonly frame: number;
-  readonly zoomPerPt: number;
+  readonly spreadPt: number;
 }
 
-function gripDistancePt(scene: Scene, edge: Edge, x: number): number {
+/** The edge whose grip is on screen and within reach of `x`, counted from the edge itself. */
+export function gripAt(scene: Scene, x: number, outerPt: number, innerPt: number): Edge | null {
   'worklet';
-  const edgeX = frameToX(scene.view, scene.widthPt, edgeFrame(scene.span, edge));
-  const gripX = edgeX + (edge === 'start' ? -GRIP_PT : GRIP_PT) / 2;
-  const onScreen = gripX > -GRIP_PT / 2 && gripX < scene.widthPt + GRIP_PT / 2;
-  return onScreen ? Math.abs(x - gripX) : Infinity;
+  const startX = frameToX(scene, scene.span.startFrame);
+  const endX = frameToX(scene, scene.span.endFrame);
+  const isStart = x <= (startX + endX) / 2;
+  const outsidePt = isStart ? startX - x : x - endX;
+  const gripLeft = isStart ? startX - GRIP_PT : endX;
+  const onScreen = gripLeft > -GRIP_PT && gripLeft < scene.widthPt;
+  if (!onScreen || outsidePt > outerPt || -outsidePt > innerPt) return null;
+  return isStart ? 'start' : 'end';
 }
 
-/** The edge whose grip is nearest to `x`, if it is within reach. */
-export function gripAt(scene: Scene, x: number, reachPt: number): Edge | null {
+/**
+ * What a finger takes. The ruler always gives the playhead, so that can be had under a grip and
+ * while it moves. Above the ruler a moving playhead is never taken: it would get there by chance.
+ */
+export function grabAt(scene: Scene, { x, onRuler, playheadFrame, playing }: Landing): Grab {
   'worklet';
-  const startPt = gripDistancePt(scene, 'start', x);
-  const endPt = gripDistancePt(scene, 'end', x);
-  if (Math.min(startPt, endPt) > reachPt) return null;
-  return startPt <= endPt ? 'start' : 'end';
-}
-
-/** The ruler always takes the playhead, so it can be had even where it lies under a grip. */
-export function grabAt(scene: Scene, playheadFrame: number, x: number, onRuler: boolean): Grab {
-  'worklet';
-  const { view, widthPt, span } = scene;
-  const frame = xToFrame(view, widthPt, x);
-  const nearPlayhead = Math.abs(x - frameToX(view, widthPt, playheadFrame)) <= PLAYHEAD_REACH_PT;
-  const edge = onRuler ? null : gripAt(scene, x, nearPlayhead ? PLAYHEAD_REACH_PT : GRIP_REACH_PT);
+  const { view, span } = scene;
+  const frame = xToFrame(scene, x);
+  const playheadPt = Math.abs(x - frameToX(scene, playheadFrame));
   const hold = (target: Grabbed, heldFrame: number) => ({
     target,
     downX: x,
@@ -74,38 +100,50 @@ export function grabAt(scene: Scene, playheadFrame: number, x: number, onRuler: 
     offsetFrames: heldFrame - frame,
     moved: false,
   });
+  if (onRuler) return hold('playhead', playheadPt <= PLAYHEAD_REACH_PT ? playheadFrame : frame);
 
+  const spanPt = spanFrames(span) / framesPerPt(scene);
+  const fillingFrames = visibleFrames(view) * (showsWholeFile(view) ? 1 : FILLING_SHARE);
+  const inside = frame > span.startFrame && frame < span.endFrame;
+  const slides = inside && spanFrames(span) < fillingFrames;
+  const sharePt = spanPt > 4 * PLAYHEAD_REACH_PT ? spanPt * PLAYHEAD_SHARE : 0;
+  const reachPt = slides ? Math.min(PLAYHEAD_REACH_PT, sharePt) : PLAYHEAD_REACH_PT;
+  const nearPlayhead = !playing && playheadPt < reachPt;
+
+  const innerPt = spanPt < THINNEST_SLID_PT ? spanPt : Math.min(INNER_REACH_PT, spanPt / 5);
+  const edge = nearPlayhead
+    ? gripAt(scene, x, 2 * GRIP_PT, Math.min(innerPt, 0.75 * GRIP_PT))
+    : gripAt(scene, x, OUTER_REACH_PT, innerPt);
   if (edge) return hold(edge, edgeFrame(span, edge));
   if (nearPlayhead) return hold('playhead', playheadFrame);
-  if (onRuler) return hold('playhead', frame);
-  if (scene.lengthLocked && frame > span.startFrame && frame < span.endFrame) {
-    return hold('slide', span.startFrame);
-  }
-  return hold('view', frame);
+  return slides ? hold('slide', span.startFrame) : hold('view', frame);
 }
 
 export function moveGrab(grab: Grab, x: number): Grab {
   'worklet';
-  return { ...grab, x, moved: grab.moved || Math.abs(x - grab.downX) >= TAP_SLOP_PT };
+  const slopPt = grab.target === 'slide' ? SLIDE_SLOP_PT : TAP_SLOP_PT;
+  return { ...grab, x, moved: grab.moved || Math.abs(x - grab.downX) >= slopPt };
 }
 
 /** Where the finger asks the thing it holds to be. */
 export function heldFrame(scene: Scene, grab: Grab): number {
   'worklet';
-  const frame = xToFrame(scene.view, scene.widthPt, grab.x) + grab.offsetFrames;
+  const frame = xToFrame(scene, grab.x) + grab.offsetFrames;
   return clamp(Math.round(frame), 0, scene.timeline.frameCount);
 }
 
-export function dragEdge(scene: Scene, edge: Edge, frame: number): Scene {
+/** Moves an edge to `frame`, or slides the span to start there. */
+export function dragSpan(scene: Scene, target: Edge | 'slide', frame: number): Scene {
   'worklet';
-  return { ...scene, span: moveEdge(scene.span, edge, frame, scene.timeline, scene.lengthLocked) };
+  const edge = target === 'slide' ? 'start' : target;
+  const keepLength = target === 'slide' || scene.lengthLocked;
+  return { ...scene, span: moveEdge(scene.span, edge, frame, scene.timeline, keepLength) };
 }
 
 export function scrollByPt(scene: Scene, distancePt: number): Scene {
   'worklet';
-  const { view, widthPt } = scene;
-  const startFrame = view.startFrame + distancePt * framesPerPt(view, widthPt);
-  return { ...scene, view: scrollTo(view, startFrame) };
+  const startFrame = scene.view.startFrame + distancePt * framesPerPt(scene);
+  return { ...scene, view: scrollTo(scene.view, startFrame) };
 }
 
 /** Scrolling starts only toward the side the finger went to: a grip that rests there stays still. */
@@ -118,19 +156,17 @@ export function edgeScrollPtPerMs(grab: Grab, widthPt: number): number {
   return (rightward ? 1 : -1) * depth * depth * TOP_SCROLL_PT_PER_MS;
 }
 
-/** Zooms with `frame` under `x`. */
-export function zoomAtX(scene: Scene, zoom: number, frame: number, x: number): Scene {
+export function startPinch(scene: Scene, { middleX, spreadPt }: Fingers): Pinch {
   'worklet';
-  const fraction = fractionAcross(scene.view, xToFrame(scene.view, scene.widthPt, x));
-  return { ...scene, view: zoomAbout(scene.view, zoom, frame, fraction) };
+  return { view: scene.view, frame: xToFrame(scene, middleX), spreadPt: Math.max(1, spreadPt) };
 }
 
-export function startPinch(scene: Scene, middleX: number, spreadPt: number): Pinch {
+/** Counts from the pinch's start, so that fingers which go back bring the same view back. */
+export function movePinch(scene: Scene, pinch: Pinch, { middleX, spreadPt }: Fingers): Scene {
   'worklet';
-  return {
-    frame: xToFrame(scene.view, scene.widthPt, middleX),
-    zoomPerPt: scene.view.zoom / Math.max(1, spreadPt),
-  };
+  const frames = (visibleFrames(pinch.view) * pinch.spreadPt) / Math.max(1, spreadPt);
+  const fraction = fractionAcross(scene.view, xToFrame(scene, middleX));
+  return { ...scene, view: zoomAbout(pinch.view, frames, pinch.frame, fraction) };
 }
 
 export const LOUPE_PT_PER_FRAME = 6;

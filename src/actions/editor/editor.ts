@@ -15,6 +15,7 @@ import { keepSnapped } from './snapping';
 import { patchState, type EditorState, type EditorStore, type Stage } from './state';
 import { editorStoreOf } from './stores';
 import { createTransport } from './transport';
+import { createZoom } from './zoom';
 
 export type Editor = ReturnType<typeof createEditor>['editor'];
 
@@ -22,6 +23,7 @@ export type Editor = ReturnType<typeof createEditor>['editor'];
 function createEditor(store: EditorStore) {
   const transport = createTransport(store);
   const cutting = createCutting(store, transport);
+  const zooming = createZoom(store, transport);
   const snapping = keepSnapped(store);
   const stopAnalysis = keepAnalysed(store);
   const releaseAudio = holdAudio(store);
@@ -32,6 +34,7 @@ function createEditor(store: EditorStore) {
     ...cutting,
     ...createClipActions(store, transport),
 
+    zoom: zooming.zoom,
     setView(viewport: Viewport) {
       transport.restFollowing();
       if (v.is(viewportSchema, viewport)) patchState(store, 'view', { viewport });
@@ -81,6 +84,7 @@ function createEditor(store: EditorStore) {
     cutting.endGesture();
     changeDocument(store, withFrameClosed);
     snapping.stop();
+    zooming.stop();
     stopAnalysis();
     releaseAudio();
     editor.setStage('prepare');

@@ -42,6 +42,9 @@ export const dragsWaveform = ({ view: { gesture } }: EditorState) =>
 const unrepairedPlan = (state: EditorState) =>
   plainPlanOf(state.source)(shownEditOf(state.document.present));
 
+/** The parts that are drawn as cut out: all but the one in the red frame. */
+export const shownCutOuts = (state: EditorState) => shownEditOf(state.document.present).removed;
+
 /** The cut less its cut-outs. */
 export const keptSplice = (state: EditorState) => unrepairedPlan(state).splice;
 

@@ -15,7 +15,7 @@ import { TIMES_WIDTH_PT } from './times/Readouts';
 import { TouchGuard } from './TouchGuard';
 import { Transport } from './transport/Transport';
 import { TrimControls } from './TrimControls';
-import { LiveSceneContext, useMirroredScene } from './waveform/scene';
+import { SceneProvider } from './waveform/SceneProvider';
 import { ViewBar } from './waveform/ViewBar';
 import { Waveform } from './waveform/Waveform';
 
@@ -55,12 +55,11 @@ export function EditorFrame({ widthPt, children }: Props) {
   const waveformWidthPt = besidePanel
     ? Math.min(TIMES_WIDTH_PT * textScale, widthPt * 0.54)
     : widthPt;
-  const live = useMirroredScene(waveformWidthPt);
   const waveformFills = preparing || besidePanel;
 
   return (
     <RoomContext value={room}>
-      <LiveSceneContext value={live}>
+      <SceneProvider>
         <View style={[styles.fill, { paddingBottom: keyboardPt ?? bottom }]}>
           <ScrollView
             alwaysBounceVertical={false}
@@ -107,7 +106,7 @@ export function EditorFrame({ widthPt, children }: Props) {
             </View>
           </ScrollView>
         </View>
-      </LiveSceneContext>
+      </SceneProvider>
     </RoomContext>
   );
 }

@@ -7,7 +7,7 @@ import { useEditorState } from '@/hooks/useEditor';
 import { useEditorRead } from '@/hooks/useEditorRead';
 import { usePalette } from '@/theme';
 
-import { useWaveformColor } from '../waveform/Bars';
+import { useWaveformColor } from '../waveform/useWaveformColor';
 import { LivePath } from '../waveform/LivePath';
 import { loupeRead } from './loupeRead';
 import { loupeShapes, NO_SHAPES, type LoupeShapes } from './loupeShapes';

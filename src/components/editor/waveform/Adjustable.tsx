@@ -3,24 +3,27 @@ import { StyleSheet, View } from 'react-native';
 import { dragsWaveform, type EditorState } from '@/actions/editor';
 import { adjustableProps } from '@/components/shared/adjustable';
 import { keyProps } from '@/components/shared/keys';
-import { useEditorState } from '@/hooks/useEditor';
+import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { durationMs } from '@/trim/readouts';
 import { formatMs, framesToMs } from '@/trim/timeText';
+import type { Edge } from '@/trim/types';
 
 interface Props {
   label: string;
   frameOf: (state: EditorState) => number;
-  onNudge: (steps: number) => void;
+  readout: Edge | 'playhead';
   testID: string;
 }
 
 /** Lets a screen reader or a keyboard read and move a grip or the playhead. It fills its parent. */
-export function Adjustable({ label, frameOf, onNudge, testID }: Props) {
+export function Adjustable({ label, frameOf, readout, testID }: Props) {
+  const editor = useEditor();
+  const onNudge = (steps: number) => editor.nudge(steps, readout);
   // Nothing is spoken until a drag ends, which spares a render on each move.
   const ms = useEditorState((state) =>
-    dragsWaveform(state) ? undefined : framesToMs(frameOf(state), state.timeline.sampleRate),
+    dragsWaveform(state) ? undefined : framesToMs(frameOf(state), state.source.sampleRate),
   );
-  const maxMs = useEditorState((state) => durationMs(state.timeline));
+  const maxMs = useEditorState((state) => durationMs(state.source));
   return (
     <View
       {...adjustableProps(onNudge)}

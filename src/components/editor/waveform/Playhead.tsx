@@ -1,9 +1,8 @@
-import { PixelRatio, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useDerivedValue } from 'react-native-reanimated';
 import Svg, { Circle, Line } from 'react-native-svg';
 
 import type { EditorState } from '@/actions/editor';
-import { useEditor } from '@/hooks/useEditor';
 import { TOUCH_PT, usePalette } from '@/theme';
 
 import { Adjustable } from './Adjustable';
@@ -14,19 +13,13 @@ const DOT_PT = 6;
 const MIDDLE_X = TOUCH_PT / 2;
 
 /** In whole seconds while playing, so that a screen reader is not flooded. */
-const spokenFrame = ({ playing, playheadFrame, timeline }: EditorState) =>
-  playing ? playheadFrame - (playheadFrame % timeline.sampleRate) : playheadFrame;
+const spokenFrame = ({ transport: { playing, playheadFrame }, source }: EditorState) =>
+  playing ? playheadFrame - (playheadFrame % source.sampleRate) : playheadFrame;
 
 export function Playhead({ bandHeightPt }: { bandHeightPt: number }) {
-  const editor = useEditor();
   const { accent } = usePalette();
   const { scene, playheadFrame } = useLiveScene();
-  const pixelsPerPt = PixelRatio.get();
-  // On whole pixels: it creeps while playing, and a browser composes the page anew for each move.
-  const leftX = useDerivedValue(() => {
-    const x = drawnX(scene.get(), playheadFrame.get()) - MIDDLE_X;
-    return Math.round(x * pixelsPerPt) / pixelsPerPt;
-  });
+  const leftX = useDerivedValue(() => drawnX(scene.get(), playheadFrame.get()) - MIDDLE_X);
   return (
     <Shifted byPt={leftX} style={styles.playhead}>
       <Svg width={TOUCH_PT} height={bandHeightPt + DOT_PT} pointerEvents="none">
@@ -45,7 +38,7 @@ export function Playhead({ bandHeightPt }: { bandHeightPt: number }) {
         <Adjustable
           label="Playhead handle"
           frameOf={spokenFrame}
-          onNudge={editor.nudgePlayhead}
+          readout="playhead"
           testID="playhead-handle"
         />
       </View>

@@ -7,7 +7,7 @@ import { useEditorState } from '@/hooks/useEditor';
 import { useThemedSheet, type Palette } from '@/theme';
 import { rulerTicks, type RulerTick } from '@/trim/ruler';
 
-import { drawnX, useLiveScene } from './scene';
+import { axisOf, drawnX, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 
 export const RULER_PT = 24;
@@ -38,8 +38,8 @@ export function Ruler() {
   const styles = useThemedSheet(makeStyles);
   const { widthPt } = useLiveScene();
   // As text, so that a pan renders again only when a tick comes or goes.
-  const ticksJson = useEditorState(({ view, timeline }) =>
-    JSON.stringify(rulerTicks(view, widthPt, timeline.sampleRate, CHARACTER_PT)),
+  const ticksJson = useEditorState((state) =>
+    JSON.stringify(rulerTicks(axisOf(state, widthPt), state.source.sampleRate, CHARACTER_PT)),
   );
   return (
     <View aria-hidden style={styles.ruler}>

@@ -2,12 +2,12 @@ import { StyleSheet } from 'react-native';
 import { useDerivedValue, withTiming, type SharedValue } from 'react-native-reanimated';
 import Svg from 'react-native-svg';
 
-import { activeEdge } from '@/actions/editor';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { activeEdge, framedCut, isCuttingOut } from '@/actions/editor';
+import { useEditorState } from '@/hooks/useEditor';
 import { TOUCH_PT, usePalette } from '@/theme';
 import { edgeFrame } from '@/trim/bounds';
 import { READOUT_LABELS } from '@/trim/readouts';
-import { GRIP_PT, type Grab } from '@/trim/touch';
+import { GRIP_PT, type Grabbed } from '@/trim/touch';
 import type { Edge } from '@/trim/types';
 
 import { Adjustable } from './Adjustable';
@@ -21,21 +21,20 @@ const CORNER_PT = 5;
 interface Props {
   edge: Edge;
   heightPt: number;
-  grab: SharedValue<Grab | null>;
+  held: Readonly<SharedValue<Grabbed | null>>;
 }
 
-/** One side of the yellow frame. It lies and swells outside the cut, so its inner side is the edge. */
-export function TrimGrip({ edge, heightPt, grab }: Props) {
-  const editor = useEditor();
+/** One side of the frame. It lies and swells outside the cut, so its inner side is the edge. */
+export function TrimGrip({ edge, heightPt, held }: Props) {
   const palette = usePalette();
   const { scene } = useLiveScene();
   const active = useEditorState((state) => activeEdge(state) === edge);
+  const cuttingOut = useEditorState(isCuttingOut);
   const outward = edge === 'start' ? -1 : 1;
   const innerX = (TOUCH_PT - outward * GRIP_PT) / 2;
 
-  const held = useDerivedValue(() => grab.get()?.target === edge);
   const gripPt = useDerivedValue(() =>
-    withTiming(held.get() ? HELD_GRIP_PT : GRIP_PT, { duration: 110 }),
+    withTiming(held.get() === edge ? HELD_GRIP_PT : GRIP_PT, { duration: 110 }),
   );
   const body = useDerivedValue(() => {
     const side = outward * (gripPt.get() - CORNER_PT);
@@ -56,11 +55,11 @@ export function TrimGrip({ edge, heightPt, grab }: Props) {
   return (
     <Shifted byPt={leftX} style={[styles.grip, { height: heightPt }]}>
       <Svg width={TOUCH_PT} height={heightPt} pointerEvents="none">
-        <LivePath outline={body} fill={palette.trim} />
+        <LivePath outline={body} fill={cuttingOut ? palette.danger : palette.trim} />
         <LivePath
           outline={chevron}
-          stroke={palette.onTrim}
-          strokeOpacity={active ? 1 : 0.3}
+          stroke={cuttingOut ? palette.onAccent : palette.onTrim}
+          strokeOpacity={active ? 1 : 0.6}
           strokeWidth={2.5}
           strokeLinecap="round"
           strokeLinejoin="round"
@@ -68,8 +67,8 @@ export function TrimGrip({ edge, heightPt, grab }: Props) {
       </Svg>
       <Adjustable
         label={`${READOUT_LABELS[edge]} handle`}
-        frameOf={({ cut }) => edgeFrame(cut, edge)}
-        onNudge={(steps) => editor.nudge(edge, steps)}
+        frameOf={(state) => edgeFrame(framedCut(state), edge)}
+        readout={edge}
         testID={`${edge}-handle`}
       />
     </Shifted>

@@ -1,55 +1,67 @@
+import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { activeEdge, type EditorState } from '@/actions/editor';
+import { framedCut, type EditorState } from '@/actions/editor';
+import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { TOUCH_PT } from '@/theme';
-import { edgeFrame, spanFrames } from '@/trim/bounds';
+import { drawingHints, useTextScale } from '@/theme';
+import { spanFrames } from '@/trim/bounds';
+import { roughLength } from '@/trim/ruler';
 import { snapReachFrames } from '@/trim/snap';
-import { fitTo, isInView, MAX_ZOOM, stepZoom } from '@/trim/viewport';
+import { fitTo, isClosest, showsWholeFile, visibleFrames } from '@/trim/viewport';
 
 import { IconButton } from '../IconButton';
 import { TouchGuard } from '../TouchGuard';
 import { Overview } from './Overview';
-import { useLiveScene } from './scene';
 
-const LEFT_PT = 16;
-const RIGHT_PT = 4;
+const LABEL_PT = 48;
+const MOST_TEXT_SCALE = 1.3;
 
 /** A snap may have moved an edge since the view was fitted. */
-function showsJustTheCut({ view, cut, timeline }: EditorState) {
-  const isNear = (a: number, b: number) => Math.abs(a - b) <= snapReachFrames(timeline.sampleRate);
-  const { fitted, zoom, startFrame } = view;
+function showsJustTheCut(state: EditorState) {
+  const { viewport } = state.view;
+  const cut = framedCut(state);
+  const isNear = (a: number, b: number) =>
+    Math.abs(a - b) <= snapReachFrames(state.source.sampleRate);
   return (
-    fitted !== null &&
-    zoom === 1 &&
-    isNear(startFrame, cut.startFrame) &&
-    isNear(startFrame + spanFrames(fitted), cut.endFrame)
+    !showsWholeFile(viewport) &&
+    isNear(viewport.startFrame, cut.startFrame) &&
+    isNear(viewport.startFrame + visibleFrames(viewport), cut.endFrame)
   );
 }
-
-const isWidest = ({ view }: EditorState) => view.zoom === 1 && !view.fitted;
 
 function ZoomButton({ way }: { way: 'in' | 'out' }) {
   const editor = useEditor();
   const closer = way === 'in';
-  const atLimit = useEditorState((state) =>
-    closer ? state.view.zoom === MAX_ZOOM : isWidest(state),
+  const atLimit = useEditorState(({ view }) =>
+    (closer ? isClosest : showsWholeFile)(view.viewport),
   );
-  function zoom() {
-    const state = editor.store.getState();
-    const { view, cut, playheadFrame } = state;
-    const aboutEdge = !isInView(view, playheadFrame) || playheadFrame === 0;
-    const frame = aboutEdge ? edgeFrame(cut, activeEdge(state)) : playheadFrame;
-    editor.setView(stepZoom(view, closer ? 2 : 1 / 2, frame));
-  }
   return (
     <IconButton
       icon={closer ? 'zoomIn' : 'zoomOut'}
       label={`Zoom ${way}`}
       disabled={atLimit}
-      onPress={zoom}
+      onPress={() => editor.zoom(way)}
       testID={`zoom-${way}`}
     />
+  );
+}
+
+function TimeInView() {
+  const length = useEditorState(({ view, source }) =>
+    roughLength((visibleFrames(view.viewport) * 1000) / source.sampleRate),
+  );
+  return (
+    <Text
+      variant="toolLabel"
+      color="secondaryText"
+      maxFontSizeMultiplier={MOST_TEXT_SCALE}
+      role="note"
+      aria-label={`${length} in view`}
+      testID="time-in-view"
+    >
+      {length}
+    </Text>
   );
 }
 
@@ -57,11 +69,13 @@ function FitButton() {
   const editor = useEditor();
   const fitted = useEditorState(showsJustTheCut);
   const hasNothingToFit = useEditorState(
-    (state) => isWidest(state) && spanFrames(state.cut) === state.timeline.frameCount,
+    (state) =>
+      showsWholeFile(state.view.viewport) &&
+      spanFrames(framedCut(state)) === state.source.frameCount,
   );
   function toggleFit() {
-    const { view, cut } = editor.store.getState();
-    editor.setView(fitTo(view, fitted ? null : cut));
+    const state = editor.store.getState();
+    editor.setView(fitTo(state.view.viewport, fitted ? null : framedCut(state)));
   }
   return (
     <IconButton
@@ -74,22 +88,34 @@ function FitButton() {
   );
 }
 
-/** The overview strip, and zoom for one thumb. */
-export function ViewBar() {
-  const { widthPt } = useLiveScene();
+/** The overview strip, and zoom for one thumb, with the time in view between its two buttons. */
+export const ViewBar = memo(function ViewBar() {
+  const [overviewPt, setOverviewPt] = useState(0);
+  const labelPt = LABEL_PT * useTextScale(MOST_TEXT_SCALE);
   return (
     <TouchGuard style={styles.bar}>
-      <View style={styles.overview}>
-        <Overview widthPt={Math.max(1, widthPt - LEFT_PT - 2 * RIGHT_PT - 3 * TOUCH_PT)} />
+      <View
+        style={styles.overview}
+        onLayout={({ nativeEvent }) => setOverviewPt(Math.floor(nativeEvent.layout.width))}
+      >
+        {overviewPt > 0 && <Overview widthPt={overviewPt} />}
       </View>
       <ZoomButton way="out" />
+      <View style={[styles.label, { width: labelPt }]}>
+        <View style={styles.centred}>
+          <TimeInView />
+        </View>
+      </View>
       <ZoomButton way="in" />
       <FitButton />
     </TouchGuard>
   );
-}
+});
 
 const styles = StyleSheet.create({
-  bar: { flexDirection: 'row', paddingLeft: LEFT_PT, paddingRight: RIGHT_PT },
-  overview: { flex: 1, marginRight: RIGHT_PT },
+  bar: { ...drawingHints.leftToRight, flexDirection: 'row', paddingLeft: 12, paddingRight: 4 },
+  overview: { flex: 1, marginRight: 4 },
+  // It lies over the empty sides of its two neighbours.
+  label: { marginHorizontal: -9, pointerEvents: 'none' },
+  centred: { ...drawingHints.fillsParent, alignItems: 'center', justifyContent: 'center' },
 });

@@ -1,72 +1,72 @@
-import { createContext, use, useEffect, useMemo } from 'react';
-import { useSharedValue, type SharedValue } from 'react-native-reanimated';
+import { createContext, use } from 'react';
+import { PixelRatio, Platform } from 'react-native';
+import type { SharedValue } from 'react-native-reanimated';
 
-import { dragsWaveform, type EditorState } from '@/actions/editor';
-import { useEditor } from '@/hooks/useEditor';
+import {
+  activeEdit,
+  framedCut,
+  framedRules,
+  isCuttingOut,
+  type EditorState,
+} from '@/actions/editor';
 import { clamp } from '@/trim/clamp';
-import type { Scene } from '@/trim/touch';
-import { frameToX } from '@/trim/viewport';
+import { GRIP_PT, type Scene } from '@/trim/touch';
+import type { FrameSpan } from '@/trim/types';
+import { frameToX, type TimeAxis } from '@/trim/viewport';
+
+/** The system takes a swipe that starts this near a side. Android's is at its widest setting. */
+const BACK_GESTURE_PT = Platform.OS === 'android' ? 40 : 20;
+/** Room at each side for a whole grip, clear of that swipe. */
+export const INSET_PT = BACK_GESTURE_PT + GRIP_PT;
+
+const OFF_SCREEN_PT = 100;
+const PIXELS_PER_PT = PixelRatio.get();
 
 /** The editor's state as the UI thread has it. A finger on the waveform writes here first. */
 export interface LiveScene {
-  widthPt: number;
   scene: SharedValue<Scene>;
   playheadFrame: SharedValue<number>;
+  playing: SharedValue<boolean>;
+  /** The waveform's own width, which it reports. */
+  widthPt: number;
+  setWidthPt: (widthPt: number) => void;
 }
 
 export const LiveSceneContext = createContext<LiveScene | null>(null);
 
 export function useLiveScene(): LiveScene {
   const live = use(LiveSceneContext);
-  if (!live) throw new Error('useLiveScene needs the waveform around it');
+  if (!live) throw new Error('useLiveScene needs a SceneProvider around it');
   return live;
 }
 
-function sceneOf({ timeline, view, cut, lengthLocked }: EditorState, widthPt: number): Scene {
-  const span = { startFrame: cut.startFrame, endFrame: cut.endFrame };
-  return { timeline, widthPt, view, span, lengthLocked };
+export const axisOf = (state: EditorState, widthPt: number): TimeAxis => ({
+  view: state.view.viewport,
+  widthPt,
+  insetPt: INSET_PT,
+});
+
+const spanOf = ({ startFrame, endFrame }: FrameSpan) => ({ startFrame, endFrame });
+
+export function sceneOf(state: EditorState, widthPt: number): Scene {
+  const { timeline, lengthLocked } = framedRules(state);
+  return {
+    ...axisOf(state, widthPt),
+    timeline,
+    lengthLocked,
+    span: spanOf(framedCut(state)),
+    clipAround: isCuttingOut(state) ? spanOf(activeEdit(state).cut) : null,
+  };
 }
 
-export function useMirroredScene(widthPt: number): LiveScene {
-  const { store, soundingFrame } = useEditor();
-  const scene = useSharedValue(sceneOf(store.getState(), widthPt));
-  const playheadFrame = useSharedValue(store.getState().playheadFrame);
-
-  useEffect(() => {
-    scene.set(sceneOf(store.getState(), widthPt));
-    playheadFrame.set(store.getState().playheadFrame);
-    let animationFrame = 0;
-    const followSound = () => {
-      playheadFrame.set(soundingFrame());
-      animationFrame = requestAnimationFrame(followSound);
-    };
-    if (store.getState().playing) followSound();
-
-    const unsubscribe = store.subscribe((now, before) => {
-      if (now.playing && !before.playing) followSound();
-      if (!now.playing) cancelAnimationFrame(animationFrame);
-      if (!now.playing && now.gesture !== 'playhead') playheadFrame.set(now.playheadFrame);
-      const moved =
-        now.cut !== before.cut ||
-        now.view !== before.view ||
-        now.lengthLocked !== before.lengthLocked ||
-        dragsWaveform(before);
-      if (moved && !dragsWaveform(now)) scene.set(sceneOf(now, widthPt));
-    });
-    return () => {
-      unsubscribe();
-      cancelAnimationFrame(animationFrame);
-    };
-  }, [store, soundingFrame, widthPt, scene, playheadFrame]);
-
-  return useMemo(() => ({ widthPt, scene, playheadFrame }), [widthPt, scene, playheadFrame]);
+/** A view that is moved by part of a pixel is blurred. */
+export function onPixel(pt: number): number {
+  'worklet';
+  return Math.round(pt * PIXELS_PER_PT) / PIXELS_PER_PT;
 }
-
-const OFF_SCREEN_PT = 100;
 
 /** A frame's place, held near the screen: at deep zoom the true one is past what a renderer can hold. */
-export function drawnX(scene: Scene, frame: number): number {
+export function drawnX(axis: TimeAxis, frame: number): number {
   'worklet';
-  const x = frameToX(scene.view, scene.widthPt, frame);
-  return clamp(x, -OFF_SCREEN_PT, scene.widthPt + OFF_SCREEN_PT);
+  return onPixel(clamp(frameToX(axis, frame), -OFF_SCREEN_PT, axis.widthPt + OFF_SCREEN_PT));
 }

@@ -1,28 +1,48 @@
-import { useCallback, useEffect, useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { Gesture, type GestureTouchEvent } from 'react-native-gesture-handler';
-import { useFrameCallback, useSharedValue } from 'react-native-reanimated';
+import {
+  useAnimatedReaction,
+  useDerivedValue,
+  useFrameCallback,
+  useSharedValue,
+} from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
 import { useEditor } from '@/hooks/useEditor';
+import { TOUCH_PT } from '@/theme';
 import {
-  dragEdge,
+  dragSpan,
   edgeScrollPtPerMs,
   grabAt,
+  GRIP_PT,
+  gripAt,
   heldFrame,
   moveGrab,
+  movePinch,
   scrollByPt,
   startPinch,
-  zoomAtX,
+  type Fingers,
   type Grab,
+  type Grabbed,
   type Pinch,
 } from '@/trim/touch';
 
+import { RULER_PT } from './Ruler';
 import { useLiveScene } from './scene';
 import { touchListeners } from './touchListeners';
 
 const LONGEST_FRAME_MS = 50;
+/** The ruler is too low for a thumb, so it takes the foot of the band as well. */
+const RULER_REACH_PT = TOUCH_PT - RULER_PT;
 
-function twoFingers(event: GestureTouchEvent) {
+/** The finger that came down first. */
+export interface Finger {
+  id: number;
+  y: number;
+  onRuler: boolean;
+}
+
+function twoFingers(event: GestureTouchEvent): Fingers {
   'worklet';
   const [a, b] = event.allTouches;
   return { middleX: (a.x + b.x) / 2, spreadPt: Math.hypot(a.x - b.x, a.y - b.y) };
@@ -34,20 +54,19 @@ function twoFingers(event: GestureTouchEvent) {
  */
 export function useWaveformTouch(bandHeightPt: number) {
   const editor = useEditor();
-  const { scene, playheadFrame } = useLiveScene();
+  const { scene, playheadFrame, playing } = useLiveScene();
   const { drag, tap } = useMemo(() => touchListeners(editor), [editor]);
   const grab = useSharedValue<Grab | null>(null);
-  const finger = useSharedValue({ id: -1, onRuler: false });
+  const finger = useSharedValue<Finger>({ id: -1, y: 0, onRuler: false });
   const pinch = useSharedValue<Pinch | null>(null);
-  const undrawnPinch = useSharedValue<ReturnType<typeof twoFingers> | null>(null);
+  const undrawnPinch = useSharedValue<Fingers | null>(null);
 
   const followFinger = useCallback(
     (held: Grab) => {
       'worklet';
       const frame = heldFrame(scene.get(), held);
       if (held.target === 'playhead') playheadFrame.set(frame);
-      else if (held.target === 'slide') scene.set(dragEdge(scene.get(), 'start', frame));
-      else if (held.target !== 'view') scene.set(dragEdge(scene.get(), held.target, frame));
+      else if (held.target !== 'view') scene.set(dragSpan(scene.get(), held.target, frame));
       scheduleOnRN(drag, held.target, scene.get(), playheadFrame.get(), false);
     },
     [drag, playheadFrame, scene],
@@ -70,13 +89,15 @@ export function useWaveformTouch(bandHeightPt: number) {
     ),
     false,
   );
-  useEffect(
-    () =>
-      editor.store.subscribe(({ gesture }, before) => {
-        if (gesture !== before.gesture)
-          edgeScroll.setActive(gesture !== null && gesture !== 'view');
-      }),
-    [edgeScroll, editor],
+  const { setActive: setScrolling } = edgeScroll;
+  useAnimatedReaction(
+    () => {
+      const held = grab.get();
+      return held !== null && edgeScrollPtPerMs(held, scene.get().widthPt) !== 0;
+    },
+    (scrolls, scrolled) => {
+      if (scrolls !== Boolean(scrolled)) scheduleOnRN(setScrolling, scrolls);
+    },
   );
 
   const gesture = useMemo(() => {
@@ -85,7 +106,7 @@ export function useWaveformTouch(bandHeightPt: number) {
       const [from, to] = [pinch.get(), undrawnPinch.get()];
       undrawnPinch.set(null);
       if (!from || !to) return;
-      scene.set(zoomAtX(scene.get(), from.zoomPerPt * to.spreadPt, from.frame, to.middleX));
+      scene.set(movePinch(scene.get(), from, to));
       scheduleOnRN(drag, 'view', scene.get(), 0, false);
     };
     const release = () => {
@@ -106,12 +127,19 @@ export function useWaveformTouch(bandHeightPt: number) {
         manager.activate();
         if (fingers === 1) {
           const { id, x, y } = event.allTouches[0];
-          finger.set({ id, onRuler: y > bandHeightPt });
-          grab.set(grabAt(scene.get(), playheadFrame.get(), x, y > bandHeightPt));
+          const onGrip = gripAt(scene.get(), x, GRIP_PT, 0) !== null;
+          const onRuler = y > bandHeightPt - (onGrip ? 0 : RULER_REACH_PT);
+          finger.set({ id, y, onRuler });
+          const landing = {
+            x,
+            onRuler,
+            playheadFrame: playheadFrame.get(),
+            playing: playing.get(),
+          };
+          grab.set(grabAt(scene.get(), landing));
         } else if (fingers === 2 && (!held?.moved || held.target === 'view')) {
-          const { middleX, spreadPt } = twoFingers(event);
           grab.set(null);
-          pinch.set(startPinch(scene.get(), middleX, spreadPt));
+          pinch.set(startPinch(scene.get(), twoFingers(event)));
         }
       })
       .onTouchesMove((event) => {
@@ -134,7 +162,7 @@ export function useWaveformTouch(bandHeightPt: number) {
         'worklet';
         const held = grab.get();
         if (pinch.get() || event.changedTouches.some(({ id }) => id === finger.get().id)) {
-          if (held && !held.moved) scheduleOnRN(tap, scene.get(), held.downX, finger.get().onRuler);
+          if (held && !held.moved) scheduleOnRN(tap, scene.get(), held.downX, finger.get());
           release();
         }
         if (event.numberOfTouches === 0) manager.end();
@@ -149,10 +177,12 @@ export function useWaveformTouch(bandHeightPt: number) {
     grab,
     pinch,
     playheadFrame,
+    playing,
     scene,
     tap,
     undrawnPinch,
   ]);
 
-  return { gesture, grab };
+  const held = useDerivedValue<Grabbed | null>(() => grab.get()?.target ?? null);
+  return { gesture, held, finger };
 }

@@ -2,8 +2,7 @@ import { useEffect, type RefObject } from 'react';
 import type { View } from 'react-native';
 
 import { useEditor } from '@/hooks/useEditor';
-import { scrollByPt, zoomAtX } from '@/trim/touch';
-import { xToFrame } from '@/trim/viewport';
+import { movePinch, scrollByPt, startPinch } from '@/trim/touch';
 
 import { useLiveScene } from './scene';
 
@@ -20,13 +19,14 @@ export function useWheel(surface: RefObject<View | null>): void {
     const onWheel = (event: WheelEvent) => {
       event.preventDefault();
       const now = scene.get();
-      const x = event.clientX - element.getBoundingClientRect().left;
+      const middleX = event.clientX - element.getBoundingClientRect().left;
       const doublings =
         -event.deltaY / (event.ctrlKey ? PINCH_PT_PER_DOUBLING : WHEEL_PT_PER_DOUBLING);
+      const pinch = startPinch(now, { middleX, spreadPt: now.widthPt });
       const next =
         Math.abs(event.deltaX) > Math.abs(event.deltaY)
           ? scrollByPt(now, event.deltaX)
-          : zoomAtX(now, now.view.zoom * 2 ** doublings, xToFrame(now.view, now.widthPt, x), x);
+          : movePinch(now, pinch, { middleX, spreadPt: now.widthPt * 2 ** doublings });
       editor.setView(next.view);
     };
     element.addEventListener('wheel', onWheel, { passive: false });

@@ -1,0 +1,96 @@
+import { useMemo, useState } from 'react';
+import { useDerivedValue, useSharedValue } from 'react-native-reanimated';
+
+import { isCuttingOut } from '@/actions/editor';
+import { useEditorState } from '@/hooks/useEditor';
+import { useEditorRead } from '@/hooks/useEditorRead';
+import { usePalette } from '@/theme';
+
+import { PLAIN_LOOK } from './barReads';
+import { LookNotes } from './LookNotes';
+import { useLiveScene } from './scene';
+import { SpanMask } from './SpanMask';
+import { BAR_PT, NO_TILE } from './tile';
+import { TileLayer } from './TileLayer';
+import { TilePath } from './TilePath';
+import { tileRead } from './tileRead';
+import { useWaveformColor } from './useWaveformColor';
+
+/** The recording in grey, the clip in colour over it, and the part being cut out over that. */
+export function Band({ heightPt }: { heightPt: number }) {
+  const palette = usePalette();
+  const color = useWaveformColor();
+  const { scene, widthPt } = useLiveScene();
+  const cuttingOut = useEditorState(isCuttingOut);
+
+  const tile = useSharedValue(NO_TILE);
+  const [look, setLook] = useState(PLAIN_LOOK);
+  useEditorRead(
+    useMemo(
+      () =>
+        tileRead(widthPt, heightPt, (drawn) => {
+          tile.set(drawn.tile);
+          setLook(drawn.look);
+        }),
+      [tile, widthPt, heightPt],
+    ),
+  );
+  const framed = useDerivedValue(() => scene.get().span);
+  const clip = useDerivedValue(() => scene.get().clipAround ?? scene.get().span);
+
+  const layer = { tile, heightPt };
+  const bars = { tile, strokeWidth: BAR_PT, strokeLinecap: 'round' } as const;
+  const cores = (opacity: number) => (
+    <TilePath
+      tile={tile}
+      part="cores"
+      stroke={palette.text}
+      strokeOpacity={opacity}
+      strokeWidth={BAR_PT}
+    />
+  );
+  const pauses = { tile, part: 'pauses', fill: palette.text, fillOpacity: 0.05 } as const;
+  return (
+    <>
+      <TileLayer {...layer}>
+        <TilePath {...pauses} testID="pause-marks" />
+        <TilePath {...bars} part="allBars" stroke={palette.dimBars} testID="bars-outside" />
+        {cores(0.2)}
+      </TileLayer>
+      <SpanMask
+        {...layer}
+        span={clip}
+        tint={palette.trimTint}
+        railColor={cuttingOut ? undefined : palette.trim}
+      >
+        <TilePath {...pauses} />
+        <TilePath tile={tile} part="removedParts" fill={palette.removed} testID="removed-parts" />
+        <TilePath
+          {...bars}
+          part="removedBars"
+          stroke={palette.secondaryText}
+          strokeOpacity={0.35}
+        />
+        <TilePath {...bars} part="keptBars" stroke={color} testID="bars-inside" />
+        {cores(0.4)}
+        <TilePath
+          tile={tile}
+          part="fades"
+          fill={color}
+          fillOpacity={0.16}
+          stroke={color}
+          testID="fade-curves"
+        />
+        <TilePath {...bars} part="removedSigns" stroke={palette.secondaryText} strokeWidth={1.3} />
+        <TilePath tile={tile} part="silence" fill={palette.secondaryText} testID="silence-marks" />
+        <TilePath tile={tile} part="clipping" fill={palette.danger} testID="clipping-marks" />
+      </SpanMask>
+      {cuttingOut && (
+        <SpanMask {...layer} span={framed} tint={palette.dangerTint} railColor={palette.danger}>
+          <TilePath {...bars} part="allBars" stroke={palette.secondaryText} strokeOpacity={0.55} />
+        </SpanMask>
+      )}
+      <LookNotes {...look} />
+    </>
+  );
+}

@@ -1,0 +1,69 @@
+import { StyleSheet, View } from 'react-native';
+
+import { toDb } from '@/audio/decibels';
+import { formatSigned } from '@/audio/numberText';
+import { Text } from '@/components/shared/Text';
+import { useEditorState } from '@/hooks/useEditor';
+import { useThemedSheet, type Palette } from '@/theme';
+
+import type { Look } from './barReads';
+import { INSET_PT } from './scene';
+
+const SIDES = ['Left', 'Right'];
+
+function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) {
+  const styles = useThemedSheet(makeStyles);
+  const text = parts.filter(Boolean).join(' · ');
+  if (!text) return null;
+  return (
+    <Text
+      variant="toolLabel"
+      color="secondaryText"
+      maxFontSizeMultiplier={1.3}
+      style={styles.note}
+      testID={testID}
+    >
+      {text}
+    </Text>
+  );
+}
+
+/** Names channels that are drawn apart. Past the opening screen, it says how levels are magnified. */
+export function LookNotes({ scale: { centre, reach }, silentSides }: Look) {
+  const styles = useThemedSheet(makeStyles);
+  const showsFigures = useEditorState(({ view }) => view.fineTune || view.stage !== 'prepare');
+  const figures = [
+    reach < 1 && `Top ${formatSigned(toDb(reach), 0)} dB`,
+    centre !== 0 && `DC ${formatSigned(centre, 3)}`,
+  ];
+  return (
+    <View style={styles.notes}>
+      <View>
+        {silentSides?.map((silent, side) => (
+          <View key={side} style={styles.lane}>
+            <Note parts={[SIDES[side], silent && 'silent']} testID="channel-note" />
+          </View>
+        ))}
+      </View>
+      {showsFigures && <Note parts={figures} testID="scale-note" />}
+    </View>
+  );
+}
+
+const makeStyles = (palette: Palette) =>
+  StyleSheet.create({
+    notes: {
+      flex: 1,
+      flexDirection: 'row',
+      justifyContent: 'space-between',
+      marginHorizontal: INSET_PT + 5,
+    },
+    lane: { flex: 1 },
+    note: {
+      alignSelf: 'flex-start',
+      marginTop: 9,
+      paddingHorizontal: 4,
+      borderRadius: 4,
+      backgroundColor: palette.band,
+    },
+  });

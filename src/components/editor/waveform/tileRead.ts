@@ -1,0 +1,87 @@
+import {
+  activeClip,
+  activeEdit,
+  currentReport,
+  isCuttingOut,
+  planInEffect,
+  shownCutOuts,
+  type EditorState,
+} from '@/actions/editor';
+import type { RenderPlan } from '@/audio/repair';
+import type { EditorRead } from '@/hooks/useEditorRead';
+import { spliceOf } from '@/trim/splice';
+import { visibleFrames } from '@/trim/viewport';
+
+import { barPaths } from './barPaths';
+import { createBarReader, type Look } from './barReads';
+import { fadesPath, shadePath, signsPath, stripPath } from './markPaths';
+import { axisOf } from './scene';
+import { NO_TILE, placeTile, type Tile, type TilePlace } from './tile';
+
+const STRIP_PT = 7;
+
+interface Drawn {
+  tile: Tile;
+  look: Look;
+}
+
+/** Draws the tile that the view needs. No edge of the clip is in it, so a drag leaves it alone. */
+export function tileRead(
+  widthPt: number,
+  heightPt: number,
+  show: (drawn: Drawn) => void,
+): EditorRead<Drawn> {
+  const readBars = createBarReader({ splitsChannels: true });
+  let lastPlace: TilePlace = NO_TILE;
+  const placeFor = (state: EditorState) =>
+    (lastPlace = placeTile(axisOf(state, widthPt), lastPlace, state.view.gesture === 'view'));
+
+  let last: { clipId: string; plan: RenderPlan | null } | null = null;
+  /** While a clip's next plan is awaited its last one stays, or the bars would flicker. */
+  function planFor(state: EditorState) {
+    const clipId = activeClip(state).id;
+    const showsRepairs =
+      state.view.stage !== 'prepare' &&
+      state.transport.hearing === 'repaired' &&
+      !isCuttingOut(state);
+    const earlier = last?.clipId === clipId ? last.plan : null;
+    last = { clipId, plan: showsRepairs ? (planInEffect(state) ?? earlier) : null };
+    return last.plan;
+  }
+  const reportFor = (state: EditorState) =>
+    state.view.stage === 'prepare' ? null : currentReport(state);
+
+  return {
+    show,
+    keys: (state) => [
+      state.analysis.indexTick,
+      activeEdit(state).removed,
+      state.document.present.part?.replacesIndex,
+      placeFor(state),
+      planFor(state),
+      reportFor(state),
+    ],
+    async read(state, audio, job) {
+      const [place, plan, report] = [placeFor(state), planFor(state), reportFor(state)];
+      const { viewport } = state.view;
+      audio.index.focus({
+        startFrame: Math.floor(viewport.startFrame),
+        endFrame: Math.ceil(viewport.startFrame + visibleFrames(viewport)),
+      });
+      const bars = await readBars(state, audio, place, plan, job);
+      const cutOuts = shownCutOuts(state);
+      // A plan also takes out trimmed silence and shortened pauses.
+      const removed = plan ? spliceOf(plan.edit.cut, plan.splice.spans).spans : cutOuts;
+      const paths = {
+        ...barPaths(bars, removed, heightPt),
+        removedParts: shadePath(place, removed, heightPt),
+        removedSigns: signsPath(place, removed),
+        pauses: '',
+        fades: plan ? fadesPath(place, plan, heightPt) : '',
+        clipping: stripPath(place, report?.clippedSpans ?? [], 0, STRIP_PT),
+        silence: stripPath(place, report?.silentSpans ?? [], heightPt - STRIP_PT, heightPt),
+      };
+      return { tile: { ...place, paths }, look: bars.look };
+    },
+  };
+}
