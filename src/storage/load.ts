@@ -34,11 +34,10 @@ export function parseStored<Schema extends v.GenericSchema>(
 async function readBatch(keys: string[]): Promise<Map<string, string | null>> {
   try {
     return await keyValueStore.getMany(keys);
-  } catch (error) {
+  } catch {
     const reads = await Promise.allSettled(keys.map((key) => keyValueStore.get(key)));
     if (reads.every((read) => read.status === 'rejected')) {
-      if (keys.length > 1) throw error;
-      // A lone failure may be the entry's or the whole store's. Reading another key tells which.
+      // The failure may be these entries' or the whole store's. Reading another key tells which.
       await keyValueStore.get(IN_USE_KEY);
     }
     return new Map(reads.map((read, i) => [keys[i], 'value' in read ? read.value : null]));
