@@ -1,7 +1,13 @@
 import { expect, type Page, test } from '@playwright/test';
 import { build } from 'esbuild';
 
-import { type FormatCase, madeCases, type OpenFile, realCases } from '../test/formats/cases';
+import {
+  type FormatCase,
+  madeCases,
+  type OpenedFile,
+  type OpenFile,
+  realCases,
+} from '../test/formats/cases';
 import { damagedCases } from '../test/formats/damaged';
 import { joinedCases } from '../test/formats/joined';
 
@@ -30,10 +36,10 @@ test.beforeAll(async ({ browser }) => {
 
 test.afterAll(() => page.close());
 
-const openInChromium: OpenFile = async (path) => {
+const openInChromium: OpenFile = async (path, trackIndex) => {
   await page.setInputFiles('input', path);
   return {
-    details: await page.evaluate('source.open()'),
+    ...(await page.evaluate<Pick<OpenedFile, 'choice' | 'details'>>(`source.open(${trackIndex})`)),
     foundDamage: () => page.evaluate('source.foundDamage()'),
     async read(startFrame, endFrame) {
       const channels: string[] = await page.evaluate(`source.read(${startFrame}, ${endFrame})`);

@@ -11,14 +11,15 @@ import { memoryCache } from '../../test/memory';
 let reader: AudioReader;
 let found: FrameSpan[];
 
-async function open() {
+async function open(chosenIndex?: number) {
   const bytes = blobFile(document.querySelector('input')!.files![0]);
   const env = { decode, cache: memoryCache() };
-  await precheckSource(bytes, freeJob);
-  const details = await inspectSource(bytes, env, freeJob);
+  const choice = await precheckSource(bytes, decode, freeJob);
+  const trackIndex = chosenIndex ?? choice.defaultIndex;
+  const details = await inspectSource(bytes, env, freeJob, { trackIndex });
   const spans = (found = []) as FrameSpan[];
   reader = await openSource(bytes, details, env, freeJob, (span) => spans.push(span));
-  return details;
+  return { choice, details };
 }
 
 /** As base64, which crosses to the test far faster than numbers do. */

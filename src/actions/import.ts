@@ -2,6 +2,7 @@ import { createStore } from 'zustand/vanilla';
 
 import { Cancelled, describeError } from '@/audio/errors';
 import type { JobControl } from '@/audio/scheduler';
+import type { TrackChoice } from '@/audio/source';
 import { newId } from '@/platform/ids';
 import { keepAwake } from '@/platform/keepAwake';
 import { pickAudioFile } from '@/platform/pickers/audioFile';
@@ -19,6 +20,7 @@ export type ImportState =
   | { phase: 'idle' }
   | { phase: ImportPhase; fileName: string; fraction: number }
   | { phase: 'duplicate'; fileName: string; existingProjectId: string }
+  | { phase: 'track'; fileName: string; choice: TrackChoice }
   | { phase: 'done'; projectId: string }
   | { phase: 'failed'; fileName: string; message: string };
 
@@ -29,6 +31,7 @@ export const importStore = createStore<ImportState>(() => ({ phase: 'idle' }));
 interface Running {
   job: JobControl;
   answer?: (choice: DuplicateChoice) => void;
+  answerTrack?: (trackIndex: number) => void;
 }
 
 /** A cancelled import stops being this one at once, and cleans up unseen. */
@@ -49,20 +52,26 @@ function importSteps(picked: PickedFile, own: Running): Promise<string> {
   };
 
   enter('copying');
-  return withCheckedFile(picked, job, async (bytes) => {
+  return withCheckedFile(picked, job, async (bytes, choice) => {
     const existingProjectId = await findSameAudio(bytes, job, enter);
     await job.checkpoint();
     if (existingProjectId) {
-      const choice = await new Promise<DuplicateChoice>((resolve) => {
+      const answer = await new Promise<DuplicateChoice>((resolve) => {
         own.answer = resolve;
         show({ phase: 'duplicate', fileName, existingProjectId });
       });
-      if (choice === 'open') return existingProjectId;
+      if (answer === 'open') return existingProjectId;
     }
+    const trackIndex = await new Promise<number>((resolve) => {
+      if (choice.tracks.length < 2) return resolve(choice.defaultIndex);
+      own.answerTrack = resolve;
+      show({ phase: 'track', fileName, choice });
+    });
+    await job.checkpoint();
     const projectId = newId();
     const allowSleep = keepAwake();
     await runTask({ projectId, job }, () =>
-      createProject({ projectId, fileName, bytes }, job, enter),
+      createProject({ projectId, fileName, bytes, trackIndex }, job, enter),
     ).finally(allowSleep);
     return projectId;
   });
@@ -105,6 +114,7 @@ export const importSample = () => runImport({ name: 'Sample.wav', open: openSamp
 export function cancelImport(): void {
   running?.job.cancel();
   running?.answer?.('open');
+  running?.answerTrack?.(0);
   running = null;
   show({ phase: 'idle' });
 }
@@ -113,7 +123,11 @@ export function resolveDuplicate(choice: DuplicateChoice): void {
   running?.answer?.(choice);
 }
 
-/** Clears an outcome once it has been shown. On the duplicate question it is a Cancel. */
+export function chooseTrack(trackIndex: number): void {
+  running?.answerTrack?.(trackIndex);
+}
+
+/** Clears an outcome once it has been shown. On a question it is a Cancel. */
 export function dismissImport(): void {
-  if (!running || importStore.getState().phase === 'duplicate') cancelImport();
+  if (!running || ['duplicate', 'track'].includes(importStore.getState().phase)) cancelImport();
 }

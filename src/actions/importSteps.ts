@@ -1,8 +1,9 @@
 import { Fault } from '@/audio/errors';
 import { DEFAULT_REPAIR } from '@/audio/repair';
 import type { Job } from '@/audio/scheduler';
-import { inspectSource, precheckSource } from '@/audio/source';
+import { inspectSource, precheckSource, type TrackChoice } from '@/audio/source';
 import type { ByteSource } from '@/audio/types';
+import { decode } from '@/platform/decoder';
 import { privateFiles } from '@/platform/files';
 import { newId } from '@/platform/ids';
 import type { PickedFile } from '@/platform/pickers/types';
@@ -26,11 +27,11 @@ function unreadable(error: unknown): never {
   throw new Fault('missing-file', `This file couldn't be read. ${advice}`);
 }
 
-/** Opens the user's file, and refuses at once what is known to be over a limit. */
+/** Opens the user's file, finds its sound tracks, and refuses at once what is known not to open. */
 export async function withCheckedFile<T>(
   picked: PickedFile,
   job: Job,
-  work: (bytes: ByteSource) => Promise<T>,
+  work: (bytes: ByteSource, choice: TrackChoice) => Promise<T>,
 ): Promise<T> {
   const file = await picked.open().catch(unreadable);
   const bytes: ByteSource = {
@@ -38,8 +39,7 @@ export async function withCheckedFile<T>(
     read: (offsetBytes, lengthBytes) => file.read(offsetBytes, lengthBytes).catch(unreadable),
   };
   try {
-    await precheckSource(bytes, job);
-    return await work(bytes);
+    return await work(bytes, await precheckSource(bytes, decode, job));
   } finally {
     // By now the project may exist, and must not be reported as a failure.
     await file.close().catch(() => {});
@@ -70,11 +70,12 @@ interface Incoming {
   projectId: string;
   fileName: string;
   bytes: ByteSource;
+  trackIndex: number;
 }
 
 /** The record is written last, so a project either exists whole or not at all. */
 export async function createProject(incoming: Incoming, job: Job, enter: EnterPhase) {
-  const { projectId, fileName, bytes } = incoming;
+  const { projectId, fileName, bytes, trackIndex } = incoming;
   const { sizeBytes } = bytes;
   const path = sourcePath(projectId);
   const onCopied = enter('copying');
@@ -84,7 +85,10 @@ export async function createProject(incoming: Incoming, job: Job, enter: EnterPh
   try {
     await writing(path, (copy) => copyBytes(bytes, copy.write, job, onCopied));
     const details = await reading(path, (copy) =>
-      inspectSource(copy, sourceEnvironment(projectId), job, enter('reading')),
+      inspectSource(copy, sourceEnvironment(projectId), job, {
+        trackIndex,
+        onProgress: enter('reading'),
+      }),
     );
     const { preferences } = libraryStore.getState();
     const facts = { projectId, sourceId: newId(), fileName, sizeBytes, details, preferences };

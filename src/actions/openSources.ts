@@ -4,8 +4,8 @@ import type { JobControl } from '@/audio/scheduler';
 import { openSignalIndex, type SignalIndex } from '@/audio/signal-index';
 import { openSource } from '@/audio/source';
 import { mergeDamagedSpans } from '@/audio/source/damage';
-import type { SourceEnvironment } from '@/audio/source/types';
-import type { AudioReader, ReadableFile } from '@/audio/types';
+import type { SourceEnvironment, SourceReader } from '@/audio/source/types';
+import type { ReadableFile } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import { privateFiles } from '@/platform/files';
 import { scheduler } from '@/platform/scheduler';
@@ -17,7 +17,7 @@ import type { FrameSpan } from '@/trim/types';
 
 interface OpenSource {
   bytes: ReadableFile;
-  reader: AudioReader;
+  reader: SourceReader;
   index: SignalIndex;
 }
 

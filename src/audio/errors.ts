@@ -19,8 +19,11 @@ export class Fault extends Error {
   }
 }
 
-export const undecodable = () =>
-  new Fault('undecodable', "This file can't be decoded on this device");
+const UNDECODABLE = "This file can't be decoded on this device";
+
+/** @param cause A sentence, shown on a line of its own. */
+export const undecodable = (cause?: string) =>
+  new Fault('undecodable', cause ? `${UNDECODABLE}\n${cause}` : UNDECODABLE);
 
 export const noSpace = () => new Fault('no-space', 'Not enough free space');
 

@@ -44,19 +44,35 @@ export interface AudioReader extends AudioShape {
   readInt16?(startFrame: number, endFrame: number, job: Job): Promise<Int16Array>;
 }
 
+/** Frames of a recording that come, unbroken, from one place in its track's stream of sound. */
+export interface TimelinePiece extends FrameSpan {
+  readonly streamFrame: number;
+  /** The stream's rate there. */
+  readonly sampleRate: number;
+}
+
 export interface SourceDetails extends AudioShape {
   /** Lower-case identifiers, such as `wav` and `pcm_s16le`. */
   readonly container: string;
   readonly codec: string;
   readonly bitDepth: number | null;
-  /** Where frame 0 lies on the stream's own timeline, so that no decoder can shift a saved cut. */
-  readonly originFrame: number;
+  /** What compressed sound takes, with no picture or tags. Absent where that is not known. */
+  readonly soundBytes?: number;
+  /** Counts the file's sound tracks from 0. */
+  readonly trackIndex: number;
+  /** Null where the file has only one. */
+  readonly trackName: string | null;
+  /**
+   * In order, with silence between them. Stored, so that no later reading of the file can shift a
+   * saved cut. Null where there are too many to store: they are then worked out from the file.
+   */
+  readonly timeline: TimelinePiece[] | null;
+  /** The file states gaps too long to believe, and they were left out. */
+  readonly gapsClosed: boolean;
   /** The file ends before the audio that its header announces. */
   readonly cutShort: boolean;
   /** Stretches that do not decode. They keep their place in time, and read as silence. */
   readonly damagedSpans: FrameSpan[];
-  /** AAC that is decoded in one piece. Settled at import, so that its samples never change. */
-  readonly decodedFromStart?: boolean;
 }
 
 export interface RepairSettings {

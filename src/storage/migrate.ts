@@ -34,6 +34,13 @@ const editOf = ({ cut, snapToZero }: Record<string, unknown>, repair: object) =>
   snapToZero,
 });
 
+/** Version 1 played a file's first track straight through from one frame, whatever its clock said. */
+function sourceAsVersion2({ originFrame, ...source }: Record<string, unknown>) {
+  const { frameCount, sampleRate } = source;
+  const whole = { startFrame: 0, endFrame: frameCount, streamFrame: originFrame, sampleRate };
+  return { ...source, trackIndex: 0, trackName: null, timeline: [whole], gapsClosed: false };
+}
+
 function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {
   const { project, selection, repair } = old;
   const { playheadFrame, loop, lengthLocked, fitted, zoom, viewStartFrame } = selection;
@@ -41,6 +48,7 @@ function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {
   return {
     ...old,
     formatVersion: FORMAT_VERSION,
+    source: sourceAsVersion2(old.source),
     clips: [clip],
     workspace: {
       activeClipId: clip.id,

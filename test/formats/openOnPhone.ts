@@ -8,16 +8,18 @@ import { memoryCache } from '../memory';
 import { fileBytes } from '../reference';
 
 /** Imports and opens a file as the app does, on the phone's decoder. */
-export async function openOnPhone(file: string | ByteSource) {
+export async function openOnPhone(file: string | ByteSource, chosenIndex?: number) {
   const bytes = typeof file === 'string' ? fileBytes(file) : file;
   const env = { decode, cache: memoryCache() };
-  await precheckSource(bytes, freeJob);
-  const details = await inspectSource(bytes, env, freeJob);
+  const choice = await precheckSource(bytes, decode, freeJob);
+  const trackIndex = chosenIndex ?? choice.defaultIndex;
+  const details = await inspectSource(bytes, env, freeJob, { trackIndex });
   const found: FrameSpan[] = [];
   const reader = await openSource(bytes, details, env, freeJob, (span) => found.push(span));
   return {
     bytes,
     env,
+    choice,
     details,
     reader,
     foundDamage: async () => found,

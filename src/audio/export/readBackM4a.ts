@@ -2,8 +2,7 @@ import { fromDb } from '../decibels';
 import { Fault } from '../errors';
 import type { Job } from '../scheduler';
 import { hashFile } from '../sha256';
-import { openCompressed } from '../source/compressed';
-import { buildCache } from '../source/sourceCache';
+import { inspectSource, openSource } from '../source';
 import type { SourceEnvironment } from '../source/types';
 import type { AudioReader, ByteSource } from '../types';
 import { measureLevel } from '../wav/level';
@@ -49,14 +48,14 @@ export async function readBackM4a(
   job: Job,
   onProgress?: (fraction: number) => void,
 ): Promise<ReadBack | null> {
-  const details = await buildCache(file, env, job, { fromStart: false }).catch((error: unknown) => {
+  const details = await inspectSource(file, env, job).catch((error: unknown) => {
     if (error instanceof Fault && error.code === 'undecodable') return null;
     throw error;
   });
   if (details?.codec !== 'aac') return null;
 
   let damaged = details.damagedSpans.length > 0;
-  const reader = await openCompressed(file, details, env, job, () => (damaged = true));
+  const reader = await openSource(file, details, env, job, () => (damaged = true));
   try {
     const found = await scan(reader, job, (fraction) => onProgress?.(fraction * DECODING_SHARE));
     const sha256 = await hashFile(file, job, {

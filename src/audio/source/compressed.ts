@@ -1,11 +1,18 @@
+import type { FrameSpan } from '@/trim/types';
+
 import { Cancelled } from '../errors';
 import type { Job } from '../scheduler';
 import type { ByteSource, SourceDetails } from '../types';
 import { CacheUnusable } from './cache/blockFile';
-import { toDamagedSpans } from './damage';
+import type { PacketTable } from './cache/table';
+import { mergeDamagedSpans } from './damage';
+import { createPacketDecoder } from './packetDecoder';
+import { findPacketRun } from './packetRun';
 import { buildCache, openCache } from './sourceCache';
+import { overlapping, placesOf, timelineReader } from './timeline/pieces';
+import { openTrack } from './tracks';
 import type { DamageListener, SourceEnvironment, SourceReader } from './types';
-import { createWindowReader } from './windowReader';
+import { createWindowReader, windowSpan } from './windowReader';
 
 /** Reads a source through its cache, and builds that again whenever it turns out to be unusable. */
 export async function openCompressed(
@@ -16,53 +23,65 @@ export async function openCompressed(
   onDamage?: DamageListener,
 ): Promise<SourceReader> {
   const rebuild = async (job: Job) => {
-    await buildCache(source, env, job, { fromStart: details.decodedFromStart ?? false });
+    const { scan } = await openTrack(source, details.trackIndex, job);
+    await buildCache(source, scan, env, job);
     return openCache(source, env);
   };
-  let cache = await openCache(source, env).catch((error: unknown) => {
+  const firstCache = await openCache(source, env).catch((error: unknown) => {
     if (error instanceof CacheUnusable) return rebuild(openingJob);
     throw error;
   });
+  const pieces = details.timeline ?? firstCache.pieces;
 
+  /** Null from the start of a rebuild until one succeeds. */
+  let cache: typeof firstCache | null = firstCache;
   let closed = false;
   let repair: Promise<void> | null = null;
+  let damage = details.damagedSpans;
   const loads = new Set<Promise<unknown>>();
   const reportedWindows = new Set<number>();
 
-  async function loadWindow(window: number) {
+  async function withTable<Result>(load: (table: PacketTable) => Promise<Result>) {
     if (closed) throw new Cancelled();
-    if (repair) throw new CacheUnusable();
-    const loading = cache.loadWindow(window);
+    if (repair || !cache) throw new CacheUnusable();
+    const loading = load(cache.table);
     loads.add(loading);
-    const stretches = await loading.finally(() => loads.delete(loading));
-    const failed = stretches.filter((stretch) => !stretch.samples);
-    if (failed.length > 0 && !closed && !reportedWindows.has(window)) {
-      reportedWindows.add(window);
-      for (const span of toDamagedSpans(failed, details)) onDamage?.(span);
-    }
-    return stretches;
+    return loading.finally(() => loads.delete(loading));
   }
 
-  const settleLoads = () => Promise.all([...loads].map((load) => load.catch(() => {})));
+  async function loadWindow(window: number) {
+    const decoded = await withTable((table) =>
+      createPacketDecoder(source, table, env.decode)(windowSpan(window)),
+    );
+    const failed = decoded.filter((span) => !span.samples);
+    if (failed.length > 0 && !closed && !reportedWindows.has(window)) {
+      reportedWindows.add(window);
+      const places = failed.flatMap((span) => placesOf(span, pieces, details.sampleRate));
+      damage = mergeDamagedSpans([...damage, ...places]);
+      for (const span of mergeDamagedSpans(places)) onDamage?.(span);
+    }
+    return decoded;
+  }
+
+  async function closeCache() {
+    await Promise.all([...loads].map((load) => load.catch(() => {})));
+    await cache?.close();
+    cache = null;
+  }
 
   async function replaceCache(job: Job) {
-    await settleLoads();
-    await cache.close();
-    // Stands in until the rebuild succeeds, so that the next read tries again if it does not.
-    cache = { loadWindow: () => Promise.reject(new CacheUnusable()), close: async () => {} };
+    await closeCache();
     cache = await rebuild({
       priority: job.priority,
       checkpoint: () => (closed ? Promise.reject(new Cancelled()) : job.checkpoint()),
     });
   }
 
-  const windows = createWindowReader(details, loadWindow);
-
-  async function read(startFrame: number, endFrame: number, job: Job) {
+  async function repairing<Result>(job: Job, work: () => Promise<Result>) {
     for (let repairedHere = false; ;) {
       const triedCache = cache;
       try {
-        return await windows.read(startFrame, endFrame, job);
+        return await work();
       } catch (error) {
         if (!(error instanceof CacheUnusable) || repairedHere) throw error;
       }
@@ -76,13 +95,24 @@ export async function openCompressed(
     }
   }
 
+  const readStream = createWindowReader(details.channels, loadWindow);
+  const reader = timelineReader(details, pieces, (startFrame, endFrame, job) =>
+    repairing(job, () => readStream(startFrame, endFrame, job)),
+  );
+
+  async function packetRun(span: FrameSpan, job: Job) {
+    if (overlapping(damage, span).length > 0) return 'damage';
+    return findPacketRun({ source, details, pieces }, span, job, (tableJob, load) =>
+      repairing(tableJob, () => withTable(load)),
+    );
+  }
+
   async function close() {
     if (closed) return;
     closed = true;
     await repair?.catch(() => {});
-    await settleLoads();
-    await cache.close();
+    await closeCache();
   }
 
-  return { ...windows, read, close };
+  return { ...reader, packetRun, close };
 }

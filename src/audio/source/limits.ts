@@ -1,13 +1,9 @@
-import { Fault } from '../errors';
+import { Fault, undecodable } from '../errors';
 import type { AudioShape } from '../types';
 
 export const MAX_SOURCE_BYTES = 2 * 1024 ** 3;
 export const MAX_SOURCE_SECONDS = 6 * 3600;
 const MAX_CHANNELS = 8;
-/** For kinds of file that must be decoded in one piece, which can take thirty times their size. */
-export const MAX_WHOLE_DECODE_BYTES = 16 * 1024 ** 2;
-/** For AAC that is better decoded in one piece: 64 MB, which a decoder may hold three times over. */
-export const MAX_FROM_START_SAMPLES = 2 ** 24;
 
 /** Encoders pad the last packet, which must not push a six-hour recording over the limit. */
 const PADDING_ALLOWANCE_SECONDS = 0.5;
@@ -30,8 +26,25 @@ export function checkShape({ sampleRate, channels, frameCount }: AudioShape): vo
   }
 }
 
-/** The rates that a browser's decoder takes. Anything outside them is a damaged header. */
-export const isUsableRate = (sampleRate: number) => sampleRate >= 3000 && sampleRate <= 768000;
+export function checkRecording(shape: AudioShape): void {
+  if (!(shape.frameCount > 0)) throw undecodable();
+  checkShape(shape);
+}
+
+export function checkFormat({ sampleRate, channels }: Omit<AudioShape, 'frameCount'>): void {
+  // These are the rates that a browser's decoder takes. Any other is a damaged header.
+  const isUsableRate = Number.isInteger(sampleRate) && sampleRate >= 3000 && sampleRate <= 768000;
+  if (!isUsableRate || !(channels >= 1)) throw undecodable();
+  checkShape({ sampleRate, channels, frameCount: 0 });
+}
+
+/** Nearly twelve minutes of 48 kHz stereo, whose index takes about 6 MB. */
+const FREE_GAP_SAMPLES = 2 ** 26;
+const MAX_GAPS_TO_SOUND = 20;
+
+/** How much gaps may add to a recording. They take no room in its file, but do in its index. */
+export const maxAddedSeconds = (soundSeconds: number, samplesPerSecond: number) =>
+  Math.max(FREE_GAP_SAMPLES / samplesPerSecond, MAX_GAPS_TO_SOUND * soundSeconds);
 
 /** For surround sound that a device's decoder takes without complaint, and gets wrong. */
 export const channelsBeyondDevice = (channels: number) =>

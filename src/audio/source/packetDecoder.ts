@@ -4,6 +4,7 @@ import { Fault } from '../errors';
 import type { ByteSource } from '../types';
 import type { PacketPlace, PacketTable, Run } from './cache/table';
 import { codecOf } from './codecs';
+import { decodePcm } from './codecs/pcm';
 import type { Packet, PacketFormat } from './codecs/types';
 import type { Decode, DecodedSpan } from './types';
 
@@ -39,7 +40,9 @@ export async function fetchPackets(source: ByteSource, places: PacketPlace[]): P
 
 /** Where decoding must begin for packet `first` to come out right. */
 function preRollStart({ format, packets }: Run, first: number): number {
-  const { preRollFrames, reservoir } = codecOf(format);
+  const codec = codecOf(format);
+  if (!codec) return first;
+  const { preRollFrames, reservoir } = codec;
   let start = first;
   for (let frames = preRollFrames(format); start > 0 && frames > 0;) {
     frames -= packets[--start].frameCount;
@@ -52,7 +55,9 @@ function preRollStart({ format, packets }: Run, first: number): number {
 
 /** Null unless every frame came out: decoders drop what they cannot read, and say nothing. */
 export async function decodeExactly(decode: Decode, format: PacketFormat, packets: Packet[]) {
-  const { file, leadFrames, tailFrames, realChannels } = codecOf(format).wrap(format, packets);
+  const codec = codecOf(format);
+  if (!codec) return { samples: decodePcm(format, packets), leadFrames: 0 };
+  const { file, leadFrames, tailFrames, realChannels } = codec.wrap(format, packets);
   const frameCount = packets.reduce((sum, packet) => sum + packet.frameCount, 0);
   const audio = await decode(file, format).catch((error: unknown) => {
     if (error instanceof Fault) throw error;

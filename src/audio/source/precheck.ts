@@ -1,8 +1,8 @@
 import type { Job } from '../scheduler';
 import type { ByteSource } from '../types';
 import { createTableWriter } from './cache/tableWriter';
-import { chooseScan } from './containers';
-import { MAX_SOURCE_SECONDS } from './limits';
+import type { Scan } from './containers/types';
+import { checkRecording, MAX_SOURCE_SECONDS } from './limits';
 import { measureStream } from './sourceCache';
 
 /** Enough of a recording to judge its bit rate by. */
@@ -14,9 +14,7 @@ class WithinLimits extends Error {}
  * Refuses a compressed file that is past a limit, without writing anything. Headers can be wrong,
  * so packets are counted, but only for as long as the file looks likely to be too long.
  */
-export async function precheckCompressed(source: ByteSource, job: Job): Promise<void> {
-  const scan = await chooseScan(source);
-  if (!scan) return;
+export async function precheckCompressed(source: ByteSource, scan: Scan, job: Job): Promise<void> {
   const counter = createTableWriter(null, async (fraction, seconds) => {
     const likelySeconds = seconds / fraction;
     if (seconds >= SAMPLE_SECONDS && likelySeconds <= MAX_SOURCE_SECONDS) {
@@ -25,7 +23,7 @@ export async function precheckCompressed(source: ByteSource, job: Job): Promise<
     await job.checkpoint();
   });
   try {
-    await measureStream(source, scan, counter);
+    checkRecording((await measureStream(source, scan, counter)).found);
   } catch (error) {
     if (!(error instanceof WithinLimits)) throw error;
   }

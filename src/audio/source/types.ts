@@ -1,6 +1,8 @@
 import type { FrameSpan } from '@/trim/types';
 
+import type { Job } from '../scheduler';
 import type { AudioReader, CacheFolder, Samples } from '../types';
+import type { Packet, PacketFormat } from './codecs/types';
 
 interface DecodedAudio {
   readonly samples: Samples;
@@ -31,7 +33,34 @@ export interface SourceEnvironment {
   readonly cache: CacheFolder;
 }
 
+/**
+ * Packets of one format with no gap between them, in the recording's frames. It starts before
+ * frame 0 where there is a lead-in, and takes in any padding at the end.
+ */
+export interface PacketRun extends FrameSpan {
+  readonly format: PacketFormat;
+  /** The run's packets that have any of these frames. */
+  read(
+    startFrame: number,
+    endFrame: number,
+    job: Job,
+  ): Promise<(Packet & { startFrame: number })[]>;
+  /** What `read` would give, counted without reading any audio. */
+  measure(
+    startFrame: number,
+    endFrame: number,
+    job: Job,
+  ): Promise<{ packetCount: number; byteCount: number }>;
+}
+
+/**
+ * Why a span is not one run of packets: the file holds plain samples, or the span has a gap, an
+ * edit, damage, or a change of rate, channels or stream.
+ */
+export type CopyObstacle = 'samples' | 'gap' | 'edit' | 'damage' | 'change';
+
 export interface SourceReader extends AudioReader {
+  packetRun(span: FrameSpan, job: Job): Promise<PacketRun | CopyObstacle>;
   close(): Promise<void>;
 }
 

@@ -1,9 +1,10 @@
 import type { FrameSpan } from '@/trim/types';
 
 import { createRecentLoads } from '../caching/recentlyUsed';
-import { silentSamples } from '../samples';
+import { copyOverlap, silentSamples } from '../samples';
 import type { Job, Priority } from '../scheduler';
-import type { AudioReader, Samples, SourceDetails } from '../types';
+import type { AudioReader } from '../types';
+import { spreadOver } from './timeline/pieces';
 import type { DecodedSpan } from './types';
 
 /**
@@ -28,53 +29,34 @@ export const windowSpan = (window: number): FrameSpan => ({
   endFrame: (window + 1) * WINDOW_FRAMES,
 });
 
-/** `stretches` and the frames are on the stream's timeline; `target` starts at `targetFrame`. */
-function paint(target: Samples, targetFrame: number, span: FrameSpan, stretches: DecodedSpan[]) {
-  for (const { samples, startFrame, endFrame } of stretches) {
-    const from = Math.max(span.startFrame, startFrame);
-    const to = Math.min(span.endFrame, endFrame);
-    if (!samples || to <= from) continue;
-    target.forEach((channel, i) => {
-      // A mono part of a joined file sounds in every channel.
-      const decoded = samples.length === 1 ? samples[0] : samples[i];
-      if (decoded)
-        channel.set(decoded.subarray(from - startFrame, to - startFrame), from - targetFrame);
-    });
-  }
-}
-
 /**
+ * Reads any frames of a stream, from the windows that hold them.
  * @param loadWindow Belongs to no job, so one job's cancel never fails a window that another awaits.
  */
 export function createWindowReader(
-  { sampleRate, channels, frameCount, originFrame }: SourceDetails,
+  channels: number,
   loadWindow: (window: number) => Promise<DecodedSpan[]>,
-): AudioReader {
+): AudioReader['read'] {
   const windows = createRecentLoads(WINDOWS_KEPT, loadWindow);
-  const lastWindow = Math.floor((originFrame + frameCount - 1) / WINDOW_FRAMES);
 
   function readAhead(window: number, job: Job) {
     if (!windows.has(window - 1)) return;
-    const last = Math.min(lastWindow, window + WINDOWS_AHEAD[job.priority]);
+    const last = window + WINDOWS_AHEAD[job.priority];
     for (let next = window + 1; next <= last; next++) void windows.get(next);
   }
 
-  async function read(startFrame: number, endFrame: number, job: Job): Promise<Samples> {
+  return async (startFrame, endFrame, job) => {
     const samples = silentSamples(channels, endFrame - startFrame);
-    const span = {
-      startFrame: originFrame + Math.max(0, startFrame),
-      endFrame: originFrame + Math.min(frameCount, endFrame),
-    };
-    if (span.endFrame <= span.startFrame) return samples;
-    const first = Math.floor(span.startFrame / WINDOW_FRAMES);
-    for (let window = first; window * WINDOW_FRAMES < span.endFrame; window++) {
+    const first = Math.floor(Math.max(0, startFrame) / WINDOW_FRAMES);
+    for (let window = first; window * WINDOW_FRAMES < endFrame; window++) {
       await job.checkpoint();
       const loading = windows.get(window);
       readAhead(window, job);
-      paint(samples, originFrame + startFrame, span, await loading);
+      for (const span of await loading) {
+        if (!span.samples) continue;
+        copyOverlap(spreadOver(span.samples, channels), span.startFrame, samples, startFrame);
+      }
     }
     return samples;
-  }
-
-  return { sampleRate, channels, frameCount, read };
+  };
 }

@@ -11,6 +11,8 @@ import { Text } from '@/components/shared/Text';
 import { goBack, openFromLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
 
+import { TrackQuestion } from './TrackQuestion';
+
 const STEPS = {
   copying: 'Copying',
   reading: 'Reading the audio',
@@ -42,6 +44,8 @@ export function ImportScreen() {
     <View role="dialog" aria-modal aria-label="Import" style={styles.screen}>
       {state.phase === 'duplicate' ? (
         <DuplicateQuestion fileName={state.fileName} projectId={state.existingProjectId} />
+      ) : state.phase === 'track' ? (
+        <TrackQuestion fileName={state.fileName} choice={state.choice} />
       ) : (
         <DialogBox title="Importing" message={state.fileName}>
           <View style={styles.stack}>

@@ -6,7 +6,7 @@ import { concatBytes } from '../../bytes';
 // lists the others, so a file whose writing was interrupted never opens.
 
 /** Raise this when the layout of any block changes: older files are then rebuilt. */
-const VERSION = 2;
+const VERSION = 3;
 const HEADER_BYTES = 32;
 const CHECKSUM_BYTES = 4 * CHECKSUM_WORDS;
 

@@ -63,7 +63,25 @@ export function openTable(file: ByteSource, directory: ArrayLike<number>) {
     return runs;
   }
 
-  return { runsIn };
+  /** The whole of the run that is heard at this frame, with none of its packets. */
+  async function runAt(frame: number) {
+    let [first, last] = [-1, -1];
+    for (let entry = 0; entry < directory.length; entry += ENTRY_NUMBERS) {
+      if (directory[entry + RUN_FRAME] > frame) break;
+      if (directory[entry + STARTS_RUN]) first = entry;
+      last = entry;
+    }
+    if (first < 0 || directory[last + END_FRAME] <= frame) return null;
+    return {
+      format: (await pages.get(first)).format,
+      audibleFromFrame: directory[first + RUN_FRAME],
+      startFrame: directory[first + START_FRAME],
+      endFrame: directory[last + END_FRAME],
+      isAlone: last - first + ENTRY_NUMBERS === directory.length,
+    };
+  }
+
+  return { runsIn, runAt };
 }
 
 export type PacketTable = ReturnType<typeof openTable>;

@@ -1,9 +1,9 @@
-import type { FrameSpan } from '@/trim/types';
-
-import { Fault, undecodable } from '../../errors';
+import { undecodable } from '../../errors';
 import type { PacketFormat } from '../codecs/types';
 import type { PacketSink, RunStart } from '../containers/types';
-import { checkShape, isUsableRate } from '../limits';
+import { checkFormat, checkShape, MAX_SOURCE_SECONDS } from '../limits';
+import { createGapFinder, type StatedGap } from '../timeline/gapFinder';
+import { passagesOf, type PlacedRun } from '../timeline/passages';
 import type { BlockPlace, BlockWriter } from './blockFile';
 import { COPIED, encodePage, ROW_WORDS } from './tablePage';
 
@@ -12,8 +12,38 @@ const COPIED_BYTES_PER_PAGE = 128 * 1024;
 
 interface PageEntry {
   readonly run: RunStart;
+  readonly sampleRate: number;
   readonly frameCount: number;
   place?: BlockPlace;
+}
+
+/**
+ * Gives the pages their places in the stream.
+ * @param packedGaps Placed as if the packets followed each other with nothing lost between runs.
+ */
+function placePages(entries: PageEntry[], packedGaps: StatedGap[]) {
+  const directory: number[] = [];
+  const runs: PlacedRun[] = [];
+  const gaps: StatedGap[] = [];
+  let [frame, packedFrame, runFrame] = [0, 0, 0];
+  entries.forEach(({ run, sampleRate, frameCount, place }, i) => {
+    const startsRun = run !== entries[i - 1]?.run;
+    if (startsRun) {
+      // A false position can be too large to count on from.
+      runFrame = frame + Math.min(run.gapFrames, MAX_SOURCE_SECONDS * sampleRate);
+      frame = runFrame - (run.skipFrames ?? 0);
+    } else runs.pop();
+    directory.push(frame, frame + frameCount, runFrame, Number(startsRun));
+    directory.push(place?.offsetBytes ?? 0, place?.lengthBytes ?? 0);
+    frame += frameCount;
+    packedFrame += frameCount;
+    runs.push({ startFrame: runFrame, endFrame: frame, sampleRate, stamped: run.stamped ?? false });
+    while (packedGaps[gaps.length]?.streamFrame < packedFrame) {
+      const { streamFrame, seconds } = packedGaps[gaps.length];
+      gaps.push({ streamFrame: streamFrame + frame - packedFrame, seconds });
+    }
+  });
+  return { directory, runs, passages: passagesOf(runs, gaps) };
 }
 
 /**
@@ -31,6 +61,10 @@ export function createTableWriter(
   let firstFormat: PacketFormat | null = null;
   let channels = 0;
   let pagedFrames = 0;
+  let pagedSeconds = 0;
+  let packetCount = 0;
+  let packetBytes = 0;
+  const gapFinder = createGapFinder();
 
   const rows = new Uint32Array(ROWS_PER_PAGE * ROW_WORDS);
   let rowWords = 0;
@@ -40,10 +74,13 @@ export function createTableWriter(
 
   function endPage() {
     if (!current || rowWords === 0) return;
-    const entry = { run: current.run, frameCount: pageFrames };
+    const { sampleRate } = current.format;
+    const entry = { run: current.run, sampleRate, frameCount: pageFrames };
     entries.push(entry);
     unwritten.push({ entry, parts: encodePage(current.format, rows.slice(0, rowWords), copies) });
     pagedFrames += pageFrames;
+    pagedSeconds += pageFrames / sampleRate;
+    packetCount += rowWords / ROW_WORDS;
     rowWords = pageFrames = copiedBytes = 0;
     copies = [];
   }
@@ -60,6 +97,7 @@ export function createTableWriter(
     rows[rowWords + 2] = frameCount;
     rowWords += ROW_WORDS;
     pageFrames += frameCount;
+    packetBytes += lengthBytes;
     if (rowWords === rows.length || copiedBytes >= COPIED_BYTES_PER_PAGE) endPage();
   }
 
@@ -71,24 +109,18 @@ export function createTableWriter(
       add(COPIED + copiedBytes - bytes.length, bytes.length, frameCount);
     },
     startRun(format, run) {
-      if (!isUsableRate(format.sampleRate) || format.channels < 1) throw undecodable();
-      checkShape({ ...format, frameCount: 0 });
+      checkFormat(format);
       firstFormat ??= format;
-      if (format.sampleRate !== firstFormat.sampleRate) {
-        throw new Fault(
-          'unsupported',
-          `This file joins recordings at ${firstFormat.sampleRate} Hz and ${format.sampleRate} Hz. Import them one at a time`,
-        );
-      }
       endPage();
       channels = Math.max(channels, format.channels);
       current = { format, run };
     },
+    noteJump: (seconds) => gapFinder.note(pagedFrames + pageFrames, seconds),
     async pace(fraction) {
-      const frameCount = pagedFrames + pageFrames;
-      if (firstFormat) checkShape({ ...firstFormat, frameCount });
+      const seconds = pagedSeconds + (current ? pageFrames / current.format.sampleRate : 0);
+      checkShape({ channels, sampleRate: 1, frameCount: seconds });
       await writePages();
-      await onPace(fraction, firstFormat ? frameCount / firstFormat.sampleRate : 0);
+      await onPace(fraction, seconds);
     },
   };
 
@@ -96,23 +128,13 @@ export function createTableWriter(
   async function finish() {
     endPage();
     await writePages();
-    if (!firstFormat || entries.length === 0) throw undecodable();
-    const directory: number[] = [];
-    const gaps: FrameSpan[] = [];
-    let frame = 0;
-    let runFrame = 0;
-    entries.forEach(({ run, frameCount, place }, i) => {
-      const startsRun = run !== entries[i - 1]?.run;
-      if (startsRun) {
-        runFrame = frame + run.gapFrames;
-        if (runFrame > frame) gaps.push({ startFrame: frame, endFrame: runFrame });
-        frame = runFrame - (run.skipFrames ?? 0);
-      }
-      directory.push(frame, frame + frameCount, runFrame, Number(startsRun));
-      directory.push(place?.offsetBytes ?? 0, place?.lengthBytes ?? 0);
-      frame += frameCount;
-    });
-    return { format: firstFormat, channels, endFrame: frame, gaps, directory };
+    if (!firstFormat || pagedFrames === 0) throw undecodable();
+    return {
+      format: firstFormat,
+      channels,
+      bytesPerSecond: packetBytes / pagedSeconds,
+      ...placePages(entries, gapFinder.finish(packetCount)),
+    };
   }
 
   return { sink, finish };

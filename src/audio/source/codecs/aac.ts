@@ -1,5 +1,6 @@
 import { bitsAt } from '../../bytes';
 import { aacConfigBox } from '../../m4a/boxes';
+import { withoutFaacName } from './aacElements';
 import { wrapInMp4 } from './mp4File';
 import type { Codec, PacketFormat } from './types';
 
@@ -88,5 +89,6 @@ export const hasUpperBand = (format: PacketFormat) => format.framesPerPacket > 1
 export const aac: Codec = {
   // HE-AAC's upper band is silent until its next header, which may be most of a second away.
   preRollFrames: (format) => (hasUpperBand(format) ? 24 : 2) * format.framesPerPacket,
-  wrap: (format, packets) => wrapInMp4(format, packets, 'mp4a', aacConfigBox(format.config)),
+  wrap: (format, packets) =>
+    wrapInMp4(format, packets.map(withoutFaacName), 'mp4a', aacConfigBox(format.config)),
 };

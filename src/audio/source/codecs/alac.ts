@@ -1,4 +1,4 @@
-import { uint32be } from '../../bytes';
+import { bitsAt, uint32be } from '../../bytes';
 import { fullBox } from '../../m4a/boxes';
 import { wrapInMp4 } from './mp4File';
 import type { Codec, PacketFormat } from './types';
@@ -22,5 +22,10 @@ export function alacFormat(config: Uint8Array): PacketFormat | null {
 
 export const alac: Codec = {
   preRollFrames: () => 0,
+  // A packet that is shorter than the rest, as the last one is, has a flag and then its length.
+  createClock:
+    ({ framesPerPacket }) =>
+    (packet) =>
+      bitsAt(packet, 19, 1) ? Math.min(framesPerPacket, bitsAt(packet, 23, 32)) : framesPerPacket,
   wrap: (format, packets) => wrapInMp4(format, packets, 'alac', fullBox('alac', format.config)),
 };

@@ -1,4 +1,4 @@
-import { asciiBytes, concatBytes, hasText, uint16le } from '../../bytes';
+import { asciiBytes, concatBytes, hasText, littleEndian, uint16le } from '../../bytes';
 import { wrapInOgg } from './oggFile';
 import type { Codec, PacketFormat } from './types';
 
@@ -23,6 +23,12 @@ export function opusFormat(head: Uint8Array): PacketFormat | null {
     framesPerPacket: 0,
     config: head.slice(),
   };
+}
+
+/** For mono or stereo packets from a container that keeps no Opus header. */
+export function bareOpusFormat(channels: number, leadFrames: number): PacketFormat | null {
+  const fields = [1, channels, ...littleEndian(leadFrames, 2), ...littleEndian(RATE, 4), 0, 0, 0];
+  return channels > 2 ? null : opusFormat(concatBytes([asciiBytes('OpusHead'), fields]));
 }
 
 /** The frames at a stream's start that are not part of the recording. 0 for other codecs. */

@@ -1,43 +1,31 @@
-import { asciiBytes, concatBytes, littleEndian, reverseSampleBytes } from '../../bytes';
-import type { Codec, PacketFormat } from './types';
+import { concatBytes } from '../../bytes';
+import { silentSamples } from '../../samples';
+import type { Samples } from '../../types';
+import { namedEncoding } from '../pcm/linear';
+import type { Packet, PacketClock, PacketFormat } from './types';
 
-const BLOCK_BYTES_AT = 12;
+// PCM and G.711 from a video or a Matroska file. They need no decoder of the device's.
 
-/** PCM from a video or a Matroska file. Its config is a WAV file's `fmt ` chunk. */
+/** @param codec As FFmpeg names it. Null for any that is not PCM. */
 export function pcmFormat(
-  { float, bitDepth, bigEndian }: { float: boolean; bitDepth: number; bigEndian: boolean },
+  codec: string,
   sampleRate: number,
   channels: number,
-): PacketFormat {
-  const blockBytes = (channels * bitDepth) / 8;
-  const config = concatBytes([
-    littleEndian(float ? 3 : 1, 2),
-    littleEndian(channels, 2),
-    littleEndian(sampleRate, 4),
-    littleEndian(sampleRate * blockBytes, 4),
-    littleEndian(blockBytes, 2),
-    littleEndian(bitDepth, 2),
-  ]);
-  const codec = `pcm_${float ? 'f' : 's'}${bitDepth}${bigEndian ? 'be' : 'le'}`;
-  return { codec, sampleRate, channels, bitDepth, framesPerPacket: 0, config };
+): PacketFormat | null {
+  const bitDepth = namedEncoding(codec, channels)?.bitDepth;
+  if (!bitDepth) return null;
+  return { codec, sampleRate, channels, bitDepth, framesPerPacket: 0, config: new Uint8Array(0) };
 }
 
-const chunk = (id: string, ...parts: ArrayLike<number>[]) => {
-  const bytes = concatBytes([asciiBytes(id), new Uint8Array(4), ...parts]);
-  bytes.set(littleEndian(bytes.length - 8, 4), 4);
-  return bytes;
-};
+export function createPcmClock({ codec, channels }: PacketFormat): PacketClock | null {
+  const encoding = namedEncoding(codec, channels);
+  return encoding && ((packet) => Math.floor(packet.length / encoding.blockBytes));
+}
 
-export const pcm: Codec = {
-  preRollFrames: () => 0,
-  createClock:
-    ({ config }) =>
-    (packet) =>
-      Math.floor(packet.length / config[BLOCK_BYTES_AT]),
-  wrap({ codec, config, bitDepth }, packets) {
-    const data = chunk('data', ...packets.map((packet) => packet.bytes));
-    if (codec.endsWith('be') && bitDepth) reverseSampleBytes(data.subarray(8), bitDepth / 8);
-    const file = chunk('RIFF', asciiBytes('WAVE'), chunk('fmt ', config), data);
-    return { file, leadFrames: 0, tailFrames: 0 };
-  },
-};
+export function decodePcm({ codec, channels }: PacketFormat, packets: Packet[]): Samples {
+  const { blockBytes, decode } = namedEncoding(codec, channels)!;
+  const bytes = concatBytes(packets.map((at) => at.bytes.subarray(0, at.frameCount * blockBytes)));
+  const samples = silentSamples(channels, bytes.length / blockBytes);
+  decode(bytes, samples, 0);
+  return samples;
+}

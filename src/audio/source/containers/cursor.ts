@@ -12,7 +12,7 @@ export class Cursor {
 
   constructor(
     private readonly source: ByteSource,
-    private readonly sink: PacketSink,
+    private readonly sink: Pick<PacketSink, 'pace'>,
   ) {}
 
   get reachesEnd(): boolean {

@@ -1,168 +1,170 @@
-import type { EncodedPacket, InputAudioTrack } from 'mediabunny';
+import type { InputAudioTrack } from 'mediabunny';
 
 import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
-import { findText } from '../../bytes';
-import { createClock } from '../codecs';
-import { AAC_SAMPLE_PACKETS, aacFormat, adtsHeaderBytes, configFromAdts } from '../codecs/aac';
-import { flacFormat } from '../codecs/flac';
-import { mpegFormat, mpegFrameBytes } from '../codecs/mpeg';
-import { opusFormat, preSkipFrames } from '../codecs/opus';
-import { pcmFormat } from '../codecs/pcm';
-import type { PacketFormat } from '../codecs/types';
-import { vorbisFormat } from '../codecs/vorbis';
-import type { PacketSink, RunStart, Scan } from './types';
+import { createClock, leadFramesOf } from '../codecs';
+import { AAC_SAMPLE_PACKETS } from '../codecs/aac';
+import type { PacketClock, PacketFormat } from '../codecs/types';
+import { codecOfId, failsToDecode } from '../refusals';
+import { allBut } from '../timeline/layOut';
+import { type FormatFollower, followFormat, type TrackHeader } from './demuxedFormat';
+import { type Demuxer, withDemuxer } from './demuxer';
+import type { PacketSink, RunStart, Scan, Track } from './types';
 
 // Containers that mediabunny takes apart. It does not say where a packet lies in the file, so the
 // packets are copied into the seek table, and it is never needed again for this source.
 
-/** Recorders stamp packets by the wall clock, so a smaller jump is jitter and not a loss. */
-const MIN_GAP_SECONDS = 0.1;
+/** mediabunny passes over damage in silence, so a jump this long is taken for that. */
+const BREAK_SECONDS = 0.1;
 const PACKETS_PER_PACE = 32;
+/** The difference of two rounded stamps can be out by this many ticks. */
+const ROUNDING_TICKS = 1.5;
 
-interface Track {
-  readonly format: PacketFormat;
-  /** The part of a packet that the decoder is given. */
-  payloadOf(data: Uint8Array): Uint8Array;
+/** What the caller has read for itself of a track whose codec mediabunny does not know. */
+export type CodecHint = Partial<Pick<TrackHeader, 'codec' | 'config'>>;
+
+/** As FFmpeg names it. */
+async function codecOf(track: InputAudioTrack): Promise<string> {
+  const codec = await track.getCodec();
+  if (!codec) return codecOfId(String((await track.getInternalCodecId()) ?? ''));
+  if (codec === 'ulaw') return 'pcm_mulaw';
+  if (codec === 'alaw') return 'pcm_alaw';
+  return codec.replace('-', '_').replace(/^pcm_.\d\d$/, '$&le');
 }
 
-function formatOf(
-  codec: string,
-  config: Uint8Array,
-  rate: number,
-  channels: number,
-  first: Uint8Array,
-) {
-  if (codec === 'opus') return opusFormat(config);
-  if (codec === 'flac') return flacFormat(config.subarray(8));
-  if (codec === 'mp3') return mpegFrameBytes(first, 0) ? mpegFormat(first, 0) : null;
-  if (codec === 'vorbis') {
-    const from = (mark: string) => config.subarray(findText(config, mark));
-    return vorbisFormat(from('\x01vorbis'), from('\x05vorbis'));
-  }
-  const pcm = /^pcm-([sf])(16|24|32|64)(be)?$/.exec(codec);
-  if (!pcm) return null;
-  const coding = { float: pcm[1] === 'f', bitDepth: Number(pcm[2]), bigEndian: Boolean(pcm[3]) };
-  return pcmFormat(coding, rate, channels);
+async function readHeader(track: InputAudioTrack): Promise<TrackHeader> {
+  const description = (await track.getDecoderConfig())?.description;
+  return {
+    codec: await codecOf(track),
+    config: description instanceof Uint8Array ? description : new Uint8Array(0),
+    sampleRate: await track.getSampleRate(),
+    channels: await track.getNumberOfChannels(),
+  };
 }
 
-async function describeTrack(track: InputAudioTrack, first: Uint8Array[]): Promise<Track | null> {
-  const [codec, decoderConfig] = [await track.getCodec(), await track.getDecoderConfig()];
-  if (!codec || !decoderConfig || first.length === 0) return null;
-  const { description, sampleRate, numberOfChannels } = decoderConfig;
-  const config = description instanceof Uint8Array ? description : new Uint8Array(0);
-
-  const isAdts = codec === 'aac' && config.length === 0;
-  const payloadOf = (data: Uint8Array) => (isAdts ? data.subarray(adtsHeaderBytes(data, 0)) : data);
-  const format =
-    codec === 'aac'
-      ? aacFormat(
-          isAdts ? configFromAdts(first[0], 0) : config,
-          first.map(payloadOf),
-          numberOfChannels,
-        )
-      : formatOf(codec, config, sampleRate, numberOfChannels, first[0]);
-  return format && { format, payloadOf };
-}
-
-/** Times a track's packets by their own lengths, and leaves a gap where their stamps jump. */
-function createCopier({ format, payloadOf }: Track, sink: PacketSink) {
-  const clock = createClock(format);
+/** Times a track's packets by their own lengths, and notes how their stamps differ from that. */
+function createCopier(follower: FormatFollower, ticksPerSecond: number, sink: PacketSink) {
+  let format: PacketFormat | null = null;
+  let clock: PacketClock;
   let run: RunStart = { gapFrames: 0 };
   let expectedSeconds: number | null = null;
-  sink.startRun(format, run);
+  let hasSounded = false;
 
-  return ({ data, timestamp }: EncodedPacket) => {
-    const payload = payloadOf(data);
+  return (upcoming: Uint8Array[], stampSeconds: number) => {
+    const nextFormat = follower.formatOf(upcoming);
+    if (nextFormat !== format) {
+      sink.startRun(nextFormat, { gapFrames: 0 });
+      clock = createClock(nextFormat);
+    }
+    format = nextFormat;
+    const { sampleRate } = format;
+    const payload = follower.payloadOf(upcoming[0]);
     const frameCount = clock(payload);
-    const jumpSeconds = timestamp - (expectedSeconds ?? timestamp);
-    if (Math.abs(jumpSeconds) >= MIN_GAP_SECONDS) {
-      // Stamps are rounded, and a loss is a whole number of packets.
-      const stepFrames = format.codec === 'vorbis' ? 1 : frameCount || 1;
-      const gapFrames = Math.round((jumpSeconds * format.sampleRate) / stepFrames) * stepFrames;
-      if (gapFrames > 0) sink.startRun(format, (run = { gapFrames }));
+    const jumpSeconds = stampSeconds - (expectedSeconds ?? stampSeconds);
+    // Stamps are rounded, and a loss is a whole number of packets.
+    const stepFrames = format.codec === 'vorbis' ? 1 : frameCount || 1;
+    const gapFrames = Math.round((jumpSeconds * sampleRate) / stepFrames) * stepFrames;
+    if (Math.abs(jumpSeconds) >= BREAK_SECONDS) {
+      if (gapFrames > 0) sink.startRun(format, (run = { gapFrames, stamped: true }));
       // Stamps that come back show that the last jump was a damaged stamp.
       else run.gapFrames = Math.max(0, run.gapFrames + gapFrames);
     }
+    const errorTicks = Math.abs(gapFrames / sampleRate - jumpSeconds) * ticksPerSecond;
+    const isWholePackets = gapFrames !== 0 && errorTicks <= ROUNDING_TICKS;
+    if (hasSounded) sink.noteJump(isWholePackets ? gapFrames / sampleRate : jumpSeconds);
     if (payload.length > 0) sink.addCopy(payload, frameCount);
-    expectedSeconds = timestamp + frameCount / format.sampleRate;
+    hasSounded ||= frameCount > 0;
+    expectedSeconds = stampSeconds + frameCount / sampleRate;
   };
 }
 
-function originOf(format: PacketFormat, firstSeconds: number): number {
-  const statedFrames = Math.max(0, Math.round(-firstSeconds * format.sampleRate));
-  if (format.codec === 'vorbis') return 0;
-  // Opus states its lead-in exactly, where the stamps may be rounded to milliseconds.
-  const leadFrames = preSkipFrames(format);
-  return leadFrames > 0 && statedFrames < leadFrames + 96 ? leadFrames : statedFrames;
-}
-
-async function openInput(source: ByteSource) {
-  const { CustomSource, EncodedPacketSink, Input, MATROSKA, MP4, MPEG_TS, QTFF, WEBM } =
-    await import('mediabunny');
-  const state = { readBytes: 0, readFailure: null as unknown, gaveUp: false };
-  const input = new Input({
-    formats: [MP4, QTFF, WEBM, MATROSKA, MPEG_TS],
-    source: new CustomSource({
-      getSize: () => source.sizeBytes,
-      read(start, end) {
-        state.readBytes = end;
-        return source.read(start, end - start).catch((error: unknown) => {
-          throw (state.readFailure = error);
-        });
-      },
-      prefetchProfile: 'fileSystem',
-      handleUnhandledError: () => {},
-    }),
-  });
-  /** Null where the demuxer gives up on the data. A failure to read the file still throws. */
-  const attempt = <Result>(work: Promise<Result>) =>
-    work.catch(() => {
-      if (state.readFailure) throw state.readFailure;
-      state.gaveUp = true;
-      return null;
-    });
-  return {
-    input,
-    state,
-    attempt,
-    packetsOf: (track: InputAudioTrack) => new EncodedPacketSink(track),
-  };
-}
-
-export const scanDemuxed =
-  (container: string): Scan =>
-  async (source, sink) => {
-    const { input, state, attempt, packetsOf } = await openInput(source);
-    try {
-      const audioTrack = (await attempt(input.getAudioTracks()))?.[0];
-      if (!audioTrack) throw undecodable();
-      const packets = packetsOf(audioTrack);
-
-      const first: EncodedPacket[] = [];
-      let packet = await attempt(packets.getFirstPacket());
-      for (; packet && first.length < AAC_SAMPLE_PACKETS;) {
-        first.push(packet);
-        packet = await attempt(packets.getNextPacket(packet));
-      }
-      const track = await attempt(
-        describeTrack(
-          audioTrack,
-          first.map(({ data }) => data),
-        ),
-      );
-      if (!track) throw undecodable();
-
-      const copy = createCopier(track, sink);
-      first.forEach(copy);
-      for (let count = 1; packet; count++) {
-        copy(packet);
-        if (count % PACKETS_PER_PACE === 0) await sink.pace(state.readBytes / source.sizeBytes);
-        packet = await attempt(packets.getNextPacket(packet));
-      }
-      const originFrame = originOf(track.format, first[0].timestamp);
-      return { container, originFrame, paddingFrames: 0, cutShort: state.gaveUp };
-    } finally {
-      input.dispose();
+async function copyTrack(
+  { attempt, packetsOf }: Demuxer,
+  track: InputAudioTrack,
+  hint: CodecHint,
+  sink: PacketSink,
+  pace: () => Promise<void>,
+) {
+  const header = await attempt(readHeader(track));
+  if (!header) throw failsToDecode(hint.codec ?? (await attempt(codecOf(track))) ?? 'unknown');
+  const follower = followFormat({ ...header, ...hint });
+  const copy = createCopier(follower, await track.getTimeResolution(), sink);
+  const packets = packetsOf(track);
+  const upcoming: Uint8Array[] = [];
+  const stamps: number[] = [];
+  let start = null;
+  let packet = await attempt(packets.getFirstPacket());
+  for (let count = 1; packet || upcoming.length > 0; count++) {
+    while (packet && upcoming.length < AAC_SAMPLE_PACKETS) {
+      upcoming.push(packet.data);
+      stamps.push(packet.timestamp);
+      packet = await attempt(packets.getNextPacket(packet));
     }
+    if (!start) {
+      const format = follower.formatOf(upcoming);
+      const leadSeconds = leadFramesOf(format, follower.payloadOf(upcoming[0])) / format.sampleRate;
+      start = { firstStampSeconds: stamps[0], leadSeconds };
+    }
+    copy(upcoming, stamps.shift()!);
+    upcoming.shift();
+    if (count % PACKETS_PER_PACE === 0) await pace();
+  }
+  if (!start) throw undecodable('Its sound track is empty.');
+  return start;
+}
+
+/** Hands a track's packets to the sink. Gives its first stamp, and the lead-in that its codec states. */
+export const demuxTrack = (
+  source: ByteSource,
+  sink: PacketSink,
+  isWanted: (track: InputAudioTrack, index: number) => boolean,
+  hint: CodecHint = {},
+) =>
+  withDemuxer(source, async (demuxer) => {
+    const { input, state, attempt } = demuxer;
+    const track = (await attempt(input.getAudioTracks()))?.find(isWanted);
+    if (!track) throw undecodable();
+    const pace = () => sink.pace(state.readBytes / source.sizeBytes);
+    return { ...(await copyTrack(demuxer, track, hint, sink, pace)), cutShort: state.gaveUp };
+  });
+
+/** A codec states its lead-in exactly, where stamps may be rounded to milliseconds. */
+const LEAD_ROUNDING_SECONDS = 0.002;
+
+const scanDemuxed =
+  (container: string, trackIndex: number, hint: CodecHint): Scan =>
+  async (source, sink) => {
+    const found = await demuxTrack(source, sink, (_, index) => index === trackIndex, hint);
+    const { firstStampSeconds, leadSeconds, cutShort } = found;
+    const hiddenSeconds = Math.max(0, -firstStampSeconds);
+    const isLead = leadSeconds > 0 && hiddenSeconds < leadSeconds + LEAD_ROUNDING_SECONDS;
+    return { container, playlist: allBut(isLead ? leadSeconds : hiddenSeconds), cutShort };
   };
+
+/** @param hintFor Asked in order of each track that mediabunny knows only by the container's id. */
+export const demuxedTracks = (
+  source: ByteSource,
+  container: string,
+  hintFor: (codecId: string) => CodecHint = () => ({}),
+) =>
+  withDemuxer(source, async ({ input, attempt }) => {
+    async function list() {
+      const tracks: Track[] = [];
+      for (const track of await input.getAudioTracks()) {
+        const isKnown = (await track.getCodec()) !== null;
+        const hint = isKnown ? {} : hintFor(String(await track.getInternalCodecId()));
+        tracks.push({
+          scan: scanDemuxed(container, tracks.length, hint),
+          isDefault: (await track.getDisposition()).default,
+          title: await track.getName(),
+          language: await track.getLanguageCode(),
+          codec: hint.codec ?? (await codecOf(track)),
+          channels: await attempt(track.getNumberOfChannels()),
+        });
+      }
+      return { tracks, hasVideo: (await input.getVideoTracks()).length > 0 };
+    }
+    const found = await attempt(list());
+    if (!found) throw undecodable();
+    return found;
+  });

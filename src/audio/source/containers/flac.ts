@@ -9,6 +9,7 @@ import {
   readFlacHeader,
   STREAM_INFO_BYTES,
 } from '../codecs/flac';
+import { allBut } from '../timeline/layOut';
 import { Cursor } from './cursor';
 import { tagBytesAt } from './tags';
 import type { Scan } from './types';
@@ -110,5 +111,5 @@ export const scanFlac =
     const isWhole = last.exact || (last.length > 0 && endFrame === announcedFrames);
     if (isWhole) sink.add(open.offsetBytes, last.length, open.frameCount);
     const cutShort = !isWhole || endFrame < announcedFrames;
-    return { container: 'flac', originFrame: 0, paddingFrames: 0, cutShort };
+    return { container: 'flac', playlist: allBut(0), cutShort };
   };

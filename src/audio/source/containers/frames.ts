@@ -1,5 +1,7 @@
 import { undecodable } from '../../errors';
+import { leadFramesOf } from '../codecs';
 import type { PacketFormat } from '../codecs/types';
+import { allBut } from '../timeline/layOut';
 import { Cursor } from './cursor';
 import type { FrameSyntax, StreamSummary } from './frameSyntax';
 import { tagBytesAt } from './tags';
@@ -179,6 +181,8 @@ export const scanFrames =
     const summaryBytes = summary ? syntax.frameBytes(cursor.bytes, at) : 0;
     const format = syntax.format(cursor.bytes, at + summaryBytes);
     if (!format) throw undecodable();
+    const firstPacket = cursor.bytes.subarray(at + syntax.strippedBytes(cursor.bytes, at));
+    const leadFrames = summary?.originFrame ?? leadFramesOf(format, firstPacket);
 
     const scan = new FrameScan(syntax, cursor, sink, format);
     await scan.run(firstBytes + summaryBytes);
@@ -194,10 +198,10 @@ export const scanFrames =
       shareOutLoss(scan.gaps, lostPackets, format.framesPerPacket);
     }
     const missingPackets = announced - scan.packetCount - lostPackets;
+    const paddingFrames = summary && missingPackets === 0 ? summary.paddingFrames : 0;
     return {
       container: syntax.container,
-      originFrame: summary?.originFrame ?? 0,
-      paddingFrames: summary && missingPackets === 0 ? summary.paddingFrames : 0,
+      playlist: allBut(leadFrames / format.sampleRate, paddingFrames / format.sampleRate),
       // Some encoders count the summary's own frame.
       cutShort: missingPackets > 1 || scan.endsMidFrame,
     };

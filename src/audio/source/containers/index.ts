@@ -1,29 +1,58 @@
-import type { ByteSource } from '../../types';
 import { asciiAt, findText, hasText, uint16le } from '../../bytes';
-import { scanDemuxed } from './demuxed';
+import { undecodable } from '../../errors';
+import type { Job } from '../../scheduler';
+import type { ByteSource } from '../../types';
+import { codecOfId, codecOfWaveTag, lacksCodec, refusalOfKind } from '../refusals';
+import { scanCaf } from './caf';
+import { demuxedTracks } from './demuxed';
 import { scanFlac } from './flac';
 import { findChain, scanFrames, startsChain } from './frames';
 import { ADTS_SYNTAX, MPEG_SYNTAX } from './frameSyntax';
-import { scanMatroska } from './matroska';
-import { scanMp4 } from './mp4';
-import { scanOgg } from './ogg';
+import { matroskaTracks } from './matroska';
+import { mp4Tracks } from './mp4';
+import { oggTracks } from './ogg';
 import { TAG_HEADER_BYTES, tagBytesAt } from './tags';
-import type { Scan } from './types';
+import type { Scan, Track } from './types';
 
 const HEAD_BYTES = 256 * 1024;
+/** How many such heads are searched for sound. Padding between them, of any length, is not counted. */
+const MAX_HEADS = 5;
+/** More than the chain of frames that is looked for, which may lie across a head's end. */
+const HEAD_OVERLAP_BYTES = 32 * 1024;
 const MAX_LEADING_TAGS = 16;
 const MPEG_WAVE_TAGS = [0x50, 0x55];
-const QUICKTIME_FIRST_BOXES = ['moov', 'mdat', 'wide', 'free', 'skip'];
-const TRANSPORT_PACKET_BYTES = 188;
+/** PCM, ADPCM and G.711 are read directly, so such a file comes here only with a broken header. */
+const DIRECT_WAVE_TAGS = [0, 1, 2, 3, 6, 7, 0x11];
+const DIRECT_AIFF_TYPES = /^(none|twos|sowt|raw |in\d\d|fl\d\d|[au]law)$/i;
+const QUICKTIME_FIRST_BOXES = ['moov', 'mdat', 'wide', 'free', 'skip', 'pnot'];
+/** A packet's length and where its mark lies: plain, a camcorder's, and with error correction. */
+const TRANSPORT_LAYOUTS = [
+  [188, 0],
+  [192, 4],
+  [204, 0],
+];
 
-async function skipTags(source: ByteSource): Promise<number> {
-  let offsetBytes = 0;
+async function skipTags(source: ByteSource, fromBytes: number): Promise<number> {
+  let offsetBytes = fromBytes;
   for (let count = 0; count < MAX_LEADING_TAGS; count++) {
     const tagBytes = tagBytesAt(await source.read(offsetBytes, TAG_HEADER_BYTES), 0);
     if (tagBytes === 0 || offsetBytes + tagBytes >= source.sizeBytes) break;
     offsetBytes += tagBytes;
   }
   return offsetBytes;
+}
+
+/** Where the zeros that start here end. */
+async function skipPadding(source: ByteSource, fromBytes: number, job: Job): Promise<number> {
+  for (let offsetBytes = fromBytes; ; offsetBytes += HEAD_BYTES) {
+    await job.checkpoint();
+    const bytes = await source.read(offsetBytes, HEAD_BYTES);
+    const words = new Int32Array(bytes.buffer, 0, bytes.length >> 2);
+    let at = 0;
+    while (words[at] === 0) at++;
+    for (at *= 4; bytes[at] === 0;) at++;
+    if (at < HEAD_BYTES) return offsetBytes + at;
+  }
 }
 
 /** Frames have no signature. After junk it takes a longer chain of them to rule out chance. */
@@ -39,27 +68,76 @@ function findFrames(head: Uint8Array, headBytes: number): Scan | null {
 }
 
 /** Broadcast systems and some recorders keep MP3 or MP2 frames in a WAV file. */
-function findInWave(head: Uint8Array): Scan | null {
+function findInWave(head: Uint8Array, headBytes: number): Scan {
   const fmtAt = findText(head, 'fmt ') + 8;
   const dataAt = findText(head, 'data', fmtAt) + 8;
-  if (fmtAt < 8 || dataAt < 8 || !MPEG_WAVE_TAGS.includes(uint16le(head, fmtAt))) return null;
-  return findFrames(head.subarray(dataAt), dataAt);
+  const tag = uint16le(head, fmtAt + (uint16le(head, fmtAt) === 0xfffe ? 24 : 0));
+  if (fmtAt < 8 || dataAt < 8 || DIRECT_WAVE_TAGS.includes(tag)) throw undecodable();
+  if (!MPEG_WAVE_TAGS.includes(tag)) throw lacksCodec(codecOfWaveTag(tag));
+  const scan = findFrames(head.subarray(dataAt), headBytes + dataAt);
+  if (!scan) throw undecodable();
+  return scan;
 }
 
-/** The scan for this file, told by its content. Null for a kind that has none. */
-export async function chooseScan(source: ByteSource): Promise<Scan | null> {
-  const headBytes = await skipTags(source);
-  const head = await source.read(headBytes, HEAD_BYTES);
-  const firstBox = asciiAt(head, 4, 4);
+function refusalOfAiff(head: Uint8Array) {
+  const commonAt = findText(head, 'COMM');
+  const type = asciiAt(head, commonAt + 26, 4);
+  const namesCodec = hasText(head, 8, 'AIFC') && commonAt > 0 && !DIRECT_AIFF_TYPES.test(type);
+  return namesCodec ? lacksCodec(codecOfId(type)) : undecodable();
+}
 
-  if (hasText(head, 0, 'fLaC')) return scanFlac(headBytes);
-  if (hasText(head, 0, 'OggS')) return scanOgg(headBytes);
-  if (hasText(head, 0, '\x1a\x45\xdf\xa3')) return scanMatroska;
-  if (firstBox === 'ftyp') return scanMp4(asciiAt(head, 8, 4));
-  if (QUICKTIME_FIRST_BOXES.includes(firstBox)) return scanMp4('qt  ');
-  if (hasText(head, 0, 'RIFF')) return hasText(head, 8, 'WAVE') ? findInWave(head) : null;
-  if ([0, 1, 2, 3].every((packet) => head[packet * TRANSPORT_PACKET_BYTES] === 0x47)) {
-    return scanDemuxed('ts');
+const isTransportStream = (head: Uint8Array) =>
+  TRANSPORT_LAYOUTS.some(([packetBytes, markAt]) =>
+    [0, 1, 2, 3].every((packet) => head[packet * packetBytes + markAt] === 0x47),
+  );
+
+async function transportTracks(source: ByteSource): Promise<Track[]> {
+  const { tracks } = await demuxedTracks(source, 'ts');
+  if (tracks.length > 0) return tracks;
+  // mediabunny leaves out the streams that it does not know.
+  throw undecodable(
+    'This video has no sound, or only LATM AAC or Blu-ray PCM, which are not read.',
+  );
+}
+
+/** Null where nothing that is known starts in these bytes. */
+async function tracksAt(source: ByteSource, headBytes: number, job: Job): Promise<Track[] | null> {
+  const head = await source.read(headBytes, HEAD_BYTES);
+  const start = asciiAt(head, 0, 12);
+  const firstBox = start.slice(4, 8);
+
+  if (start.startsWith('fLaC')) return [{ scan: scanFlac(headBytes) }];
+  if (start.startsWith('OggS')) return oggTracks(source, headBytes, job);
+  if (start.startsWith('caff')) return [{ scan: scanCaf(headBytes) }];
+  if (start.startsWith('\x1a\x45\xdf\xa3')) return matroskaTracks(source, head);
+  if (firstBox === 'ftyp') return mp4Tracks(source, start.slice(8));
+  if (QUICKTIME_FIRST_BOXES.includes(firstBox)) return mp4Tracks(source, 'qt  ');
+  if (start.startsWith('FORM')) throw refusalOfAiff(head);
+  if (start.startsWith('RIFF')) {
+    if (start.endsWith('WAVE')) return [{ scan: findInWave(head, headBytes) }];
+    throw refusalOfKind(start) ?? undecodable();
   }
-  return findFrames(head, headBytes);
+  if (isTransportStream(head)) return transportTracks(source);
+  const scan = findFrames(head, headBytes);
+  return scan && [{ scan }];
+}
+
+/** The file's sound tracks, of which there is at least one. Its kind is told by its content. */
+export async function findTracks(source: ByteSource, job: Job): Promise<Track[]> {
+  for (
+    let count = 0, offsetBytes = 0;
+    count < MAX_HEADS && offsetBytes < source.sizeBytes;
+    count++
+  ) {
+    const headBytes = await skipTags(source, offsetBytes);
+    const tracks = await tracksAt(source, headBytes, job);
+    if (tracks) return tracks;
+    const start = asciiAt(await source.read(headBytes, 12), 0, 12);
+    const refusal = count === 0 && refusalOfKind(start);
+    if (refusal) throw refusal;
+    offsetBytes = start.startsWith('\0')
+      ? await skipPadding(source, headBytes, job)
+      : headBytes + HEAD_BYTES - HEAD_OVERLAP_BYTES;
+  }
+  throw undecodable();
 }

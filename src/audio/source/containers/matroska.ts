@@ -1,20 +1,54 @@
-import { bitsAt, findText } from '../../bytes';
-import { scanDemuxed } from './demuxed';
-import type { Scan } from './types';
+import { bitsAt, findText, uint16le } from '../../bytes';
+import { undecodable } from '../../errors';
+import type { ByteSource } from '../../types';
+import { ALAC_CONFIG_BYTES } from '../codecs/alac';
+import { codecOfWaveTag, hasNoSound } from '../refusals';
+import { type CodecHint, demuxedTracks } from './demuxed';
+import type { Track } from './types';
 
 const SEGMENT_ID = '\x18\x53\x80\x67';
+const CODEC_PRIVATE_ID = '\x63\xa2';
+const DOC_TYPE_WITHIN_BYTES = 128;
+
+/** The length of the size field that starts with this byte. */
+const sizeBytesOf = (firstByte: number) => Math.clz32(firstByte) - 23;
 
 /** Where the file's one segment says that it ends. 0 where a live recorder left that open. */
 function announcedEndBytes(head: Uint8Array): number {
   const at = findText(head, SEGMENT_ID) + SEGMENT_ID.length;
-  const sizeBytes = Math.clz32(head[at]) - 23;
+  const sizeBytes = sizeBytesOf(head[at]);
   const lengthBytes = bitsAt(head, at * 8 + sizeBytes, sizeBytes * 7);
   const isOpen = lengthBytes >= 2 ** (sizeBytes * 7) - 1;
   return at < SEGMENT_ID.length || isOpen ? 0 : at + sizeBytes + lengthBytes;
 }
 
-export const scanMatroska: Scan = async (source, sink) => {
-  const head = await source.read(0, 128);
-  const result = await scanDemuxed(findText(head, 'webm') < 0 ? 'matroska' : 'webm')(source, sink);
-  return { ...result, cutShort: result.cutShort || announcedEndBytes(head) > source.sizeBytes };
-};
+/** mediabunny keeps to itself the set-up of codecs that it does not know. It follows their ids. */
+function createHinter(head: Uint8Array) {
+  let idAt = 0;
+  return (codecId: string): CodecHint => {
+    idAt = findText(head, codecId, idAt + 1);
+    const sizeAt = findText(head, CODEC_PRIVATE_ID, idAt) + CODEC_PRIVATE_ID.length;
+    const setup = head.subarray(sizeAt + sizeBytesOf(head[sizeAt]));
+    if (codecId === 'A_MS/ACM') {
+      const tag = uint16le(setup, 0);
+      return { codec: codecOfWaveTag(tag === 0xfffe ? uint16le(setup, 24) : tag) };
+    }
+    if (codecId === 'A_ALAC') return { codec: 'alac', config: setup.slice(0, ALAC_CONFIG_BYTES) };
+    return codecId === 'A_MPEG/L2' ? { codec: 'mp2' } : {};
+  };
+}
+
+export async function matroskaTracks(source: ByteSource, head: Uint8Array): Promise<Track[]> {
+  const start = head.subarray(0, DOC_TYPE_WITHIN_BYTES);
+  const container = findText(start, 'webm') < 0 ? 'matroska' : 'webm';
+  const { tracks, hasVideo } = await demuxedTracks(source, container, createHinter(head));
+  if (tracks.length === 0) throw hasVideo ? hasNoSound() : undecodable();
+  const endsEarly = announcedEndBytes(start) > source.sizeBytes;
+  return tracks.map((track) => ({
+    ...track,
+    async scan(file, sink) {
+      const result = await track.scan(file, sink);
+      return { ...result, cutShort: result.cutShort || endsEarly };
+    },
+  }));
+}

@@ -1,160 +1,99 @@
 import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
-import { uint32be, uint64be } from '../../bytes';
-import { AAC_SAMPLE_PACKETS, aacFormat } from '../codecs/aac';
-import { alacFormat } from '../codecs/alac';
-import { scanDemuxed } from './demuxed';
-import { bodyOf, type Box, boxAt, childrenOf, entryCount, named, wholeFile } from './mp4Boxes';
-import { type Mp4Track, readGaplessTag, readSoundTrack } from './mp4Track';
-import type { PacketSink, Scan } from './types';
+import { hasNoSound, lacksCodec, lacksIndex } from '../refusals';
+import { demuxedTracks, demuxTrack } from './demuxed';
+import { type Box, boxAt, childrenOf, named, wholeFile } from './mp4Boxes';
+import { playlistOf } from './mp4Edits';
+import { listPackets } from './mp4Packets';
+import { readDurations } from './mp4Table';
+import { type Mp4Track, readGaplessTag, readTracks } from './mp4Track';
+import type { PacketSink, Scan, Track } from './types';
 
-/** Twice the largest real packet. A table that says more is damaged. */
-const MAX_PACKET_BYTES = 256 * 1024;
-const PACKETS_PER_PACE = 2048;
+const FRAGMENT_BOXES = ['moof', 'mdat'];
 
-async function readSampleTable(source: ByteSource, boxes: Box[]) {
-  const body = (type: string) => bodyOf(source, named(boxes, type));
-  const wide = !named(boxes, 'stco');
-  const [sizes, groups, times] = [await body('stsz'), await body('stsc'), await body('stts')];
-  const chunks = await body(wide ? 'co64' : 'stco');
-  const sharedBytes = uint32be(sizes, 4);
-  const chunkCount = entryCount(chunks, 4, wide ? 8 : 4);
-  const groupCount = entryCount(groups, 4, 12);
-  const packetCount = sharedBytes
-    ? Math.min(uint32be(sizes, 8), Math.floor(source.sizeBytes / sharedBytes))
-    : entryCount(sizes, 8, 4);
-
-  let totalTicks = 0;
-  for (let at = 8, end = 8 + entryCount(times, 4, 8) * 8; at < end; at += 8) {
-    totalTicks += uint32be(times, at) * uint32be(times, at + 4);
-  }
-
-  /** Steps through the packets in order. */
-  function walk() {
-    const sizeView = new DataView(sizes.buffer);
-    let [packet, chunk, group, leftInChunk] = [0, 0, 0, 0];
-    const place = { offsetBytes: 0, lengthBytes: 0 };
-    return () => {
-      place.offsetBytes += place.lengthBytes;
-      for (; leftInChunk === 0; chunk++) {
-        if (chunk >= chunkCount || groupCount === 0) return null;
-        while (group + 1 < groupCount && uint32be(groups, 20 + group * 12) <= chunk + 1) group++;
-        leftInChunk = uint32be(groups, 12 + group * 12);
-        place.offsetBytes = wide
-          ? uint64be(chunks, 8 + chunk * 8)
-          : uint32be(chunks, 8 + chunk * 4);
-      }
-      if (packet >= packetCount) return null;
-      place.lengthBytes = sharedBytes || sizeView.getUint32(12 + packet * 4);
-      packet++;
-      leftInChunk--;
-      return place;
-    };
-  }
-
-  return { packetCount, totalTicks, walk };
-}
-
-type SampleTable = Awaited<ReturnType<typeof readSampleTable>>;
-
-const isReadable = (source: ByteSource, offsetBytes: number, lengthBytes: number) =>
-  lengthBytes > 0 &&
-  lengthBytes <= MAX_PACKET_BYTES &&
-  offsetBytes + lengthBytes <= source.sizeBytes;
-
-async function readFormat(source: ByteSource, entry: Mp4Track['entry'], table: SampleTable) {
-  if (!entry) return null;
-  if (entry.codec === 'alac') return alacFormat(entry.config);
-  const packets = [];
-  const next = table.walk();
-  for (let place; packets.length < AAC_SAMPLE_PACKETS && (place = next());) {
-    if (!isReadable(source, place.offsetBytes, place.lengthBytes)) break;
-    packets.push(await source.read(place.offsetBytes, place.lengthBytes));
-  }
-  return aacFormat(entry.config, packets, entry.channels);
-}
-
-/** The stretch of the packets that is the recording, in seconds. */
-async function playedSpan(source: ByteSource, movie: Box[], track: Mp4Track, totalTicks: number) {
-  const { ticksPerSecond, edit } = track;
-  const tag = edit.startTicks === 0 ? await readGaplessTag(source, movie) : null;
-  const start = (tag ?? edit).startTicks / ticksPerSecond;
-  const end =
-    Math.min(totalTicks, tag ? tag.startTicks + tag.lengthTicks : Infinity) / ticksPerSecond;
-  const editEnd = start + edit.seconds;
-  return {
-    start,
-    end: editEnd < end - edit.slackSeconds ? editEnd : end,
-    isEdited: editEnd < end || tag !== null,
-  };
-}
-
-async function scanSampleTable(
-  source: ByteSource,
-  sink: PacketSink,
-  movie: Box[],
-  track: Mp4Track,
-) {
-  const table = await readSampleTable(source, track.sampleTable);
-  const format = await readFormat(source, track.entry, table);
-  if (!format || !track.ticksPerSecond) throw undecodable();
-  const { framesPerPacket, sampleRate } = format;
-  const toFrames = (seconds: number) => Math.round(seconds * sampleRate);
-
-  // An AAC packet always decodes whole, while ALAC's last one is as short as the track says.
-  const restFrames =
-    toFrames(table.totalTicks / track.ticksPerSecond) - (table.packetCount - 1) * framesPerPacket;
-  const endsShort = format.codec === 'alac' && restFrames > 0 && restFrames < framesPerPacket;
-
-  let [packet, frame, endFrame] = [0, 0, 0];
-  sink.startRun(format, { gapFrames: 0 });
-  for (let next = table.walk(), place; (place = next());) {
-    packet++;
-    const frameCount = endsShort && packet === table.packetCount ? restFrames : framesPerPacket;
-    if (isReadable(source, place.offsetBytes, place.lengthBytes)) {
-      if (frame > endFrame) sink.startRun(format, { gapFrames: frame - endFrame });
-      sink.add(place.offsetBytes, place.lengthBytes, frameCount);
-      endFrame = frame + frameCount;
-    }
-    frame += frameCount;
-    if (packet % PACKETS_PER_PACE === 0) await sink.pace(packet / table.packetCount);
-  }
-
-  const played = await playedSpan(source, movie, track, table.totalTicks);
-  const excessFrames = Math.max(0, endFrame - toFrames(played.end));
-  // Unless an edit asks for more, only an encoder's padding is dropped: the packets are the truth.
-  const isPadding = played.isEdited || excessFrames <= 4 * framesPerPacket;
-  return {
-    originFrame: toFrames(played.start),
-    paddingFrames: isPadding ? excessFrames : 0,
-    cutShort: endFrame < frame || packet < table.packetCount,
-  };
-}
-
-async function endsInsideBox(source: ByteSource, sink: PacketSink): Promise<boolean> {
-  let offsetBytes = 0;
-  for (let box; (box = await boxAt(source, offsetBytes, source.sizeBytes));) {
-    offsetBytes = box.endBytes;
+async function endsInsideFragment(source: ByteSource, sink: PacketSink): Promise<boolean> {
+  for (let at = 0, box; (box = await boxAt(source, at, source.sizeBytes)); at = box.endBytes) {
+    if (box.endBytes > source.sizeBytes) return FRAGMENT_BOXES.includes(box.type);
     await sink.pace(1);
   }
-  return offsetBytes > source.sizeBytes;
+  return false;
 }
 
-/**
- * M4A, MP4 and MOV. A plain AAC or ALAC track already lists where its packets lie, so that list
- * becomes the seek table without reading the audio. Other tracks go through the demuxer.
- */
-export const scanMp4 =
-  (brand: string): Scan =>
-  async (source, sink) => {
-    const top = await childrenOf(source, wholeFile(source));
-    const movie = await childrenOf(source, named(top, 'moov'));
-    const track = await readSoundTrack(source, movie);
-    if (!track) throw undecodable();
-    const container = /^M4[AB]/.test(brand) ? 'm4a' : brand === 'qt  ' ? 'mov' : 'mp4';
-    if (track.entry && !named(movie, 'mvex')) {
-      return { container, ...(await scanSampleTable(source, sink, movie, track)) };
-    }
-    const result = await scanDemuxed(container)(source, sink);
-    return { ...result, cutShort: result.cutShort || (await endsInsideBox(source, sink)) };
+async function demux(source: ByteSource, sink: PacketSink, { id, entries, editList }: Mp4Track) {
+  const { codec, config } = entries[0];
+  if (codec === 'protected') throw lacksCodec(codec);
+  const hint = codec === 'alac' && config ? { codec, config } : {};
+  const found = await demuxTrack(source, sink, (track) => track.id === id, hint);
+  // mediabunny has moved its stamps by the first edit.
+  const movedSeconds = (editList.edits[0]?.startSeconds ?? 0) - editList.delaySeconds;
+  return {
+    firstSeconds: Math.max(0, found.firstStampSeconds + movedSeconds),
+    leadSeconds: found.leadSeconds,
+    cutShort: found.cutShort || (await endsInsideFragment(source, sink)),
   };
+}
+
+const scanMp4 =
+  (container: string, movie: Box[], track: Mp4Track): Scan =>
+  async (source, sink) => {
+    const { ticksPerSecond, editList } = track;
+    const isFragmented = named(movie, 'mvex') !== undefined;
+    const { cutShort, ...start } =
+      track.entries[0].config && !isFragmented
+        ? { firstSeconds: 0, ...(await listPackets(source, sink, track)) }
+        : await demux(source, sink, track);
+
+    const { totalTicks } = await readDurations(source, track.sampleTable);
+    const listedSeconds = totalTicks / ticksPerSecond;
+    let { edits, slackSeconds } = editList;
+    if (edits.length <= 1) {
+      let { startSeconds, seconds } = edits[0] ?? { startSeconds: 0, seconds: Infinity };
+      // An edit that was written before the fragments came says nothing of them.
+      const endsWithList = Math.abs((startSeconds ?? 0) + seconds - listedSeconds) <= slackSeconds;
+      if (isFragmented && endsWithList) seconds = Infinity;
+      const tag = startSeconds === 0 ? await readGaplessTag(source, movie) : null;
+      if (tag) startSeconds = tag.startTicks / ticksPerSecond;
+      if (tag && tag.lengthTicks / ticksPerSecond <= seconds + slackSeconds) {
+        seconds = tag.lengthTicks / ticksPerSecond;
+        slackSeconds = 0;
+      }
+      edits = [{ startSeconds, seconds }];
+    }
+    const times = isFragmented
+      ? { ...start, endSeconds: Infinity }
+      : { ...start, firstSeconds: 0, endSeconds: listedSeconds };
+    return {
+      container,
+      cutShort,
+      playlist: playlistOf({ ...editList, edits, slackSeconds }, times),
+    };
+  };
+
+function containerOf(brand: string): string {
+  if (/^M4[AB]/.test(brand)) return 'm4a';
+  if (brand.startsWith('3g')) return '3gp';
+  return brand === 'qt  ' ? 'mov' : 'mp4';
+}
+
+/** Names and languages are of use only where there is a choice, and one can be made without them. */
+const describeTracks = (source: ByteSource) =>
+  demuxedTracks(source, 'mp4').then(
+    ({ tracks }) => tracks,
+    () => [],
+  );
+
+/** M4A, MP4, MOV and 3GP. */
+export async function mp4Tracks(source: ByteSource, brand: string): Promise<Track[]> {
+  const top = await childrenOf(source, wholeFile(source));
+  if (named(top, 'mdat') && !named(top, 'moov')) throw lacksIndex();
+  const movie = await childrenOf(source, named(top, 'moov'));
+  const { soundTracks, hasVideo } = await readTracks(source, movie);
+  if (soundTracks.length === 0) throw hasVideo ? hasNoSound() : undecodable();
+  const described = soundTracks.length > 1 ? await describeTracks(source) : [];
+  return soundTracks.map((track, index) => ({
+    codec: track.entries[0].codec,
+    ...(described.length === soundTracks.length ? described[index] : null),
+    isDefault: track.isDefault,
+    scan: scanMp4(containerOf(brand), movie, track),
+  }));
+}

@@ -1,24 +1,36 @@
 import type { ByteSource } from '../../types';
-import { asciiAt, findText, hasText, uint16be, uint32be, uint64be } from '../../bytes';
+import { asciiAt, findText, hasText, uint16be, uint32be } from '../../bytes';
 import { ALAC_CONFIG_BYTES } from '../codecs/alac';
-import { bodyOf, type Box, childrenOf, entryCount, named } from './mp4Boxes';
+import { codecOfId } from '../refusals';
+import { bodyOf, type Box, childrenOf, named } from './mp4Boxes';
+import { type EditList, readEditList } from './mp4Edits';
 
 const SMALL_BOX_BYTES = 4096;
+/** Over twenty thousand edits. */
+const EDIT_LIST_BYTES = 256 * 1024;
 /** Tags come before any picture in the files that need them read. */
 const TAG_BYTES = 256 * 1024;
 const AAC_OBJECT_TYPES = [0x40, 0x66, 0x67, 0x68];
 
-export interface Mp4Track {
+/** One of the ways in which a track's packets are coded. Most tracks have just one. */
+export interface SampleEntry {
+  readonly codec: string;
+  readonly channels: number;
   /** Null for a codec other than AAC and ALAC. */
-  readonly entry: { codec: 'aac' | 'alac'; config: Uint8Array; channels: number } | null;
+  readonly config: Uint8Array | null;
+}
+
+export interface Mp4Track {
+  readonly id: number;
+  readonly isDefault: boolean;
+  readonly entries: SampleEntry[];
   readonly sampleTable: Box[];
   readonly ticksPerSecond: number;
-  /** The part of the track that its edit list plays. The length is known to within `slack`. */
-  readonly edit: { startTicks: number; seconds: number; slackSeconds: number };
+  readonly editList: EditList;
 }
 
 /** The AudioSpecificConfig inside an `esds` box's nested descriptors. */
-function aacConfigIn(bytes: Uint8Array, first: number): Uint8Array | null {
+export function aacConfigIn(bytes: Uint8Array, first: number): Uint8Array | null {
   let at = first;
   const enter = (tag: number) => {
     if (bytes[at++] !== tag) return 0;
@@ -37,55 +49,56 @@ function aacConfigIn(bytes: Uint8Array, first: number): Uint8Array | null {
 }
 
 /** The config is searched for, since QuickTime nests it differently in each version. */
-function readEntry(stsd: Uint8Array): Mp4Track['entry'] {
-  const channels = uint16be(stsd, 32);
-  if (hasText(stsd, 12, 'alac')) {
-    const at = findText(stsd, '\x24alac', 16) + 9;
-    return { codec: 'alac', config: stsd.slice(at, at + ALAC_CONFIG_BYTES), channels };
+function readEntry(entry: Uint8Array): SampleEntry {
+  const channels = uint16be(entry, 24);
+  if (hasText(entry, 4, 'alac')) {
+    const at = findText(entry, '\x24alac', 8) + 9;
+    return { codec: 'alac', config: entry.slice(at, at + ALAC_CONFIG_BYTES), channels };
   }
-  const config = hasText(stsd, 12, 'mp4a') && aacConfigIn(stsd, findText(stsd, 'esds') + 8);
-  return config ? { codec: 'aac', config, channels } : null;
+  const config = hasText(entry, 4, 'mp4a') ? aacConfigIn(entry, findText(entry, 'esds') + 8) : null;
+  return { codec: config ? 'aac' : codecOfId(asciiAt(entry, 4, 4)), config, channels };
 }
 
-const timescaleIn = (header: Uint8Array) => uint32be(header, header[0] === 1 ? 20 : 12);
-
-function readEdit(elst: Uint8Array, movieTicksPerSecond: number): Mp4Track['edit'] {
-  const wide = elst[0] === 1;
-  const [numberAt, numberBytes] = wide ? [uint64be, 8] : [uint32be, 4];
-  const entryBytes = 2 * numberBytes + 4;
-  const edits = Array.from(
-    { length: entryCount(elst, 4, entryBytes) },
-    (_, i) => 8 + i * entryBytes,
-  )
-    // An edit that starts at -1 is a pause.
-    .filter((at) => elst[at + numberBytes] < 0x80);
-  const ticks = edits.length === 1 ? numberAt(elst, edits[0]) : 0;
-  return {
-    startTicks: edits.length > 0 ? numberAt(elst, edits[0] + numberBytes) : 0,
-    seconds: ticks / movieTicksPerSecond || Infinity,
-    slackSeconds: 1 / movieTicksPerSecond,
-  };
+function readEntries(stsd: Uint8Array): SampleEntry[] {
+  const entries = [];
+  let at = 8;
+  do {
+    entries.push(readEntry(stsd.subarray(at)));
+    at += Math.max(16, uint32be(stsd, at));
+  } while (at < stsd.length && entries.length < uint32be(stsd, 4));
+  return entries;
 }
 
-/** The first sound track. */
-export async function readSoundTrack(source: ByteSource, movie: Box[]): Promise<Mp4Track | null> {
+/** The field after a header's two dates: a time scale, or a track's id. */
+const fieldAfterDates = (header: Uint8Array) => uint32be(header, header[0] === 1 ? 20 : 12);
+
+export async function readTracks(source: ByteSource, movie: Box[]) {
   const small = (boxes: Box[], type: string) => bodyOf(source, named(boxes, type), SMALL_BOX_BYTES);
   const inside = (boxes: Box[], type: string) => childrenOf(source, named(boxes, type));
+  const movieTicksPerSecond = fieldAfterDates(await small(movie, 'mvhd'));
+  const soundTracks: Mp4Track[] = [];
+  let hasVideo = false;
 
   for (const trak of movie.filter((box) => box.type === 'trak')) {
     const track = await childrenOf(source, trak);
     const media = await inside(track, 'mdia');
-    if (!hasText(await small(media, 'hdlr'), 8, 'soun')) continue;
+    const handler = await small(media, 'hdlr');
+    hasVideo ||= hasText(handler, 8, 'vide');
+    if (!hasText(handler, 8, 'soun')) continue;
     const sampleTable = await inside(await inside(media, 'minf'), 'stbl');
-    const elst = await small(await inside(track, 'edts'), 'elst');
-    return {
-      entry: readEntry(await small(sampleTable, 'stsd')),
+    const [tkhd, mdhd] = [await small(track, 'tkhd'), await small(media, 'mdhd')];
+    const elst = await bodyOf(source, named(await inside(track, 'edts'), 'elst'), EDIT_LIST_BYTES);
+    const ticksPerSecond = fieldAfterDates(mdhd);
+    soundTracks.push({
+      id: fieldAfterDates(tkhd),
+      isDefault: (tkhd[3] & 1) === 1,
+      entries: readEntries(await small(sampleTable, 'stsd')),
       sampleTable,
-      ticksPerSecond: timescaleIn(await small(media, 'mdhd')),
-      edit: readEdit(elst, timescaleIn(await small(movie, 'mvhd'))),
-    };
+      ticksPerSecond,
+      editList: readEditList(elst, movieTicksPerSecond, ticksPerSecond),
+    });
   }
-  return null;
+  return { soundTracks, hasVideo };
 }
 
 /** Apple's encoders may state their lead-in and the true length in a tag, with no edit list. */

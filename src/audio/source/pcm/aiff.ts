@@ -1,5 +1,5 @@
 import type { ByteSource } from '../../types';
-import { findChunks, readFields, tagAt } from './chunks';
+import { type ChunkFraming, findChunks, readFields, tagAt } from './chunks';
 import type { Layout } from './encoding';
 import { linearEncoding, type SampleKind } from './linear';
 
@@ -17,6 +17,14 @@ const SAMPLE_TYPES = new Map<string, { kind: SampleKind; bits?: number; littleEn
   ['ulaw', { kind: 'mulaw' }],
 ]);
 
+const FRAMING: ChunkFraming = {
+  headerBytes: 8,
+  alignBytes: 2,
+  bodyBytes: (header) => header.getUint32(4),
+};
+/** Writers pad the samples to a block of the disk. A count that leaves out more is stale. */
+const MAX_PADDING_BYTES = 4096;
+
 /** The rate is an 80-bit float, of which the exponent and the top 32 bits are plenty. */
 const extendedFloatAt = (view: DataView, at: number) =>
   view.getUint32(at + 2) * 2 ** (view.getUint16(at) - 16383 - 31);
@@ -24,12 +32,7 @@ const extendedFloatAt = (view: DataView, at: number) =>
 export async function readAiffLayout(file: ByteSource, startBytes: number): Promise<Layout | null> {
   const form = tagAt(await readFields(file, startBytes, 12), 8);
   if (form !== 'AIFF' && form !== 'AIFC') return null;
-  const [commonChunk, sound] = await findChunks(
-    file,
-    startBytes + 12,
-    { headerBytes: 8, alignBytes: 2, bodyBytes: (header) => header.getUint32(4) },
-    ['COMM', 'SSND'],
-  );
+  const [commonChunk, sound] = await findChunks(file, startBytes + 12, FRAMING, ['COMM', 'SSND']);
   if (!commonChunk || !sound) return null;
 
   const common = await readFields(file, commonChunk.offsetBytes, 22);
@@ -44,12 +47,16 @@ export async function readAiffLayout(file: ByteSource, startBytes: number): Prom
   const chunkBytes = sound.sizeBytes - leadBytes;
   // The frame count leaves out any padding; a streamed file has neither it nor a size.
   const countedBytes = common.getUint32(2) * encoding.blockBytes;
-  const sizes = [chunkBytes, countedBytes].filter((sizeBytes) => sizeBytes > 0);
+  const isStale = chunkBytes <= file.sizeBytes && chunkBytes - countedBytes > MAX_PADDING_BYTES;
+  const sizes = [chunkBytes, isStale ? 0 : countedBytes].filter((sizeBytes) => sizeBytes > 0);
+  const dataBytes = sizes.length > 0 ? Math.min(...sizes) : null;
   return {
     container: 'aiff',
     sampleRate: Math.round(extendedFloatAt(common, 8)),
     encoding,
     dataOffsetBytes: sound.offsetBytes + leadBytes,
-    dataBytes: sizes.length > 0 ? Math.min(...sizes) : chunkBytes === 0 ? 0 : null,
+    dataBytes: dataBytes ?? (chunkBytes === 0 ? 0 : null),
+    spareBytes: Math.max(0, chunkBytes - (dataBytes ?? 0)),
+    framing: FRAMING,
   };
 }

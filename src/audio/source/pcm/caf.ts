@@ -1,12 +1,18 @@
 import type { ByteSource } from '../../types';
-import { findChunks, readFields, tagAt, uint64At } from './chunks';
+import { type ChunkFraming, findChunks, readFields, tagAt, uint64At } from './chunks';
 import type { Layout } from './encoding';
 import { linearEncoding, type SampleKind } from './linear';
 
 const FLOAT_FLAG = 1;
 const LITTLE_ENDIAN_FLAG = 2;
 /** The data chunk begins with a count of edits. */
-const EDIT_COUNT_BYTES = 4;
+export const EDIT_COUNT_BYTES = 4;
+
+export const CAF_FRAMING: ChunkFraming = {
+  headerBytes: 12,
+  alignBytes: 1,
+  bodyBytes: (header) => uint64At(header, 4, false),
+};
 
 function sampleKind(formatId: string, flags: number): SampleKind | null {
   if (formatId === 'lpcm') return flags & FLOAT_FLAG ? 'float' : 'signed';
@@ -15,12 +21,10 @@ function sampleKind(formatId: string, flags: number): SampleKind | null {
 }
 
 export async function readCafLayout(file: ByteSource, startBytes: number): Promise<Layout | null> {
-  const [descriptionChunk, data] = await findChunks(
-    file,
-    startBytes + 8,
-    { headerBytes: 12, alignBytes: 1, bodyBytes: (header) => uint64At(header, 4, false) },
-    ['desc', 'data'],
-  );
+  const [descriptionChunk, data] = await findChunks(file, startBytes + 8, CAF_FRAMING, [
+    'desc',
+    'data',
+  ]);
   if (!descriptionChunk || !data) return null;
 
   const description = await readFields(file, descriptionChunk.offsetBytes, 32);
@@ -34,6 +38,7 @@ export async function readCafLayout(file: ByteSource, startBytes: number): Promi
     container: 'caf',
     sampleRate: Math.round(description.getFloat64(0)),
     encoding,
+    framing: CAF_FRAMING,
     dataOffsetBytes: data.offsetBytes + EDIT_COUNT_BYTES,
     // A size of -1 means "to the end of the file".
     dataBytes: Number.isSafeInteger(data.sizeBytes) ? data.sizeBytes - EDIT_COUNT_BYTES : null,

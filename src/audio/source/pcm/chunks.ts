@@ -13,7 +13,7 @@ export interface Chunk {
 }
 
 /** How one family of containers frames its chunks. */
-interface ChunkFraming {
+export interface ChunkFraming {
   readonly headerBytes: number;
   readonly alignBytes: number;
   bodyBytes(header: DataView): number;

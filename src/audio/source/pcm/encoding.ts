@@ -1,4 +1,5 @@
 import type { Samples } from '../../types';
+import type { ChunkFraming } from './chunks';
 
 /** A way of storing samples in blocks of one size, each of which decodes by itself. */
 export interface Encoding {
@@ -23,4 +24,7 @@ export interface Layout {
   readonly dataOffsetBytes: number;
   /** Null where the recorder never filled it in: the samples then run to the end of the file. */
   readonly dataBytes: number | null;
+  /** Bytes after the samples that their chunk also holds. */
+  readonly spareBytes?: number;
+  readonly framing: ChunkFraming;
 }

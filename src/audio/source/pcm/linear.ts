@@ -94,6 +94,15 @@ const DECODERS: Record<string, ChannelDecoder | undefined> = {
   f64: floatDecoder(Float64Array),
 };
 
+const KINDS: Record<string, SampleKind> = { s: 'signed', u: 'unsigned', f: 'float' };
+
+/** The encoding with this `codec`, if there is one. */
+export function namedEncoding(codec: string, channels: number): Encoding | null {
+  const [, law, letter, bits, order] = /^pcm_(?:(alaw|mulaw)|([suf])(\d+)(..)?)$/.exec(codec) ?? [];
+  const kind = (law as SampleKind | undefined) ?? KINDS[letter];
+  return kind ? linearEncoding(kind, Number(bits), channels, order === 'be') : null;
+}
+
 /** Null for a size that the kind does not come in. */
 export function linearEncoding(
   kind: SampleKind,

@@ -1,6 +1,14 @@
 import type { ByteSource } from '../../types';
 import { imaAdpcmEncoding, msAdpcmEncoding } from './adpcm';
-import { findChunks, isChunkId, readFields, tagAt, uint64At, type Chunk } from './chunks';
+import {
+  findChunks,
+  isChunkId,
+  readFields,
+  tagAt,
+  uint64At,
+  type Chunk,
+  type ChunkFraming,
+} from './chunks';
 import type { Encoding, Layout } from './encoding';
 import { linearEncoding } from './linear';
 
@@ -61,12 +69,12 @@ export async function readWaveLayout(file: ByteSource, startBytes: number): Prom
   const head = await readFields(file, startBytes, 36);
   if (tagAt(head, 8) !== 'WAVE') return null;
   const littleEndian = tagAt(head, 0) !== 'RIFX';
-  const [formatChunk, data] = await findChunks(
-    file,
-    startBytes + 12,
-    { headerBytes: 8, alignBytes: 2, bodyBytes: (header) => header.getUint32(4, littleEndian) },
-    ['fmt ', 'data'],
-  );
+  const framing: ChunkFraming = {
+    headerBytes: 8,
+    alignBytes: 2,
+    bodyBytes: (header) => header.getUint32(4, littleEndian),
+  };
+  const [formatChunk, data] = await findChunks(file, startBytes + 12, framing, ['fmt ', 'data']);
   const format = formatChunk && (await readFormat(file, formatChunk, littleEndian));
   if (!format || !data) return null;
 
@@ -79,6 +87,7 @@ export async function readWaveLayout(file: ByteSource, startBytes: number): Prom
   return {
     ...format,
     container: 'wav',
+    framing,
     dataOffsetBytes: data.offsetBytes,
     dataBytes: unknown ? null : sizeBytes,
   };
@@ -91,17 +100,14 @@ export async function readWave64Layout(
 ): Promise<Layout | null> {
   const headerBytes = 24;
   const bodyBytes = (header: DataView) => Math.max(0, uint64At(header, 16, true) - headerBytes);
-  const [formatChunk, data] = await findChunks(
-    file,
-    startBytes + 40,
-    { headerBytes, alignBytes: 8, bodyBytes },
-    ['fmt ', 'data'],
-  );
+  const framing = { headerBytes, alignBytes: 8, bodyBytes };
+  const [formatChunk, data] = await findChunks(file, startBytes + 40, framing, ['fmt ', 'data']);
   const format = formatChunk && (await readFormat(file, formatChunk, true));
   if (!format || !data) return null;
   return {
     ...format,
     container: 'w64',
+    framing,
     dataOffsetBytes: data.offsetBytes,
     dataBytes: data.sizeBytes > 0 && Number.isSafeInteger(data.sizeBytes) ? data.sizeBytes : null,
   };
