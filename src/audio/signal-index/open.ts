@@ -3,6 +3,7 @@ import type { AudioReader, AudioShape, CacheFolder } from '../types';
 import { readBars } from './bars';
 import { countClipped } from './clipping/count';
 import { locateClipping } from './clipping/locate';
+import { readEnvelope } from './envelope';
 import { createIndexer } from './indexer';
 import { BUCKET_LEVEL, CHUNK_LEVEL, TOP_LEVEL, nodeCount, nodeSize, runTouching } from './layout';
 import { createNodeStore, type NodeStore } from './nodeStore';
@@ -65,6 +66,7 @@ export async function openSignalIndex(
     quietFrames: (query, askingJob) => quietFrames(data, query, askingJob),
     countClipped: (...question) => countClipped(data, ...question),
     locateClipping: (...question) => locateClipping(data, ...question),
+    envelope: (envelopeJob) => readEnvelope(data, envelopeJob),
     close() {
       indexer.stop();
       listeners.clear();

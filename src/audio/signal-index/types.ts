@@ -30,6 +30,13 @@ export interface Bars {
   readonly rms?: Float32Array;
 }
 
+/** The level of the whole recording, in even steps of about a tenth of a second or less. */
+export interface Envelope {
+  readonly stepFrames: number;
+  /** The mean square about the local mean, over all channels. NaN where not indexed yet. */
+  readonly powers: Float32Array;
+}
+
 /** The index's insides, which only the files of this folder see. */
 export interface IndexData {
   readonly reader: AudioReader;
@@ -60,6 +67,8 @@ export interface SignalIndex {
   countClipped(span: FrameSpan, levellings: Levelling[], job: Job): Promise<number>;
   /** Narrows down spans that are known to clip once levelled. */
   locateClipping(spans: FrameSpan[], levellings: Levelling[], job: Job): Promise<FrameSpan[]>;
+  /** Never waits for audio that is still to be indexed. */
+  envelope(job: Job): Promise<Envelope>;
   close(): Promise<void>;
 }
 

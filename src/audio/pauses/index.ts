@@ -1,0 +1,2 @@
+export { findPauses, type Pause } from './find';
+export { jumpTarget, spansBetweenPauses, surplusOfPauses, type PauseDirection } from './uses';

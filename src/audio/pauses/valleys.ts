@@ -1,0 +1,193 @@
+// A pause is a valley in the recording's level: it has a steady floor, nothing quieter lies beside
+// it, and the sound around rises well above it. Each valley is measured against its own floor, and
+// only ratios are compared, so neither the noise nor the recording's level needs a setting.
+import type { Job } from '../scheduler';
+
+const powerRatio = (db: number) => 10 ** (db / 10);
+
+/** A lull is this long, in whole steps. A gap of half a second holds one. */
+const LULL_SECONDS = 0.32;
+/** How far sound must rise over a valley's floor, and how far off it may be. */
+const RISE = powerRatio(16);
+const RISE_WITHIN_SECONDS = 30;
+/** A floor that wavers must lie this far under the sound, plus its wavering. Music's dips do not. */
+const RISE_OVER_WAVERING = powerRatio(13);
+const MEAN_WITHIN_SECONDS = 8;
+/** Two levels within this ratio may be the same noise. */
+const SAME_NOISE = powerRatio(6);
+/** A valley's steps may exceed its lull by this and by its wavering, up to `SAME_NOISE`. */
+const ALLOWANCE = powerRatio(2);
+/** How far the noise may flare for a moment. */
+const FLICKER = powerRatio(10);
+/** A breath lies this far under the peaks on both sides of the pause. */
+const BREATH = powerRatio(-30);
+const PEAK_WITHIN_SECONDS = 2;
+const LONGEST_BREATH_SECONDS = 0.5;
+/** −120 dBFS, which stands in for digital silence so that ratios stay finite. */
+const LEAST_POWER = 1e-12;
+
+/** Steps of the envelope, end exclusive. */
+export interface Valley {
+  first: number;
+  end: number;
+  /** The power of its lull. */
+  floorPower: number;
+  /** The lesser of the peaks just before and just after. */
+  peakPower: number;
+}
+
+interface Terrain {
+  readonly powers: Float32Array;
+  /** The greatest power in the lull that starts at each step. */
+  readonly lulls: Float32Array;
+  readonly lullSteps: number;
+  readonly stepsIn: (seconds: number) => number;
+}
+
+/**
+ * In order, and no two touching. Steps that are NaN are unknown, as is a valley that meets one.
+ * Unbroken sound has none, even if there is quiet before and after it.
+ */
+export async function findValleys(powers: Float32Array, stepSeconds: number, job: Job) {
+  const stepsIn = (seconds: number) => Math.ceil(seconds / stepSeconds);
+  const lullSteps = stepsIn(LULL_SECONDS);
+  const lulls = new Float32Array(Math.max(0, powers.length - lullSteps + 1));
+  const terrain = { powers, lulls, lullSteps, stepsIn };
+  const valleys: Valley[] = [];
+  for (let step = 0; step < lulls.length; step += 4096) {
+    await job.checkpoint();
+    fillLulls(terrain, step, Math.min(lulls.length, step + 4096));
+  }
+  for (let step = 0; step < lulls.length;) {
+    await job.checkpoint();
+    step = collectValleys(terrain, step, Math.min(lulls.length, step + 1024), valleys);
+  }
+  return valleys.some((valley) => isBetweenSounds(terrain, valley)) ? valleys : [];
+}
+
+function fillLulls({ powers, lulls, lullSteps }: Terrain, first: number, end: number) {
+  const least = LEAST_POWER;
+  for (let step = first; step < end; step++) {
+    let top = least;
+    for (let at = step, stop = step + lullSteps; at < stop; at++) {
+      const power = powers[at];
+      if (power <= top) continue;
+      top = power;
+      // NaN alone differs from itself, which is quicker to find out than by a call.
+      if (power !== power) break;
+    }
+    lulls[step] = top;
+  }
+}
+
+/** Tries each lull that is the quietest among its neighbours. Returns the step to go on from. */
+function collectValleys(terrain: Terrain, first: number, end: number, valleys: Valley[]) {
+  const { lulls, lullSteps } = terrain;
+  let step = first;
+  for (; step < end; step++) {
+    const lull = lulls[step];
+    let away = 1;
+    while (away <= lullSteps && !(lulls[step + away] < lull || lulls[step - away] <= lull)) away++;
+    if (away <= lullSteps || lull !== lull) continue;
+    const valley = valleyAround(terrain, step);
+    if (!valley) continue;
+    addValley(terrain, valleys, valley);
+    step = valley.end;
+  }
+  return step;
+}
+
+function valleyAround(terrain: Terrain, step: number): Valley | null {
+  const { powers, lulls, lullSteps, stepsIn } = terrain;
+  const before = whatLies(terrain, step, -1);
+  if (before === 'lower ground') return null;
+  const after = whatLies(terrain, step, 1);
+  if (after === 'lower ground' || (before !== 'sound' && after !== 'sound')) return null;
+
+  const floorPower = lulls[step];
+  let first = step;
+  let end = step + lullSteps;
+  const wavering = floorPower / leastOf(powers, first, end);
+  const quietPower = floorPower * Math.min(wavering * ALLOWANCE, SAME_NOISE);
+  while (powers[first - 1] <= quietPower) first--;
+  while (powers[end] <= quietPower) end++;
+  if (Number.isNaN(powers[first - 1]) || Number.isNaN(powers[end])) return null;
+  const isFlicker = (from: number, to: number) =>
+    to - from <= lullSteps && greatestOf(powers, from, to) <= floorPower * FLICKER;
+  if (isFlicker(0, first)) first = 0;
+  if (isFlicker(end, powers.length)) end = powers.length;
+
+  const reach = stepsIn(MEAN_WITHIN_SECONDS);
+  const soundPower = meanAbove(powers, first - reach, end + reach, floorPower * SAME_NOISE);
+  if (soundPower < floorPower * Math.max(RISE, wavering * RISE_OVER_WAVERING)) return null;
+
+  const near = stepsIn(PEAK_WITHIN_SECONDS);
+  const peakPower = Math.min(
+    first > 0 ? greatestOf(powers, first - near, first) : Infinity,
+    end < powers.length ? greatestOf(powers, end, end + near) : Infinity,
+  );
+  return { first, end, floorPower, peakPower };
+}
+
+/** The quiet before the first sound, or after the last, is not. */
+function isBetweenSounds({ powers, stepsIn }: Terrain, { first, end, floorPower }: Valley) {
+  const reach = stepsIn(RISE_WITHIN_SECONDS);
+  const before = greatestOf(powers, first - reach, first);
+  return Math.min(before, greatestOf(powers, end, end + reach)) >= floorPower * RISE;
+}
+
+/** What is met first on the way out from a lull. */
+function whatLies({ lulls, stepsIn }: Terrain, step: number, direction: 1 | -1) {
+  const sound = lulls[step] * RISE;
+  const lower = lulls[step] / SAME_NOISE;
+  for (let left = stepsIn(RISE_WITHIN_SECONDS), at = step; left > 0; left--) {
+    const lull = lulls[(at += direction)];
+    if (lull >= sound) return 'sound';
+    if (!(lull >= lower)) return lull < lower ? 'lower ground' : 'nothing';
+  }
+  return 'nothing';
+}
+
+/** A breath, or a flicker of the noise, does not make two pauses of one. */
+function addValley({ powers, stepsIn }: Terrain, valleys: Valley[], valley: Valley) {
+  const last = valleys[valleys.length - 1];
+  if (last && valley.first - last.end <= stepsIn(LONGEST_BREATH_SECONDS)) {
+    const floorPower = Math.min(last.floorPower, valley.floorPower);
+    const peakPower = Math.max(last.peakPower, valley.peakPower);
+    const between = greatestOf(powers, last.end, valley.first);
+    if (between <= Math.max(floorPower * FLICKER, peakPower * BREATH)) {
+      Object.assign(last, { end: valley.end, floorPower, peakPower });
+      return;
+    }
+  }
+  valleys.push(valley);
+}
+
+function leastOf(powers: Float32Array, first: number, end: number) {
+  let least = 1 / 0;
+  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
+    if (powers[at] < least) least = powers[at];
+  }
+  return Math.max(LEAST_POWER, least);
+}
+
+function greatestOf(powers: Float32Array, first: number, end: number) {
+  let greatest = 0;
+  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
+    if (powers[at] > greatest) greatest = powers[at];
+  }
+  return greatest;
+}
+
+/** The mean of the powers over `least`, or 0 if there are none. */
+function meanAbove(powers: Float32Array, first: number, end: number, least: number) {
+  let sum = 0;
+  let count = 0;
+  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
+    const power = powers[at];
+    if (!(power > least)) continue;
+    sum += power;
+    count++;
+  }
+  return count && sum / count;
+}
