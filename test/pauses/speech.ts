@@ -45,7 +45,7 @@ function atUnitLevel(samples: Float32Array, level = rmsOf(samples)) {
 /**
  * Speech is each 5 ms that is within 35 dB of the clean recording's level, and 10 dB over its
  * quietest twentieth. A phrase ends at 150 ms without any. What never comes within 6 dB of the
- * recording's level is a breath, and is left out.
+ * recording's level is a breath, and what lasts under 100 ms is a click. Both are left out.
  */
 function phrasesOf(samples: Float32Array, sampleRate: number): Float32Array[] {
   const size = Math.round(sampleRate / 200);
@@ -63,6 +63,7 @@ function phrasesOf(samples: Float32Array, sampleRate: number): Float32Array[] {
     else phrases.push({ first: at, end: at + 1 });
   });
   return phrases
+    .filter(({ first, end }) => end - first >= 20)
     .filter(({ first, end }) => Math.max(...levels.subarray(first, end)) > whole * fromDb(-6))
     .map(({ first, end }) => samples.subarray(first * size, end * size));
 }

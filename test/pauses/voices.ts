@@ -22,6 +22,8 @@ export const REPORT_VOICES: Voice[] = [
   { name: 'wav-s16-speech-8k.wav', sampleRate: 8000 },
   { name: 'vorbis-speech.ogg', sampleRate: 16000 },
   { name: 'opus-stereo.opus', sampleRate: 48000 },
+  { name: '../speech/codec2-sentences.wav', sampleRate: 16000 },
+  { name: '../speech/librivox-austen.wav', sampleRate: 16000 },
   {
     name: 'en-gb+f2',
     sampleRate: 44100,
