@@ -7,6 +7,7 @@ import type { AudioShape } from '../types';
 import { DEFAULT_REPAIR } from './defaults';
 import { planLevels } from './levels';
 import { measurePieces, totalsOfPieces } from './pieces';
+import { shortenPauses } from './shortenPauses';
 import { NOTHING_TRIMMED, trimSilence } from './trimSilence';
 import type { RenderPlan } from './types';
 
@@ -14,7 +15,13 @@ import type { RenderPlan } from './types';
 export function plainPlan(edit: Edit, { sampleRate, channels }: AudioShape): RenderPlan {
   const splice = spliceOf(edit.cut, edit.removed);
   const clip = { sampleRate, channels, frameCount: splice.frameCount };
-  return { edit, splice, levels: planLevels(DEFAULT_REPAIR, clip, []), trimmed: NOTHING_TRIMMED };
+  return {
+    edit,
+    splice,
+    levels: planLevels(DEFAULT_REPAIR, clip, []),
+    trimmed: NOTHING_TRIMMED,
+    takenFromPauses: [],
+  };
 }
 
 /** Works out what is kept, and then the levels of that alone. */
@@ -28,12 +35,19 @@ export async function planRender(audio: IndexedAudio, edit: Edit, job: Job): Pro
   return { edit, ...kept, levels: planLevels(repair, clip, totalsOfPieces(pieces, channels)) };
 }
 
-/** Takes out the cut-outs, and then the silence at the ends. */
-async function keptSplice({ index }: IndexedAudio, edit: Edit, job: Job) {
+/** Takes out the cut-outs, then the silence at the ends, and then the surplus of pauses. */
+async function keptSplice(audio: IndexedAudio, edit: Edit, job: Job) {
   const { repair, snapToZero } = edit;
   const byHand = spliceOf(edit.cut, edit.removed);
   const { splice, trimmed } = repair.trimSilence
-    ? await trimSilence(index, byHand, { thresholdDb: repair.silenceThresholdDb, snapToZero }, job)
+    ? await trimSilence(
+        audio.index,
+        byHand,
+        { thresholdDb: repair.silenceThresholdDb, snapToZero },
+        job,
+      )
     : { splice: byHand, trimmed: NOTHING_TRIMMED };
-  return { splice, trimmed };
+  return repair.shortenPauses
+    ? { trimmed, ...(await shortenPauses(audio, edit, splice, job)) }
+    : { trimmed, splice, takenFromPauses: [] };
 }

@@ -1,4 +1,5 @@
 import type { Splice } from '@/trim/splice';
+import type { FrameSpan } from '@/trim/types';
 
 import type { Edit } from '../edit';
 import type { MonoFrom } from '../types';
@@ -34,4 +35,6 @@ export interface RenderPlan {
   readonly splice: Splice;
   readonly levels: Levels;
   readonly trimmed: TrimmedSilence;
+  /** What Shorten pauses took: one source span from each pause that it shortened. */
+  readonly takenFromPauses: readonly FrameSpan[];
 }
