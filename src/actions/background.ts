@@ -9,9 +9,10 @@ import { findRecord, libraryStore, updateRecord } from '@/storage/library';
 import { cachePath } from '@/storage/paths';
 import { withSourceChanged } from '@/storage/records';
 
+import { finishDigests } from './export/digest';
+import { hashSource } from './hashing';
 import { withSource } from './openSources';
 import { measureOutline } from './outline';
-import { hashSource } from './sourceHash';
 import { runTask, type Task } from './tasks';
 
 /** Why a project's waveform has stopped filling in. It is tried again when the project next opens. */
@@ -91,9 +92,11 @@ export function resumeUnfinished(): void {
     if (source.outline.length === 0) enqueue('index', project.id, 'last');
     if (source.sha256 === null) enqueue('hash', project.id, 'last');
   }
+  void finishDigests();
 }
 
 export const isBackgroundTask = ({ job }: Task) => job.priority in WORK;
 
 /** Resolves once nothing is running or waiting. */
-export const backgroundFinished = async (): Promise<void> => void (await draining);
+export const backgroundFinished = async (): Promise<void> =>
+  void (await Promise.all([draining, finishDigests()]));

@@ -119,7 +119,7 @@ test('Delete all data stops an import, and empties the store', async () => {
   await deleted;
   await expectEmpty();
   expect(device.store.size).toBe(0);
-  expect(app.libraryStore.getState().preferences.defaultFormat).toBe('wav16');
+  expect(app.libraryStore.getState().preferences.defaultFormat).toBe('matchSource');
 });
 
 test('cleared previews are rebuilt on demand, also for a project that is open', async () => {

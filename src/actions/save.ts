@@ -1,6 +1,9 @@
+import { createStore } from 'zustand/vanilla';
+
 import { Cancelled, Fault } from '@/audio/errors';
-import { numberedFileName, safeFileName } from '@/audio/fileName';
-import type { Job } from '@/audio/scheduler';
+import { FORMATS } from '@/audio/export/formats';
+import { numberedFileName } from '@/audio/fileName';
+import type { Job, JobControl } from '@/audio/scheduler';
 import type { ByteSource } from '@/audio/types';
 import { keepAwake } from '@/platform/keepAwake';
 import { findUserFile, pickFolder } from '@/platform/pickers/folder';
@@ -10,19 +13,28 @@ import { shareFile } from '@/platform/share';
 import { keyValueStore } from '@/platform/store';
 import { copyBytes, sameBytes, startsWithBytes } from '@/storage/bytes';
 import { SAVING_KEY } from '@/storage/keys';
-import { findExport, updateRecord } from '@/storage/library';
+import { findExport, findRecord, updateRecord } from '@/storage/library';
 import { parseStored } from '@/storage/load';
 import { reading } from '@/storage/privateFolder';
 import { hasFile, withExportChanged } from '@/storage/records';
 import { type ExportRecord, savingSchema } from '@/storage/schema';
 
+import { exportFileName } from './export/names';
 import { runTask } from './tasks';
 
 export { canChooseFolder } from '@/platform/pickers/folder';
 
-const mimeTypeOf = ({ format }: ExportRecord) => (format === 'm4a' ? 'audio/mp4' : 'audio/wav');
+export const saveStore = createStore<{
+  running: { fileNumber: number; fileCount: number; fraction: number } | null;
+}>(() => ({ running: null }));
 
-const nameOf = ({ fileName, format }: ExportRecord) => safeFileName(fileName, format);
+let savingJob: JobControl | null = null;
+
+export const cancelSave = (): void => savingJob?.cancel();
+
+const mimeTypeOf = ({ format }: ExportRecord) => FORMATS[format].mimeType;
+
+const nameOf = (made: ExportRecord) => exportFileName(findRecord(made.projectId)!, made);
 
 const lostCopy = () =>
   new Fault('missing-file', "This export's file is missing or damaged. Export it again.");
@@ -58,7 +70,12 @@ async function copyInto(folder: UserFolder, made: ExportRecord, bytes: ByteSourc
   const file = await folder.create(name, mimeTypeOf(made));
   try {
     await noteSaving(file, made);
-    await copyBytes(bytes, (_, chunk) => file.append(chunk), job);
+    await copyBytes(
+      bytes,
+      (_, chunk) => file.append(chunk),
+      job,
+      (fraction) => saveStore.setState({ running: { fileNumber: 1, fileCount: 1, fraction } }),
+    );
     if (!(await file.readBack((written) => sameBytes(written, bytes, job)))) {
       throw new Fault(
         'folder',
@@ -111,7 +128,7 @@ export async function saveToFolder(
   try {
     const folder = await pickFolder();
     if (!folder) return 'declined';
-    const job = scheduler.createJob('export');
+    const job = (savingJob = scheduler.createJob('export'));
     const savedName = await runTask({ projectId, exportId, job }, () =>
       withVerifiedFile(made, (bytes) => copyInto(folder, made, bytes, job)),
     );
@@ -127,6 +144,7 @@ export async function saveToFolder(
   } finally {
     allowSleep();
     savingExportId = null;
+    saveStore.setState({ running: null });
   }
 }
 

@@ -1,3 +1,5 @@
+import type { Job } from './scheduler';
+
 export const uint16be = (bytes: Uint8Array, at: number) => (bytes[at] << 8) | bytes[at + 1];
 export const uint32be = (bytes: Uint8Array, at: number) =>
   uint16be(bytes, at) * 0x10000 + uint16be(bytes, at + 2);
@@ -66,4 +68,26 @@ export function reverseSampleBytes(bytes: Uint8Array, sampleBytes: number): void
       bytes[b] = byte;
     }
   }
+}
+
+/** Compared between two checkpoints: about two milliseconds in Hermes. */
+const COMPARE_BYTES = 256 * 1024;
+
+function equalRange(a: Uint8Array, b: Uint8Array, startByte: number, endByte: number): boolean {
+  const wordCount = (endByte - startByte) >> 2;
+  const wordsA = new Int32Array(a.buffer, startByte, wordCount);
+  const wordsB = new Int32Array(b.buffer, startByte, wordCount);
+  for (let i = 0; i < wordCount; i++) if (wordsA[i] !== wordsB[i]) return false;
+  for (let i = startByte + wordCount * 4; i < endByte; i++) if (a[i] !== b[i]) return false;
+  return true;
+}
+
+/** Each must lie at offset 0 of its buffer, as a file's `read` gives it. */
+export async function equalBytes(a: Uint8Array, b: Uint8Array, job: Job): Promise<boolean> {
+  if (a.length !== b.length) return false;
+  for (let start = 0; start < a.length; start += COMPARE_BYTES) {
+    await job.checkpoint();
+    if (!equalRange(a, b, start, Math.min(a.length, start + COMPARE_BYTES))) return false;
+  }
+  return true;
 }

@@ -1,12 +1,14 @@
-type FaultCode =
-  | 'undecodable'
-  | 'over-limit'
-  | 'no-space'
-  | 'missing-file'
-  | 'encoder'
-  | 'folder'
-  | 'store'
-  | 'unsupported';
+export const FAULT_CODES = [
+  'undecodable',
+  'over-limit',
+  'no-space',
+  'missing-file',
+  'encoder',
+  'folder',
+  'store',
+  'unsupported',
+] as const;
+type FaultCode = (typeof FAULT_CODES)[number];
 
 /** A failure whose message is written for the user, and can be shown as it is. */
 export class Fault extends Error {

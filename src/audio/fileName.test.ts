@@ -23,7 +23,7 @@ it.each([
   ['x'.repeat(300), `${'x'.repeat(120)}.wav`],
   ['🎵'.repeat(300), `${'🎵'.repeat(30)}.wav`],
 ])('names a file typed as %j', (typed, name) => {
-  expect(safeFileName(typed, 'wav24')).toBe(name);
+  expect(safeFileName(typed, 'wav')).toBe(name);
 });
 
 it('gives any text one short, visible name that a second pass leaves alone', () => {

@@ -1,5 +1,3 @@
-import type { FormatId } from './types';
-
 const FALLBACK_STEM = 'Clip';
 /** File systems allow 255 bytes, and encrypted ones fewer. This leaves room for " (2).wav". */
 const MAX_STEM_BYTES = 120;
@@ -29,8 +27,8 @@ function limitBytes(text: string, maxBytes: number): string {
   return kept;
 }
 
-/** Whatever was typed, as one visible file name with the format's extension. */
-export function safeFileName(typed: string, format: FormatId): string {
+/** Whatever was typed, as one visible file name with this extension. */
+export function safeFileName(typed: string, extension: string): string {
   const plain = Array.from(typed)
     .filter((character) => !BROKEN_SURROGATE.test(character))
     .join('')
@@ -42,7 +40,7 @@ export function safeFileName(typed: string, format: FormatId): string {
     .replace(AUDIO_EXTENSION, '');
   const [name, number = ''] = trimEnds(plain).split(BEFORE_NUMBER);
   const stem = trimEnds(limitBytes(name, MAX_STEM_BYTES)).replace(WINDOWS_DEVICE, '$1_');
-  return `${stem || FALLBACK_STEM}${number}.${format === 'm4a' ? 'm4a' : 'wav'}`;
+  return `${stem || FALLBACK_STEM}${number}.${extension}`;
 }
 
 /** `name` if it is free, or else the first free of "name (2)", "name (3)"… */

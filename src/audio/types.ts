@@ -106,7 +106,9 @@ export interface Checks {
   channelImbalanceDb: number | null;
 }
 
-export type FormatId = 'wav16' | 'wav24' | 'm4a';
+/** The kinds of file that an export can be. Each has a row in export/formats. */
+export const FORMAT_IDS = ['wav16', 'wav24', 'm4a', 'wavOriginal'] as const;
+export type FormatId = (typeof FORMAT_IDS)[number];
 
 export interface VerificationItem {
   id: 'decodes' | 'sampleRate' | 'channels' | 'duration' | 'clipping' | 'edges';

@@ -1,3 +1,4 @@
+import { equalBytes } from '@/audio/bytes';
 import type { Job } from '@/audio/scheduler';
 import type { ByteSource } from '@/audio/types';
 import { privateFiles } from '@/platform/files';
@@ -24,17 +25,7 @@ export async function copyBytes(
   }
 }
 
-/** Compared between two checkpoints: about two milliseconds in Hermes. */
-const COMPARE_BYTES = 256 * 1024;
-
-function equalRange(a: Uint8Array, b: Uint8Array, startByte: number, endByte: number): boolean {
-  const wordCount = (endByte - startByte) >> 2;
-  const wordsA = new Int32Array(a.buffer, startByte, wordCount);
-  const wordsB = new Int32Array(b.buffer, startByte, wordCount);
-  for (let i = 0; i < wordCount; i++) if (wordsA[i] !== wordsB[i]) return false;
-  for (let i = startByte + wordCount * 4; i < endByte; i++) if (a[i] !== b[i]) return false;
-  return true;
-}
+const FIRST_READ_BYTES = 256 * 1024;
 
 /** Whether `whole` begins with all of `part`. Stops at the first difference. */
 export async function startsWithBytes(
@@ -44,15 +35,11 @@ export async function startsWithBytes(
   onProgress?: Progress,
 ): Promise<boolean> {
   // Different files nearly always differ early, so the first read is a small one.
-  let chunkBytes = COMPARE_BYTES;
+  let chunkBytes = FIRST_READ_BYTES;
   for (let offsetBytes = 0; offsetBytes < part.sizeBytes;) {
     const length = Math.min(chunkBytes, part.sizeBytes - offsetBytes);
     const [a, b] = await Promise.all([whole, part].map((file) => file.read(offsetBytes, length)));
-    if (a.length !== length || b.length !== length) return false;
-    for (let start = 0; start < length; start += COMPARE_BYTES) {
-      await job.checkpoint();
-      if (!equalRange(a, b, start, Math.min(length, start + COMPARE_BYTES))) return false;
-    }
+    if (a.length !== length || !(await equalBytes(a, b, job))) return false;
     offsetBytes += length;
     chunkBytes = privateFiles.chunkBytes;
     onProgress?.(offsetBytes / part.sizeBytes);

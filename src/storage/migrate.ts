@@ -20,11 +20,13 @@ const fields = v.looseObject({});
 
 const version1Shape = v.looseObject({
   formatVersion: v.literal(1),
-  project: v.looseObject({ id: v.string() }),
+  project: v.looseObject({ id: v.string(), name: v.string() }),
   source: fields,
   selection: fields,
   repair: fields,
-  exports: v.array(v.looseObject({ madeFrom: v.looseObject({ repair: fields }) })),
+  exports: v.array(
+    v.looseObject({ fileName: v.string(), madeFrom: v.looseObject({ repair: fields }) }),
+  ),
 });
 
 const editOf = ({ cut, snapToZero }: Record<string, unknown>, repair: object) => ({
@@ -45,6 +47,20 @@ function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {
   const { project, selection, repair } = old;
   const { playheadFrame, loop, lengthLocked, fitted, zoom, viewStartFrame } = selection;
   const clip = { ...firstClip(project.id, editOf(selection, repair)), lengthLocked };
+  const exports = old.exports.map((exported) => {
+    const stem = exported.fileName.replace(/\.\w+$/, '');
+    return {
+      ...exported,
+      clipId: clip.id,
+      clipName: clip.name,
+      typedName: stem === project.name ? null : stem,
+      madeFrom: editOf(exported.madeFrom, exported.madeFrom.repair),
+      gainCapped: false,
+      failureCode: null,
+    };
+  });
+  // Version 1 offered the last export's name for the next.
+  const text = exports.at(-1)?.typedName;
   return {
     ...old,
     formatVersion: FORMAT_VERSION,
@@ -56,13 +72,13 @@ function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {
       loop,
       viewport: { fitted, zoom, startFrame: viewStartFrame },
     },
-    exportChoice: {},
-    exports: old.exports.map((exported) => ({
-      ...exported,
-      clipId: clip.id,
-      clipName: clip.name,
-      madeFrom: editOf(exported.madeFrom, exported.madeFrom.repair),
-    })),
+    exportChoice: {
+      options: {},
+      typedNames: text
+        ? [{ clipId: clip.id, clipName: clip.name, projectName: project.name, text }]
+        : [],
+    },
+    exports,
   };
 }
 

@@ -14,7 +14,7 @@ import {
 
 export const DEFAULT_PREFERENCES: Preferences = {
   formatVersion: FORMAT_VERSION,
-  defaultFormat: 'wav16',
+  defaultFormat: 'matchSource',
   snapDefault: true,
   defaultTemplate: 'signalBars',
   waveformColor: 'blue',
@@ -89,7 +89,7 @@ export function newProjectRecord(facts: NewProject): ProjectRecord {
     },
     review: { template: preferences.defaultTemplate, theme: 'blue', intensity: 1 },
     checks: null,
-    exportChoice: {},
+    exportChoice: { options: {}, typedNames: [] },
     exports: [],
   };
 }

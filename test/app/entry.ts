@@ -9,3 +9,5 @@ export * from '@/actions/sources';
 export * from '@/actions/startup';
 export { scheduler } from '@/platform/scheduler';
 export * from '@/storage/library';
+
+export { exportClip } from './exporting';

@@ -126,7 +126,6 @@ export const WAV16: ExportOptions = {
   format: 'wav16',
   bitrateKbps: 128,
   sampleRate: 'source',
-  fileName: 'Clip',
 };
 
 export const setCut = (app: App, projectId: string, startFrame: number, endFrame: number) =>

@@ -1,6 +1,5 @@
 // What the app relies on from a platform layer. The same cases run on the phone's, in
 // phone.test.ts, and on the browser's, in e2e/contract.spec.ts. So no test runner is imported.
-import { exportClip } from '@/actions/export';
 import { importAudio, importStore } from '@/actions/import';
 import { saveToFolder } from '@/actions/save';
 import { startUp } from '@/actions/startup';
@@ -13,6 +12,8 @@ import { pickFolder } from '@/platform/pickers/folder';
 import { shareFile } from '@/platform/share';
 import { keyValueStore } from '@/platform/store';
 import { reading, writing } from '@/storage/privateFolder';
+
+import { exportClip } from '../app/exporting';
 
 /** Plays the user and the system. Bytes are plain arrays, so that they can cross into a page. */
 export interface Host {

@@ -1,16 +1,15 @@
 // The pure core from bytes to bytes, with a digest of each stage. Runs in Hermes and in Node.
 import { measureChecks } from '@/audio/checks';
-import { exactComparison } from '@/audio/export/compare';
 import { readBackWav } from '@/audio/export/readBackWav';
 import { numberedFileName, safeFileName } from '@/audio/fileName';
 import { DEFAULT_REPAIR, renderedReader } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
-import { createSha256 } from '@/audio/sha256';
+import { createSha256, hashFile } from '@/audio/sha256';
 import { openSignalIndex } from '@/audio/signal-index';
 import { probePcm } from '@/audio/source/pcm';
 import type { Decode } from '@/audio/source/types';
 import type { AudioReader, RepairSettings } from '@/audio/types';
-import { writeWav, type WavBits } from '@/audio/wav';
+import { writeWav, type WavDepth } from '@/audio/wav';
 import { snapFrame } from '@/trim/snap';
 import { freeJob } from '@test/job';
 import { planOf } from '@test/madeUpAudio';
@@ -60,7 +59,7 @@ const decode: Decode = async (bytes) => {
 
 async function trimAndExport(
   made: AudioReader,
-  bits: WavBits,
+  bits: WavDepth,
   repair: RepairSettings,
   toRate: number,
 ) {
@@ -81,8 +80,10 @@ async function trimAndExport(
   const expected = resampledReader(renderedReader(reader, plan), toRate);
   const file = memoryFile();
   const rendered = await writeWav(expected, file, bits, freeJob);
-  const found = (await readBackWav(file, bits, decode, freeJob))!;
-  const whole = { startFrame: 0, endFrame: expected.frameCount };
+  const found = (await readBackWav(
+    { file, depth: bits, expected, joinFrames: [], copy: null, decode },
+    freeJob,
+  ))!;
   return {
     details,
     source: digestOf(await readAll(reader)),
@@ -93,9 +94,12 @@ async function trimAndExport(
     checks: Object.entries(checks).map(([name, value]) => `${name} ${value?.toFixed(9)}`),
     repaired: digestOf(await readAll(expected)),
     rendered,
-    file: { sha256: found.sha256, peak: found.peak, clippedSamples: found.clippedSamples },
-    problem:
-      found.decodeProblem ?? (await exactComparison(bits)(expected, found.reader, whole, freeJob)),
+    file: {
+      sha256: await hashFile(file, freeJob),
+      peak: found.peak,
+      clippedSamples: found.clippedSamples,
+    },
+    problem: found.decodeProblem ?? found.mismatch,
   };
 }
 
@@ -103,5 +107,5 @@ export default async () => ({
   untouched: await trimAndExport(recording(44100, 2), 16, DEFAULT_REPAIR, 44100),
   repaired: await trimAndExport(recording(48000, 2), 16, ALL_REPAIRS, 44100),
   mixed: await trimAndExport(recording(22254, 3), 24, { ...ALL_REPAIRS, toMono: true }, 48000),
-  fileName: numberedFileName(safeFileName('../Café 🎙️\ud83c.mp3', 'wav16'), ['CAFÉ 🎙️.wav']),
+  fileName: numberedFileName(safeFileName('../Café 🎙️\ud83c.mp3', 'wav'), ['CAFÉ 🎙️.wav']),
 });

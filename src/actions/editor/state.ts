@@ -3,7 +3,7 @@ import type { StoreApi } from 'zustand/vanilla';
 import type { CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
 import type { SignalIndex } from '@/audio/signal-index';
-import type { AudioReader } from '@/audio/types';
+import type { SourceReader } from '@/audio/source/types';
 import { startDocument, type ClipDocument } from '@/document/steps';
 import type { ProjectRecord } from '@/storage/schema';
 import type { Readout } from '@/trim/readouts';
@@ -15,7 +15,7 @@ export type Gesture = Grabbed | 'loupe' | 'nudge' | 'slider';
 export type ActiveReadout = Readout | 'playhead';
 
 export interface OpenAudio {
-  reader: AudioReader;
+  reader: SourceReader;
   index: SignalIndex;
 }
 

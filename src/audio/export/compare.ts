@@ -3,7 +3,7 @@ import type { FrameSpan } from '@/trim/types';
 import { fromDb } from '../decibels';
 import type { Job } from '../scheduler';
 import type { AudioReader } from '../types';
-import type { WavBits } from '../wav/header';
+import { DIFFERENT } from './readBack';
 
 /** How one stretch of a file differs from what was rendered, ready to show; null where it does not. */
 type Comparison = (
@@ -13,25 +13,7 @@ type Comparison = (
   job: Job,
 ) => Promise<string | null>;
 
-const DIFFERENT = 'Different sound';
 const SHIFTED = 'Shifted in time';
-
-/** A WAV must hold each sample to within one step of its depth. */
-export const exactComparison =
-  (bits: WavBits): Comparison =>
-  async (expected, actual, { startFrame, endFrame }, job) => {
-    const step = 2 ** (1 - bits);
-    const wanted = await expected.read(startFrame, endFrame, job);
-    for (const [channel, samples] of (await actual.read(startFrame, endFrame, job)).entries()) {
-      await job.checkpoint();
-      const given = wanted[channel];
-      for (let i = 0; i < samples.length; i += 1) {
-        const difference = samples[i] - (given[i] > 1 ? 1 : given[i] < -1 ? -1 : given[i]);
-        if (difference > step || difference < -step) return DIFFERENT;
-      }
-    }
-    return null;
-  };
 
 // A misfit is the energy of the difference between two signals.
 const ALLOWED_SHIFT_SECONDS = 0.001;

@@ -6,5 +6,5 @@ export const VERIFICATION_LABELS: Record<VerificationItem['id'], string> = {
   channels: 'Channels',
   duration: 'Duration',
   clipping: 'No clipping',
-  edges: 'Start and end',
+  edges: 'Sound',
 };

@@ -1,166 +1,168 @@
+/** What is known to fail an export before it is rendered, and the changes that clear it. */
 import { formatCount } from '../numberText';
-import type { AudioShape, Checks, RepairSettings } from '../types';
-import { MAX_WAV_BYTES, wavSizeBytes } from '../wav/header';
-import { expectedSizeBytes, outputShape, type ExportOptions } from './options';
+import type { Checks, RepairSettings } from '../types';
+import { FORMATS, isCopy } from './formats';
+import { type ClipFacts, type ExportOptions, formatIdOf, targetOf } from './options';
 
-export interface ObstacleFix {
+export interface ExportFix {
+  /** Reads on into "… and export", as in "lower 1 dB". */
   label: string;
   repair?: Partial<RepairSettings>;
   options?: Partial<ExportOptions>;
 }
 
-/** Something known to fail or spoil an export, found before rendering. */
 export interface Obstacle {
-  id: 'clipping' | 'mixCancels' | 'noEncoder' | 'aacRate' | 'aacChannels' | 'wavSize' | 'space';
+  id: 'clipping' | 'noEncoder' | 'sampleRate' | 'channels' | 'size' | 'space';
   message: string;
   /** Null where no setting would help. */
-  fix: ObstacleFix | null;
+  fix: ExportFix | null;
 }
 
-export interface ExportSituation {
-  source: AudioShape;
-  plan: { startFrame: number; endFrame: number; toMono: boolean };
+export interface ExportSituation extends ClipFacts {
   /** Null while they are being measured. */
-  checks: Checks | null;
-  mixCancels: boolean;
-  repair: RepairSettings;
+  checks: Pick<Checks, 'clippedSamples' | 'peakDbfs'> | null;
   options: ExportOptions;
   /** Null where the device does not say. */
   freeBytes: number | null;
-  m4aAvailable: boolean;
+  encoderAvailable: boolean;
 }
 
-/**
- * AAC has other rates, but the low ones cannot carry the offered bit rates and pad a clip by more
- * than verification allows, and phones' encoders stop at 48 kHz.
- */
-const AAC_RATES = [44100, 48000];
-const AAC_MAX_CHANNELS = 2;
 const SAFE_TARGET_DB = -1;
 /** Left free for the records, and for an M4A that comes out over its bit rate. */
 const SPARE_BYTES = 2 ** 20;
 
-const TO_WAV16: ObstacleFix = { label: 'Use WAV 16-bit', options: { format: 'wav16' } };
-const TO_MONO: ObstacleFix = { label: 'Mix to mono', repair: { toMono: true } };
-const toRate = (sampleRate: 44100 | 48000): ObstacleFix => ({
-  label: `Use ${sampleRate} Hz`,
+export const MIX_CANCELS_MESSAGE =
+  'The channels are out of phase, so the mono mix cancels most or all of the sound.';
+
+export const TO_WAV16: ExportFix = { label: 'use WAV 16-bit', options: { format: 'wav16' } };
+const TO_MONO: ExportFix = { label: 'mix to mono', repair: { toMono: true } };
+const toRate = (sampleRate: 44100 | 48000): ExportFix => ({
+  label: `use ${sampleRate} Hz`,
   options: { sampleRate },
 });
 
+export const lowering = (peakDbfs: number, normalizeTargetDb: number): ExportFix => ({
+  label: `lower ${Number(Math.max(0.1, peakDbfs - normalizeTargetDb).toFixed(1))} dB`,
+  repair: { normalize: true, normalizeTargetDb },
+});
+
 /** Ways to a smaller file, from the least loss to the most. */
-const SMALLER_FILES: ObstacleFix[] = [
+const SMALLER_FILES: ExportFix[] = [
   TO_WAV16,
   toRate(48000),
   toRate(44100),
-  { label: 'Use WAV 16-bit at 44100 Hz', options: { format: 'wav16', sampleRate: 44100 } },
+  { label: 'use WAV 16-bit at 44100 Hz', options: { format: 'wav16', sampleRate: 44100 } },
   TO_MONO,
   {
-    label: 'Use mono WAV 16-bit at 44100 Hz',
+    label: 'use mono WAV 16-bit at 44100 Hz',
     options: { format: 'wav16', sampleRate: 44100 },
     repair: { toMono: true },
   },
 ];
 
-const shapeOf = ({ source, plan, options }: ExportSituation) => outputShape(source, plan, options);
-const sizeOf = (situation: ExportSituation) =>
-  expectedSizeBytes(shapeOf(situation), situation.options);
+export const withFix = (situation: ExportSituation, fix: ExportFix): ExportSituation => ({
+  ...situation,
+  repair: { ...situation.repair, ...fix.repair },
+  options: { ...situation.options, ...fix.options },
+  checks: fix.repair ? null : situation.checks,
+});
 
-/** An M4A needs room for the WAV that it is encoded from, too. */
-const neededBytes = (situation: ExportSituation) =>
-  sizeOf(situation) +
-  (situation.options.format === 'm4a' ? wavSizeBytes(shapeOf(situation), 16) : 0) +
-  SPARE_BYTES;
+function fileOf(situation: ExportSituation) {
+  const format = FORMATS[formatIdOf(situation.options.format, situation.source)];
+  const target = targetOf(situation, situation.options);
+  const sizeBytes = format.sizeBytes(target);
+  const neededBytes = sizeBytes + (format.scratchBytes?.(target) ?? 0) + SPARE_BYTES;
+  return {
+    format,
+    target,
+    isTooLarge: sizeBytes > (format.limits.maxBytes ?? Infinity),
+    missingBytes: neededBytes - (situation.freeBytes ?? Infinity),
+  };
+}
 
-const isOverWavLimit = (situation: ExportSituation) =>
-  situation.options.format !== 'm4a' && sizeOf(situation) > MAX_WAV_BYTES;
-const lacksSpace = (situation: ExportSituation) =>
-  neededBytes(situation) > (situation.freeBytes ?? Infinity);
-
-function firstFixThatFits(situation: ExportSituation): ObstacleFix | null {
-  const fits = (fix: ObstacleFix) => {
-    const fixed = {
-      ...situation,
-      plan: { ...situation.plan, toMono: fix.repair?.toMono ?? situation.plan.toMono },
-      options: { ...situation.options, ...fix.options },
-    };
-    return !isOverWavLimit(fixed) && !lacksSpace(fixed);
+function firstFixThatFits(situation: ExportSituation): ExportFix | null {
+  const fits = (fix: ExportFix) => {
+    const fixed = withFix(situation, fix);
+    const { isTooLarge, missingBytes } = fileOf(fixed);
+    return fixed.options.format !== 'original' && !isTooLarge && missingBytes <= 0;
   };
   return SMALLER_FILES.find(fits) ?? null;
 }
 
-function clippingObstacles({ checks, repair }: ExportSituation): Obstacle[] {
-  if (!checks || checks.clippedSamples === 0) return [];
-  const normalizeTargetDb = Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB);
-  return [
-    {
-      id: 'clipping',
-      message: `The clip has ${formatCount(checks.clippedSamples, 'clipped sample')}, so the file would fail verification.`,
-      fix: {
-        label: `Normalize to −${-normalizeTargetDb} dBFS`,
-        repair: { normalize: true, normalizeTargetDb },
-      },
-    },
-  ];
+function missingEncoder(situation: ExportSituation): Obstacle | null {
+  const { format } = fileOf(situation);
+  if (!format.encoded || situation.encoderAvailable) return null;
+  return { id: 'noEncoder', message: `This device has no ${format.label} encoder.`, fix: TO_WAV16 };
 }
 
-export const MIX_CANCELS_MESSAGE =
-  'The channels are out of phase, so the mono mix cancels most or all of the sound.';
-
-function mixObstacles({ mixCancels, plan, source, options }: ExportSituation): Obstacle[] {
-  if (!mixCancels || !plan.toMono) return [];
-  const repair = { toMono: false };
-  const needsWav = options.format === 'm4a' && source.channels > AAC_MAX_CHANNELS;
-  return [
-    {
-      id: 'mixCancels',
-      message: MIX_CANCELS_MESSAGE,
-      fix: needsWav
-        ? { label: 'Keep channels, as WAV', repair, options: TO_WAV16.options }
-        : { label: 'Keep channels', repair },
-    },
-  ];
+function wrongRate(situation: ExportSituation): Obstacle | null {
+  const { format, target } = fileOf(situation);
+  const { sampleRates } = format.limits;
+  const { sampleRate } = target.shape;
+  if (!sampleRates || sampleRates.includes(sampleRate)) return null;
+  return {
+    id: 'sampleRate',
+    message: `${format.label} is written at ${sampleRates.join(' or ')} Hz, and the source is ${sampleRate} Hz.`,
+    fix: toRate(sampleRate % 11025 === 0 ? 44100 : 48000),
+  };
 }
 
-export const aacChannelProblem = (channels: number): string | null =>
-  channels > AAC_MAX_CHANNELS
-    ? `M4A is written in mono or stereo, and the clip has ${channels} channels. WAV keeps them all.`
-    : null;
+function tooManyChannels(situation: ExportSituation): Obstacle | null {
+  const { format, target } = fileOf(situation);
+  const { maxChannels = Infinity } = format.limits;
+  if (target.shape.channels <= maxChannels) return null;
+  return {
+    id: 'channels',
+    message: `${format.label} takes ${maxChannels} channels, and the clip has ${target.shape.channels}. WAV keeps them all.`,
+    fix: TO_MONO,
+  };
+}
 
-function m4aObstacles(situation: ExportSituation): Obstacle[] {
-  if (situation.options.format !== 'm4a') return [];
-  if (!situation.m4aAvailable) {
-    return [{ id: 'noEncoder', message: 'This device has no M4A encoder.', fix: TO_WAV16 }];
+function tooLarge(situation: ExportSituation): Obstacle | null {
+  const { format, isTooLarge, missingBytes } = fileOf(situation);
+  if (isTooLarge) {
+    const limitGb = Math.round((format.limits.maxBytes ?? 0) / 2 ** 30);
+    const message = `A ${format.extension.toUpperCase()} file cannot be over ${limitGb} GB.`;
+    return { id: 'size', message, fix: firstFixThatFits(situation) };
   }
-  const { sampleRate, channels } = shapeOf(situation);
+  if (missingBytes <= 0) return null;
+  const message = `Not enough free space. Free ${Math.ceil(missingBytes / 2 ** 20)} MB more, or shorten the clip.`;
+  return { id: 'space', message, fix: firstFixThatFits(situation) };
+}
+
+function clipping(situation: ExportSituation): Obstacle | null {
+  const { checks, repair } = situation;
+  const { format, target } = fileOf(situation);
+  if (!checks || checks.clippedSamples === 0 || isCopy(format, target)) return null;
+  return {
+    id: 'clipping',
+    message: `${formatCount(checks.clippedSamples, 'clipped sample')} would fail verification.`,
+    fix: lowering(checks.peakDbfs, Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB)),
+  };
+}
+
+/** Each is found with the fixes of those before it made, so that the fixes hold together. */
+export function findObstacles(situation: ExportSituation): Obstacle[] {
   const obstacles: Obstacle[] = [];
-  if (!AAC_RATES.includes(sampleRate)) {
-    obstacles.push({
-      id: 'aacRate',
-      message: `M4A is written at 44100 or 48000 Hz, and the source is ${sampleRate} Hz.`,
-      fix: toRate(sampleRate % 11025 === 0 ? 44100 : 48000),
-    });
+  let fixed = situation;
+  for (const find of [missingEncoder, wrongRate, tooManyChannels, tooLarge, clipping]) {
+    const obstacle = find(fixed);
+    if (obstacle) obstacles.push(obstacle);
+    if (obstacle?.fix) fixed = withFix(fixed, obstacle.fix);
   }
-  const tooMany = aacChannelProblem(channels);
-  if (tooMany) obstacles.push({ id: 'aacChannels', message: tooMany, fix: TO_MONO });
   return obstacles;
 }
 
-function sizeObstacles(situation: ExportSituation): Obstacle[] {
-  if (isOverWavLimit(situation)) {
-    const message = 'A WAV file cannot be over 4 GB. Shorten the clip or make the file smaller.';
-    return [{ id: 'wavSize', message, fix: firstFixThatFits(situation) }];
-  }
-  if (lacksSpace(situation)) {
-    const missingMb = Math.ceil((neededBytes(situation) - (situation.freeBytes ?? 0)) / 2 ** 20);
-    const message = `Not enough free space. Free ${missingMb} MB more, or shorten the clip.`;
-    return [{ id: 'space', message, fix: firstFixThatFits(situation) }];
-  }
-  return [];
-}
-
-/** Empty when nothing is known to stand in the way. */
-export function findObstacles(situation: ExportSituation): Obstacle[] {
-  return [clippingObstacles, mixObstacles, m4aObstacles, sizeObstacles].flatMap((find) =>
-    find(situation),
+/** All the fixes as one, in which the later wins. Null for none. */
+export const joinFixes = (fixes: (ExportFix | null)[]): ExportFix | null =>
+  fixes.reduce(
+    (all, fix) =>
+      all && fix
+        ? {
+            label: `${all.label}, ${fix.label}`,
+            repair: fix.repair ? { ...all.repair, ...fix.repair } : all.repair,
+            options: { ...all.options, ...fix.options },
+          }
+        : (all ?? fix),
+    null,
   );
-}

@@ -1,45 +1,92 @@
-import { AAC_PACKET_FRAMES } from '../m4a/aacFile';
-import { resampledFrameCount } from '../resample/length';
-import type { AudioShape, FormatId } from '../types';
-import { wavSizeBytes, type WavBits } from '../wav/header';
+/** From what the user chose, or left to the defaults, to the file that a clip becomes. */
+import type { Splice } from '@/trim/splice';
 
+import type { RenderPlan } from '../repair';
+import { resampledFrameCount } from '../resample/length';
+import type { Job } from '../scheduler';
+import { codecLabel } from '../source/labels';
+import type { SourceReader } from '../source/types';
+import type { FormatId, RepairSettings } from '../types';
+import { originalFormatOf } from './formats';
+import type { ExportTarget, Inspection, SourceFacts } from './formats/types';
+import { wavOriginal } from './formats/wav';
+
+/** The Export stage's rows, in their order. */
+export const FORMAT_CHOICES = ['original', 'm4a', 'wav16', 'wav24'] as const;
 export const BITRATES_KBPS = [128, 192, 256] as const;
+export const RATE_CHOICES = ['source', 44100, 48000] as const;
+
+export type FormatChoice = (typeof FORMAT_CHOICES)[number];
 
 export interface ExportOptions {
-  format: FormatId;
-  /** Used for M4A only. */
+  format: FormatChoice;
+  /** Used by encoded formats only. */
   bitrateKbps: (typeof BITRATES_KBPS)[number];
-  sampleRate: 'source' | 44100 | 48000;
-  /** As typed. `safeFileName` makes a file name of it. */
-  fileName: string;
+  sampleRate: (typeof RATE_CHOICES)[number];
 }
 
-/** The depth of the WAV that is rendered. An M4A is encoded from a 16-bit one. */
-export const renderedBits = (format: FormatId): WavBits => (format === 'wav24' ? 24 : 16);
+/** A clip, as far as it decides a file's format and size. */
+export interface ClipFacts {
+  readonly source: SourceFacts;
+  readonly splice: Splice;
+  readonly repair: RepairSettings;
+}
 
-export function outputShape(
-  source: AudioShape,
-  plan: { startFrame: number; endFrame: number; toMono: boolean },
-  options: Pick<ExportOptions, 'sampleRate'>,
-): AudioShape {
-  const sampleRate = options.sampleRate === 'source' ? source.sampleRate : options.sampleRate;
+/** A stream runs a little over the bit rate that it was asked for. */
+const BITRATE_SLACK = 1.03;
+
+/** M4A for lossy sound, at a bit rate that is not under the source's. WAV for the rest. */
+export function factoryOptions(source: SourceFacts): ExportOptions & { format: FormatId } {
+  const sourceKbps =
+    ((source.soundBytes ?? source.sizeBytes) * source.sampleRate) / source.frameCount / 125;
+  const wav = (source.bitDepth ?? 0) > 16 ? 'wav24' : 'wav16';
   return {
-    sampleRate,
-    channels: plan.toMono ? 1 : source.channels,
-    frameCount: resampledFrameCount(plan.endFrame - plan.startFrame, source.sampleRate, sampleRate),
+    format: wavOriginal.takes(source) ? wav : 'm4a',
+    bitrateKbps: BITRATES_KBPS.find((kbps) => kbps * BITRATE_SLACK >= sourceKbps) ?? 256,
+    sampleRate: 'source',
   };
 }
 
-const M4A_HEADER_BYTES = 800;
-const M4A_TABLE_BYTES_PER_PACKET = 4;
-
-/** Exact for WAV. For M4A, what the bit rate gives: quiet or simple sound can come out smaller. */
-export function expectedSizeBytes(
-  shape: AudioShape,
-  options: Pick<ExportOptions, 'format' | 'bitrateKbps'>,
-): number {
-  if (options.format !== 'm4a') return wavSizeBytes(shape, renderedBits(options.format));
-  const packets = Math.ceil(shape.frameCount / AAC_PACKET_FRAMES) + 1;
-  const packetBytes = (options.bitrateKbps * 125 * AAC_PACKET_FRAMES) / shape.sampleRate;
-  return M4A_HEADER_BYTES + Math.round(packets * (packetBytes + M4A_TABLE_BYTES_PER_PACKET));
+export function targetOf(
+  { source, splice, repair }: ClipFacts,
+  options: ExportOptions,
+): ExportTarget {
+  const sampleRate = options.sampleRate === 'source' ? source.sampleRate : options.sampleRate;
+  const channels = repair.toMono ? 1 : source.channels;
+  const frameCount = resampledFrameCount(splice.frameCount, source.sampleRate, sampleRate);
+  const { fadeInMs, fadeOutMs, removeDc, normalize } = repair;
+  return {
+    source,
+    splice,
+    repaired: fadeInMs + fadeOutMs > 0 || removeDc || normalize || channels !== source.channels,
+    shape: { sampleRate, channels, frameCount },
+    bitrateKbps: options.bitrateKbps,
+  };
 }
+
+/** Why "Original quality" cannot be had, ready to show; null where it can. */
+export function originalRefusal(target: ExportTarget): string | null {
+  const { source, shape } = target;
+  const original = originalFormatOf(source);
+  if (!original) return `${codecLabel(source.codec)} can’t be cut without encoding it again.`;
+  if (shape.sampleRate !== source.sampleRate)
+    return 'Original quality keeps the source’s sample rate.';
+  return original.format.refusal?.(target) ?? null;
+}
+
+/** Null where "Original quality" can be had, and its row needs nothing from the audio. */
+export async function inspectOriginal(
+  source: SourceFacts,
+  { splice, edit }: RenderPlan,
+  reader: SourceReader,
+  job: Job,
+): Promise<Inspection | null> {
+  const target = targetOf({ source, splice, repair: edit.repair }, factoryOptions(source));
+  const refusal = originalRefusal(target);
+  if (refusal) return { refusal };
+  return (await originalFormatOf(source)?.format.inspect?.(target, reader, job)) ?? null;
+}
+
+/** The row of the table that a choice stands for, with this source. */
+export const formatIdOf = (choice: FormatChoice, source: SourceFacts): FormatId =>
+  choice === 'original' ? (originalFormatOf(source)?.id ?? factoryOptions(source).format) : choice;

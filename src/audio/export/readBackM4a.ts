@@ -1,17 +1,16 @@
 import { fromDb } from '../decibels';
 import { Fault } from '../errors';
 import type { Job } from '../scheduler';
-import { hashFile } from '../sha256';
 import { inspectSource, openSource } from '../source';
 import type { SourceEnvironment } from '../source/types';
 import type { AudioReader, ByteSource } from '../types';
 import { measureLevel } from '../wav/level';
-import { CUT_SHORT, momentAt, type ReadBack } from './readBack';
+import { lossyComparison } from './compare';
+import { CUT_SHORT, NOT_COMPARABLE, type ReadBack } from './readBack';
 
 const WINDOW_FRAMES = 2 ** 16;
 const AUDIBLE_LEVEL = fromDb(-50);
-/** Decoding takes most of the time, and hashing the small file the rest. */
-const DECODING_SHARE = 0.8;
+const HALF_MOMENT_SECONDS = 0.04;
 
 /** The first audible index from `start` on, going by `step`; -1 if there is none. */
 function findAudible(samples: Float32Array, start: number, step: 1 | -1): number {
@@ -38,13 +37,29 @@ async function scan(reader: AudioReader, job: Job, onProgress: (fraction: number
     onProgress(endFrame / reader.frameCount);
   }
   const audibleEnds = [firstAudible, lastAudible].filter(Number.isFinite);
-  return { ...level, landmarks: audibleEnds.map((frame) => momentAt(frame, reader.sampleRate)) };
+  return { level, audibleEnds };
+}
+
+async function findMismatch(
+  expected: AudioReader,
+  reader: AudioReader,
+  frames: number[],
+  job: Job,
+) {
+  const { sampleRate, channels, frameCount } = expected;
+  if (reader.sampleRate !== sampleRate || reader.channels !== channels) return NOT_COMPARABLE;
+  const halfFrames = Math.ceil(HALF_MOMENT_SECONDS * sampleRate);
+  for (const frame of [0, frameCount, frameCount >>> 1, ...frames]) {
+    const span = { startFrame: frame - halfFrames, endFrame: frame + halfFrames };
+    const difference = await lossyComparison(expected, reader, span, job);
+    if (difference) return difference;
+  }
+  return null;
 }
 
 /** Null when the file does not open as AAC. Every packet goes through the device's decoder. */
 export async function readBackM4a(
-  file: ByteSource,
-  env: SourceEnvironment,
+  { file, expected, env }: { file: ByteSource; expected: AudioReader; env: SourceEnvironment },
   job: Job,
   onProgress?: (fraction: number) => void,
 ): Promise<ReadBack | null> {
@@ -57,14 +72,11 @@ export async function readBackM4a(
   let damaged = details.damagedSpans.length > 0;
   const reader = await openSource(file, details, env, job, () => (damaged = true));
   try {
-    const found = await scan(reader, job, (fraction) => onProgress?.(fraction * DECODING_SHARE));
-    const sha256 = await hashFile(file, job, {
-      onProgress: (fraction) => onProgress?.(DECODING_SHARE + fraction * (1 - DECODING_SHARE)),
-    });
+    const { level, audibleEnds } = await scan(reader, job, (fraction) => onProgress?.(fraction));
+    const mismatch = await findMismatch(expected, reader, audibleEnds, job);
     const decodeProblem = details.cutShort ? CUT_SHORT : damaged ? 'Damaged in places' : null;
-    return { ...found, reader, sha256, decodeProblem, close: () => reader.close() };
-  } catch (error) {
+    return { ...level, shape: details, decodeProblem, mismatch };
+  } finally {
     await reader.close();
-    throw error;
   }
 }

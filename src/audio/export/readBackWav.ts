@@ -1,116 +1,205 @@
+/** Reads a written WAV again: every sample for its level, and parts of it with the device's decoder. */
 import { clamp } from '@/trim/clamp';
+import type { FrameSpan } from '@/trim/types';
 
+import { concatBytes, equalBytes } from '../bytes';
 import type { Job } from '../scheduler';
-import { hashFile } from '../sha256';
-import { concatBytes } from '../bytes';
 import { probePcm, readPcmLayout } from '../source/pcm';
-import type { Layout } from '../source/pcm/encoding';
-import type { Decode } from '../source/types';
-import type { AudioReader, ByteSource } from '../types';
-import { wavHeader, type WavBits } from '../wav/header';
-import { measureStoredLevel, type Level } from '../wav/level';
-import { CUT_SHORT, type ReadBack } from './readBack';
+import type { Decode, ProgressListener } from '../source/types';
+import type { AudioReader, ByteSource, Samples } from '../types';
+import type { WavData } from '../wav';
+import { WAV_DEPTHS, type WavDepth, wavHeader } from '../wav/header';
+import { type Level, measureLevel, measureStoredLevel } from '../wav/level';
+import { CUT_SHORT, DIFFERENT, NOT_COMPARABLE, type ReadBack } from './readBack';
 
-const PIECE_BYTES = 3 * 2 ** 15;
+interface WavRequest {
+  readonly file: ByteSource;
+  readonly depth: WavDepth;
+  readonly expected: AudioReader;
+  readonly joinFrames: readonly number[];
+  /** For a file that should hold the source's own bytes: those bytes, and their known level. */
+  readonly copy: { data: WavData; level: Level } | null;
+  readonly decode: Decode;
+}
+
+/** The written file, both as samples and as the bytes that store them. */
+type WrittenWav = AudioReader & WavData;
+
+const WINDOW_SAMPLES = 2 ** 19;
+/** About three milliseconds of work in Hermes. */
+const PIECE_SAMPLES = 2 ** 16;
+const END_REACH_SECONDS = 0.04;
+/** Twice as far as a crossfade reaches, so that the sound on each side of it is compared too. */
+const JOIN_REACH_SECONDS = 0.01;
 const DECODER_WINDOWS = 8;
 const DECODER_WINDOW_FRAMES = 8192;
-/** Decoders scale positive samples by 32767 or by 32768, which differ by up to one step. */
-const DECODER_TOLERANCE = 2 / 0x8000;
 /** The rates that every device's decoder takes. Samples are the same under any label. */
 const DECODER_RATES = { min: 8000, max: 96000 };
 
-/** Takes a file's bytes in order, in parts that may split a sample, and measures its samples. */
-function createMeter({ encoding, dataOffsetBytes }: Layout, frameCount: number, job: Job) {
-  const { bitDepth, blockBytes } = encoding;
-  const dataEndBytes = dataOffsetBytes + frameCount * blockBytes;
-  const level: Level = { peak: 0, clippedSamples: 0 };
-  const loudest = { startFrame: 0, endFrame: 0 };
-  let measuredBytes = 0;
-  let split: Uint8Array = new Uint8Array(0);
+/** Samples are read as 32-bit floats, which hold no step finer than 24 bits'. */
+const stepOf = (depth: WavDepth) => 2 ** (1 - Math.min(24, WAV_DEPTHS[depth].sampleBytes * 8));
 
-  async function onBytes(part: Uint8Array, offsetBytes: number) {
-    const inPart = (atBytes: number) => Math.max(0, atBytes - offsetBytes);
-    const data = part.subarray(inPart(dataOffsetBytes), inPart(dataEndBytes));
-    const bytes = split.length > 0 ? concatBytes([split, data]) : data;
-    const wholeBytes = bytes.length - (bytes.length % (bitDepth / 8));
-    split = bytes.subarray(wholeBytes);
-    for (let at = 0; at < wholeBytes; at += PIECE_BYTES) {
-      await job.checkpoint();
-      const piece = bytes.subarray(at, Math.min(wholeBytes, at + PIECE_BYTES));
-      const peakBefore = level.peak;
-      measureStoredLevel(level, piece, bitDepth as WavBits);
-      if (level.peak > peakBefore) {
-        loudest.startFrame = Math.floor(measuredBytes / blockBytes);
-        loudest.endFrame = Math.ceil((measuredBytes + piece.length) / blockBytes);
-      }
-      measuredBytes += piece.length;
+/** Whether all samples agree, once both sides are clamped to `ceiling`. */
+function agree(wanted: Samples, found: Samples, tolerance: number, ceiling: number): boolean {
+  return wanted.every((samples, channel) => {
+    const others = found[channel];
+    if (others?.length !== samples.length) return false;
+    for (let i = 0; i < samples.length; i += 1) {
+      const difference = samples[i] - others[i];
+      if (difference <= tolerance && difference >= -tolerance) continue;
+      const clamped = clamp(samples[i], -ceiling, ceiling) - clamp(others[i], -ceiling, ceiling);
+      if (Math.abs(clamped) > tolerance) return false;
     }
-  }
-  return { level, loudest, onBytes };
+    return true;
+  });
 }
 
-/** Whether the device's decoder gives the same samples for one window of the file. */
-async function decoderAgrees(
-  file: ByteSource,
-  layout: Layout,
-  reader: AudioReader,
-  startFrame: number,
-  decode: Decode,
-  job: Job,
-) {
-  const { bitDepth, blockBytes, channels } = layout.encoding;
-  const frameCount = Math.min(DECODER_WINDOW_FRAMES, reader.frameCount);
-  const sampleRate = clamp(reader.sampleRate, DECODER_RATES.min, DECODER_RATES.max);
-  const shape = { sampleRate, channels, frameCount };
-  const bits = bitDepth as WavBits;
-  const data = await file.read(
-    layout.dataOffsetBytes + startFrame * blockBytes,
-    frameCount * blockBytes,
-  );
-  const window = concatBytes([wavHeader(shape, bits), data, new Uint8Array(data.length % 2)]);
+/** Divides a span into parts of at most `sampleCount` samples. */
+function partsOf({ startFrame, endFrame }: FrameSpan, sampleCount: number, channels: number) {
+  const frames = Math.floor(sampleCount / channels);
+  return Array.from({ length: Math.ceil((endFrame - startFrame) / frames) }, (_, index) => ({
+    startFrame: startFrame + index * frames,
+    endFrame: Math.min(endFrame, startFrame + (index + 1) * frames),
+  }));
+}
 
-  const direct = await reader.read(startFrame, startFrame + frameCount, job);
-  const decoded = await decode(window, { sampleRate }).catch(() => null);
-  if (decoded?.sampleRate !== sampleRate || decoded.samples.length !== channels) return false;
-  for (const [channel, samples] of decoded.samples.entries()) {
-    await job.checkpoint();
-    const wanted = direct[channel];
-    if (samples.length !== frameCount) return false;
-    for (let i = 0; i < frameCount; i += 1) {
-      const difference = samples[i] - wanted[i];
-      if (difference > DECODER_TOLERANCE || difference < -DECODER_TOLERANCE) return false;
+const windowsOf = ({ frameCount, channels }: WrittenWav) =>
+  partsOf({ startFrame: 0, endFrame: frameCount }, WINDOW_SAMPLES, channels);
+
+/** Also finds the loudest part, where a shift would show even if the file's ends are silent. */
+async function measure(wav: WrittenWav, job: Job, onProgress?: ProgressListener) {
+  const { depth, channels } = wav;
+  const frameBytes = channels * WAV_DEPTHS[depth].sampleBytes;
+  const level: Level = { peak: 0, clippedSamples: 0 };
+  let loudest: FrameSpan = { startFrame: 0, endFrame: 0 };
+
+  /** The usual depths are measured as they are stored, which spares decoding them. */
+  async function meterFor({ startFrame, endFrame }: FrameSpan) {
+    if (depth === 16 || depth === 24) {
+      const bytes = await wav.readBytes(startFrame, endFrame, job);
+      return (from: number, to: number) =>
+        measureStoredLevel(level, bytes.subarray(from * frameBytes, to * frameBytes), depth);
     }
+    const samples = await wav.read(startFrame, endFrame, job);
+    return (from: number, to: number) =>
+      samples.forEach((channel) => measureLevel(level, channel.subarray(from, to), 1));
+  }
+
+  for (const window of windowsOf(wav)) {
+    const meter = await meterFor(window);
+    for (const piece of partsOf(window, PIECE_SAMPLES, channels)) {
+      await job.checkpoint();
+      const peakBefore = level.peak;
+      meter(piece.startFrame - window.startFrame, piece.endFrame - window.startFrame);
+      if (level.peak > peakBefore) loudest = piece;
+    }
+    onProgress?.(window.endFrame / wav.frameCount);
+  }
+  return { level, loudSpans: [loudest] };
+}
+
+async function holdsBytesOf(
+  wav: WrittenWav,
+  data: WavData,
+  job: Job,
+  onProgress?: ProgressListener,
+) {
+  if (wav.frameCount !== data.frameCount) return false;
+  for (const { startFrame, endFrame } of windowsOf(wav)) {
+    const wanted = await data.readBytes(startFrame, endFrame, job);
+    if (!(await equalBytes(wanted, await wav.readBytes(startFrame, endFrame, job), job)))
+      return false;
+    onProgress?.(endFrame / wav.frameCount);
   }
   return true;
 }
 
-/** Null when the file is not a WAV of that depth. One pass hashes it and measures every sample. */
-export async function readBackWav(
-  file: ByteSource,
-  bits: WavBits,
-  decode: Decode,
-  job: Job,
-  onProgress?: (fraction: number) => void,
-): Promise<ReadBack | null> {
-  const [layout, pcm] = [await readPcmLayout(file), await probePcm(file)];
-  if (!pcm || layout?.container !== 'wav' || layout.encoding.codec !== `pcm_s${bits}le`)
-    return null;
-  const { reader, details } = pcm;
-
-  const { level, loudest, onBytes } = createMeter(layout, reader.frameCount, job);
-  const sha256 = await hashFile(file, job, { onProgress, onBytes });
-
-  // Windows spread evenly from the first frame to the last.
-  const lastStartFrame = Math.max(0, reader.frameCount - DECODER_WINDOW_FRAMES);
+/** Whether the device's decoder gives the same samples, in windows from the first frame to the last. */
+async function decoderAgrees(wav: WrittenWav, decode: Decode, job: Job) {
+  const { depth, channels } = wav;
+  // Browsers have no decoder for these.
+  if (depth === 'float64') return true;
+  const frameCount = Math.min(DECODER_WINDOW_FRAMES, wav.frameCount);
+  const sampleRate = clamp(wav.sampleRate, DECODER_RATES.min, DECODER_RATES.max);
+  const header = wavHeader({ sampleRate, channels, frameCount }, depth);
+  // Decoders scale positive samples by 32767 or by 32768, which differ by up to one step.
+  const tolerance = 2 * Math.max(stepOf(depth), stepOf(16));
+  const lastStartFrame = wav.frameCount - frameCount;
   const gaps = Math.min(DECODER_WINDOWS - 1, Math.ceil(lastStartFrame / DECODER_WINDOW_FRAMES));
-  const startFrames = Array.from({ length: gaps + 1 }, (_, i) =>
-    Math.round((lastStartFrame * i) / (gaps || 1)),
-  );
-  let decodeProblem = details.cutShort ? CUT_SHORT : null;
-  for (const startFrame of startFrames) {
-    if (decodeProblem || (await decoderAgrees(file, layout, reader, startFrame, decode, job)))
-      continue;
-    decodeProblem = "Not on this device's decoder";
+
+  for (let index = 0; index <= gaps; index += 1) {
+    const startFrame = Math.round((lastStartFrame * index) / (gaps || 1));
+    const bytes = await wav.readBytes(startFrame, startFrame + frameCount, job);
+    const direct = await wav.read(startFrame, startFrame + frameCount, job);
+    const window = concatBytes([header, bytes, new Uint8Array(bytes.length % 2)]);
+    const decoded = await decode(window, { sampleRate }).catch(() => null);
+    if (decoded?.sampleRate !== sampleRate || decoded.samples.length !== channels) return false;
+    if (!agree(direct, decoded.samples, tolerance, 1)) return false;
   }
-  return { ...level, reader, sha256, decodeProblem, landmarks: [loudest], close: async () => {} };
+  return true;
+}
+
+/** Compares the ends, the middle, the loud spans and every join, to within one step. */
+async function findMismatch(
+  { expected, joinFrames, depth }: WavRequest,
+  wav: WrittenWav,
+  loudSpans: FrameSpan[],
+  job: Job,
+) {
+  const { sampleRate, channels, frameCount } = expected;
+  if (wav.sampleRate !== sampleRate || wav.channels !== channels) return NOT_COMPARABLE;
+  const ceiling = typeof depth === 'string' ? Infinity : 1;
+  const around = (reachSeconds: number) => (frame: number) => {
+    const reachFrames = Math.ceil(reachSeconds * sampleRate);
+    return { startFrame: frame - reachFrames, endFrame: frame + reachFrames };
+  };
+  async function holds(spans: FrameSpan[]) {
+    for (const { startFrame, endFrame } of spans) {
+      const wanted = await expected.read(startFrame, endFrame, job);
+      const found = await wav.read(startFrame, endFrame, job);
+      if (!agree(wanted, found, stepOf(depth), ceiling)) return false;
+    }
+    return true;
+  }
+  const endsAndMiddle = [0, frameCount, frameCount >>> 1].map(around(END_REACH_SECONDS));
+  if (!(await holds([...endsAndMiddle, ...loudSpans]))) return DIFFERENT;
+  return (await holds(joinFrames.map(around(JOIN_REACH_SECONDS)))) ? null : 'Different at a join';
+}
+
+/** Null when the file is not a WAV of that depth. */
+export async function readBackWav(
+  request: WavRequest,
+  job: Job,
+  onProgress?: ProgressListener,
+): Promise<ReadBack | null> {
+  const { file, depth, copy, decode } = request;
+  const [layout, pcm] = [await readPcmLayout(file), await probePcm(file)];
+  if (!pcm || layout?.container !== 'wav') return null;
+  const { codec, blockBytes } = layout.encoding;
+  if (codec !== WAV_DEPTHS[depth].codec) return null;
+  const wav: WrittenWav = {
+    ...pcm.reader,
+    depth,
+    readBytes: (startFrame, endFrame) =>
+      file.read(
+        layout.dataOffsetBytes + startFrame * blockBytes,
+        (endFrame - startFrame) * blockBytes,
+      ),
+  };
+
+  // The same bytes have the same level, so a true copy need not be measured.
+  const isTrueCopy = copy && (await holdsBytesOf(wav, copy.data, job, onProgress));
+  const { level, loudSpans } = isTrueCopy
+    ? { level: copy.level, loudSpans: [] }
+    : await measure(wav, job, onProgress);
+  const mismatch = await findMismatch(request, wav, loudSpans, job);
+  const decoderProblem = (await decoderAgrees(wav, decode, job))
+    ? null
+    : "Not on this device's decoder";
+  return {
+    ...level,
+    shape: pcm.details,
+    decodeProblem: pcm.details.cutShort ? CUT_SHORT : decoderProblem,
+    mismatch: mismatch ?? (copy && !isTrueCopy ? DIFFERENT : null),
+  };
 }

@@ -1,42 +1,32 @@
+/** Judges a written export by what its format finds on reading it back. */
 import { toDb } from '../decibels';
 import { formatCount, formatDbfs } from '../numberText';
 import type { Job } from '../scheduler';
-import type { SourceEnvironment } from '../source/types';
-import type { AudioReader, AudioShape, ByteSource, FormatId, VerificationItem } from '../types';
+import type { ProgressListener } from '../source/types';
+import type { AudioShape, ByteSource, VerificationItem } from '../types';
 import type { Level } from '../wav/level';
-import { exactComparison, lossyComparison } from './compare';
-import { renderedBits } from './options';
-import { momentAt, type ReadBack } from './readBack';
-import { readBackM4a } from './readBackM4a';
-import { readBackWav } from './readBackWav';
-
-export { passingTargetDb } from './passingTarget';
+import { isCopy } from './formats';
+import type { ExportTask, FileFormat } from './formats/types';
+import type { ReadBack } from './readBack';
 
 interface VerificationRequest {
+  format: FileFormat;
+  task: ExportTask;
   file: ByteSource;
-  format: FormatId;
-  /** What was rendered. */
-  expected: AudioReader;
-  /** What `writeWav` measured of it. */
-  rendered: Level;
-  env: SourceEnvironment;
+  /** What the format's writer measured. */
+  rendered: Level | void;
 }
 
-export interface Verification {
+interface Verification {
   items: VerificationItem[];
   /** Null when every item passed. */
   failureReason: string | null;
   actualDurationMs: number;
-  /** Given only to a file that passed. */
-  sha256: string | null;
-  /** The linear peak on which clipping was judged, before any clamping to full scale. */
-  peak: number;
 }
 
 type Verdict = VerificationItem & { reason: string };
 
-const WAV_TOLERANCE_MS = 1;
-const M4A_TOLERANCE_MS = 50;
+const SAME_SOUND = 'Same as the clip';
 
 const durationMs = (shape: AudioShape) => (shape.frameCount * 1000) / shape.sampleRate;
 const secondsText = (ms: number) => `${(Math.round(ms) / 1000).toFixed(3)} s`;
@@ -49,8 +39,7 @@ const decodesVerdict = (problem: string | null): Verdict => ({
   reason: 'The written file does not decode from start to end.',
 });
 
-function shapeVerdicts({ expected, format }: VerificationRequest, actual: AudioShape): Verdict[] {
-  const toleranceMs = format === 'm4a' ? M4A_TOLERANCE_MS : WAV_TOLERANCE_MS;
+function shapeVerdicts(expected: AudioShape, actual: AudioShape, toleranceMs: number): Verdict[] {
   const [expectedMs, actualMs] = [durationMs(expected), durationMs(actual)];
   return [
     {
@@ -70,61 +59,39 @@ function shapeVerdicts({ expected, format }: VerificationRequest, actual: AudioS
     {
       id: 'duration',
       passed: Math.abs(actualMs - expectedMs) <= toleranceMs,
-      expected: `${secondsText(expectedMs)} ±${toleranceMs} ms`,
+      expected: secondsText(expectedMs) + (toleranceMs > 0 ? ` ±${toleranceMs} ms` : ''),
       measured: secondsText(actualMs),
       reason: `The file lasts ${secondsText(actualMs)}, not ${secondsText(expectedMs)}.`,
     },
   ];
 }
 
-/** AAC overshoots what it is given, so an M4A is judged on the signal that went into it. */
-function clippingVerdict({ format, rendered }: VerificationRequest, found: ReadBack): Verdict {
-  const { clippedSamples } = format === 'm4a' ? rendered : found;
-  const peakName = format === 'm4a' ? 'decoded peak' : 'peak';
+/** An encoder overshoots what it is given, so its file is judged on the signal that went into it. */
+function clippingVerdict(
+  { format, task, rendered }: VerificationRequest,
+  found: ReadBack,
+): Verdict {
+  const { clippedSamples } = (format.encoded && rendered) || found;
+  const peak = `${format.encoded ? 'decoded peak' : 'peak'} ${formatDbfs(toDb(found.peak), 2)}`;
+  const isSourcesOwn = clippedSamples > 0 && isCopy(format, task);
   return {
     id: 'clipping',
-    passed: clippedSamples === 0,
-    expected: '0 clipped',
-    measured: `${clippedSamples} clipped, ${peakName} ${formatDbfs(toDb(found.peak), 2)}`,
+    passed: clippedSamples === 0 || isSourcesOwn,
+    expected: isSourcesOwn ? 'None added' : '0 clipped',
+    measured: `${clippedSamples} clipped${isSourcesOwn ? ' in the source' : ''}, ${peak}`,
     reason: `The file has ${formatCount(clippedSamples, 'clipped sample')}.`,
   };
 }
 
-async function findMismatch({ expected, format }: VerificationRequest, found: ReadBack, job: Job) {
-  const { reader, landmarks } = found;
-  const { sampleRate, channels, frameCount } = expected;
-  if (reader.sampleRate !== sampleRate || reader.channels !== channels) return 'Not comparable';
-
-  const compare = format === 'm4a' ? lossyComparison : exactComparison(renderedBits(format));
-  const moments = [0, frameCount, frameCount >>> 1].map((frame) => momentAt(frame, sampleRate));
-  for (const span of [...moments, ...landmarks]) {
-    const difference = await compare(expected, reader, span, job);
-    if (difference) return difference;
-  }
-  return null;
-}
-
-const edgesVerdict = (mismatch: string | null): Verdict => ({
-  id: 'edges',
-  passed: mismatch === null,
-  expected: 'Same as the cut',
-  measured: mismatch ?? 'Same as the cut',
-  reason: 'The file does not start and end where the cut does.',
-});
-
-function conclude(verdicts: Verdict[], found: ReadBack | null, peak: number): Verification {
-  const failureReason = verdicts.find((verdict) => !verdict.passed)?.reason ?? null;
+function soundVerdict({ splice }: ExportTask, { mismatch }: ReadBack): Verdict {
+  const joins = splice.spans.length - 1;
+  const expected = joins > 0 ? `${SAME_SOUND}, with ${formatCount(joins, 'join')}` : SAME_SOUND;
   return {
-    items: verdicts.map(({ id, passed, expected, measured }) => ({
-      id,
-      passed,
-      expected,
-      measured,
-    })),
-    failureReason,
-    actualDurationMs: found ? Math.round(durationMs(found.reader)) : 0,
-    sha256: found && failureReason === null ? found.sha256 : null,
-    peak,
+    id: 'edges',
+    passed: mismatch === null,
+    expected,
+    measured: mismatch ?? expected,
+    reason: 'The file does not hold the same sound as the clip.',
   };
 }
 
@@ -132,23 +99,21 @@ function conclude(verdicts: Verdict[], found: ReadBack | null, peak: number): Ve
 export async function verifyExport(
   request: VerificationRequest,
   job: Job,
-  onProgress?: (fraction: number) => void,
+  onProgress: ProgressListener = () => {},
 ): Promise<Verification> {
-  const { file, format, rendered, env } = request;
-  const found = await (format === 'm4a'
-    ? readBackM4a(file, env, job, onProgress)
-    : readBackWav(file, renderedBits(format), env.decode, job, onProgress));
-  if (!found) return conclude([decodesVerdict('No')], null, rendered.peak);
-
-  try {
-    const verdicts = [
-      decodesVerdict(found.decodeProblem),
-      ...shapeVerdicts(request, found.reader),
-      clippingVerdict(request, found),
-      edgesVerdict(await findMismatch(request, found, job)),
-    ];
-    return conclude(verdicts, found, Math.max(rendered.peak, format === 'm4a' ? 0 : found.peak));
-  } finally {
-    await found.close();
-  }
+  const { format, task, file } = request;
+  const found = await format.readBack(task, file, job, onProgress);
+  const verdicts = found
+    ? [
+        decodesVerdict(found.decodeProblem),
+        ...shapeVerdicts(task.shape, found.shape, format.toleranceMs),
+        clippingVerdict(request, found),
+        soundVerdict(task, found),
+      ]
+    : [decodesVerdict('No')];
+  return {
+    items: verdicts.map(({ reason, ...item }) => item),
+    failureReason: verdicts.find((verdict) => !verdict.passed)?.reason ?? null,
+    actualDurationMs: found ? Math.round(durationMs(found.shape)) : 0,
+  };
 }

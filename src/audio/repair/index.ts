@@ -1,7 +1,7 @@
 export { fadeGain } from './apply';
 export { renderedBars } from './bars';
 export { DEFAULT_REPAIR } from './defaults';
-export { outerSpan, sourceSpansOf } from './joins';
+export { joinReachFrames, outerSpan, sourceSpansOf } from './joins';
 export { levellingsOf, planFades } from './levels';
 export { measurePieces, totalsOfPieces, type MeasuredPiece } from './pieces';
 export { plainPlan, planRender } from './plan';

@@ -16,8 +16,6 @@ interface HashOptions {
   resumeFrom?: Sha256State;
   /** Called every 32 MB, with a state worth storing. */
   onState?: (state: Sha256State) => void | Promise<void>;
-  /** Sees the file in order as it is hashed, to spare another pass. May overwrite `bytes`. */
-  onBytes?: (bytes: Uint8Array, offsetBytes: number) => Promise<void>;
 }
 
 export async function hashFile(
@@ -40,7 +38,6 @@ export async function hashFile(
         await job.checkpoint();
         hash.update(bytes.subarray(at, at + PIECE_BYTES));
       }
-      await options.onBytes?.(bytes, offsetBytes);
       offsetBytes += bytes.length;
       options.onProgress?.(offsetBytes / file.sizeBytes);
       if (offsetBytes - stateBytes >= STATE_EVERY_BYTES) {

@@ -1,5 +1,4 @@
 import { CLIP_LEVEL } from '../decibels';
-import type { WavBits } from './header';
 
 export interface Level {
   /** Linear, and above 1 where the signal passes full scale. */
@@ -38,7 +37,7 @@ export function measureLevel(level: Level, values: Int16Array | Float32Array, fu
 }
 
 /** Adds samples as a WAV file stores them to `level`. */
-export function measureStoredLevel(level: Level, bytes: Uint8Array, bits: WavBits) {
+export function measureStoredLevel(level: Level, bytes: Uint8Array, bits: 16 | 24) {
   if (bits === 16) {
     const { buffer, byteOffset } = bytes.byteOffset % 2 === 0 ? bytes : new Uint8Array(bytes);
     return measureLevel(level, new Int16Array(buffer, byteOffset, bytes.length / 2), 0x8000);

@@ -1,9 +1,9 @@
 import type { Samples } from '../types';
-import type { WavBits } from './header';
-import { noteSample, unremarkableUpTo, type Level } from './level';
+import type { WavDepth } from './header';
+import { measureLevel, noteSample, unremarkableUpTo, type Level } from './level';
 
 // Samples round to the nearest step, with no dither, so that one which the depth holds comes out
-// unchanged. At both depths the clipping line lies less than half a step above a step, so nothing
+// unchanged. At 16 and 24 bits the clipping line lies less than half a step above a step, so nothing
 // under the line rounds over it.
 
 /**
@@ -16,20 +16,21 @@ const ROUNDER = 1.5 * 2 ** 52;
 const REMARKABLE_RUN_FRAMES = 8;
 
 interface Output {
-  readonly bits: WavBits;
+  readonly depth: WavDepth;
   /** Interleaved, with room for every frame. At offset 0 of its own buffer. */
   readonly bytes: Uint8Array;
   readonly level: Level;
 }
 
-/** Stores frames `from` up to `to` of one channel, at any depth. */
+/** Stores frames `from` up to `to` of one channel, at 16 or 24 bits. */
 function storeChannel(
   samples: Samples,
   channel: number,
   from: number,
   to: number,
-  { bits, bytes: out, level }: Output,
+  { depth, bytes: out, level }: Output,
 ) {
+  const bits = depth === 24 ? 24 : 16;
   const input = samples[channel];
   const step = (samples.length * bits) / 8;
   const fullScale = bits === 24 ? 0x800000 : 0x8000;
@@ -90,9 +91,36 @@ function storeStereoWithin(
   return to;
 }
 
+/** The depths that only a source's own can ask for. Floats are not clamped. */
+function storeRareDepth(samples: Samples, from: number, to: number, output: Output) {
+  const { depth, bytes, level } = output;
+  const out =
+    depth === 8
+      ? bytes
+      : new (depth === 32 ? Int32Array : depth === 'float32' ? Float32Array : Float64Array)(
+          bytes.buffer as ArrayBuffer,
+        );
+  const isFloat = typeof depth === 'string';
+  const fullScale = depth === 8 ? 0x80 : 0x80000000;
+  const highest = 1 - 1 / fullScale;
+  // Eight-bit samples are unsigned.
+  const rounder = depth === 8 ? ROUNDER + fullScale : ROUNDER;
+  const channels = samples.length;
+  samples.forEach((input, channel) => {
+    measureLevel(level, input.subarray(from, to), 1);
+    for (let i = from, at = from * channels + channel; i < to; i += 1, at += channels) {
+      const sample = input[i];
+      out[at] = isFloat
+        ? sample
+        : (sample < -1 ? -1 : sample > highest ? highest : sample) * fullScale + rounder;
+    }
+  });
+}
+
 /** Stores frames `from` up to `to`, and adds them, as they were before clamping, to the level. */
 export function quantize(samples: Samples, from: number, to: number, output: Output): void {
-  if (output.bits !== 16 || samples.length !== 2) {
+  if (output.depth !== 16 && output.depth !== 24) return storeRareDepth(samples, from, to, output);
+  if (output.depth !== 16 || samples.length !== 2) {
     return samples.forEach((_, channel) => storeChannel(samples, channel, from, to, output));
   }
   const frames = new Int32Array(output.bytes.buffer);

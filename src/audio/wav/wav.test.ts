@@ -9,12 +9,12 @@ import { freeJob } from '@test/job';
 import { memoryFile, memoryReader } from '@test/memory';
 import { ffmpegDecode, seededRandom, snrDb, sox, splitChannels, tempDir } from '@test/reference';
 
-import { wavSizeBytes, writeWav, type WavBits } from '.';
+import { wavSizeBytes, writeWav } from '.';
 import { measureStoredLevel } from './level';
 
-const DEPTHS: WavBits[] = [16, 24];
+const DEPTHS = [16, 24] as const;
 
-async function write(reader: AudioReader, bits: WavBits) {
+async function write(reader: AudioReader, bits: 16 | 24) {
   const file = memoryFile();
   const level = await writeWav(reader, file, bits, freeJob);
   const written = (await probePcm(file))!.reader;

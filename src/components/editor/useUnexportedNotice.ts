@@ -2,11 +2,10 @@ import { useFocusEffect, useNavigation } from 'expo-router';
 import { useCallback } from 'react';
 
 import { clipsOf, type EditorState } from '@/actions/editor';
+import { exportStanding } from '@/actions/export';
 import { showToast } from '@/components/shared/toast';
 import { useEditor } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
-
-import { exportStanding } from './clips/exportStanding';
 
 const NOTICE_MS = 4000;
 
@@ -14,7 +13,7 @@ function tellOfUnexported(state: EditorState) {
   const record = libraryStore.getState().records[state.projectId];
   if (!record) return;
   const clips = clipsOf(state);
-  const count = clips.filter((clip) => exportStanding(clip, record.exports) === 'never').length;
+  const count = clips.filter((clip) => exportStanding(record, clip) === 'never').length;
   if (count === 0) return;
   const subject = clips.length === 1 ? 'This clip' : `${count} of ${clips.length} clips`;
   showToast(

@@ -1,62 +1,70 @@
 import { StyleSheet, View } from 'react-native';
 
-import { Button } from '@/components/shared/Button';
-import { exportName, formatBytes, formatLabel } from '@/components/shared/format';
+import { exportFileName } from '@/actions/export';
+import { formatBytes } from '@/components/shared/format';
 import { Group } from '@/components/shared/Group';
 import { Text } from '@/components/shared/Text';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
-import { useEditorState } from '@/hooks/useEditor';
-import type { ExportRecord } from '@/storage/schema';
+import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 import { formatMs } from '@/trim/timeText';
 
 import { MadeFrom } from './MadeFrom';
 import { SaveActions } from './SaveActions';
 import { VerificationCard } from './VerificationCard';
+import { formatText } from './wording';
 
 interface Props {
-  record: ExportRecord;
-  /** Offered after a failure. */
-  remedy: { title: string; onPress: () => void } | null;
+  record: ProjectRecord;
+  exported: ExportRecord;
+  /** What had to be changed for it, and why. */
+  notes: string[];
 }
 
-/** The export of the cut and settings now on screen. */
-export function ExportResult({ record, remedy }: Props) {
-  const sampleRate = useEditorState((state) => state.source.sampleRate);
-  const failed = record.status === 'failed';
-
+export function ExportResult({ record, exported, notes }: Props) {
+  const { status, savedName } = exported;
+  const name = exportFileName(record, exported);
   return (
     <>
       <Group>
         <View style={styles.card}>
           <View style={styles.summary}>
-            <VerdictIcon passed={!failed} size={28} />
+            <VerdictIcon passed={status !== 'failed'} size={28} />
             <View style={styles.words}>
               <Text variant="title" role="status">
                 Export{' '}
                 <Text variant="title" testID="export-status">
-                  {record.status}
+                  {status}
                 </Text>
               </Text>
-              {failed ? (
+              {status === 'failed' ? (
                 <Text variant="caption" testID="export-failure">
-                  {record.failureReason}
+                  {formatText(exported)}: {exported.failureReason}
                 </Text>
               ) : (
                 <Text variant="caption" color="secondaryText" testID="export-summary">
-                  {exportName(record)}
+                  {savedName && savedName !== name ? `${name} (saved as ${savedName})` : name}
                   {'\n'}
-                  {formatMs(record.actualDurationMs)} · {formatBytes(record.sizeBytes)} ·{' '}
-                  {formatLabel(record.format, record.bitrateKbps)}
+                  {formatMs(exported.actualDurationMs)} · {formatBytes(exported.sizeBytes)} ·{' '}
+                  {formatText(exported)}
                 </Text>
               )}
             </View>
           </View>
-          {remedy && <Button kind="primary" {...remedy} testID="export-fix" />}
-          <SaveActions record={record} />
+          <SaveActions exported={exported} />
+          {notes.length > 0 && (
+            <Text
+              variant="caption"
+              color="secondaryText"
+              style={styles.notes}
+              testID="export-notes"
+            >
+              {notes.join(' ')}
+            </Text>
+          )}
         </View>
       </Group>
-      <VerificationCard record={record} />
-      <MadeFrom record={record} sampleRate={sampleRate} />
+      <VerificationCard exported={exported} />
+      <MadeFrom exported={exported} source={record.source} />
     </>
   );
 }
@@ -65,4 +73,5 @@ const styles = StyleSheet.create({
   card: { padding: 12, gap: 8 },
   summary: { flexDirection: 'row', alignItems: 'center', gap: 12, padding: 4, paddingTop: 0 },
   words: { flex: 1, gap: 2 },
+  notes: { paddingHorizontal: 4 },
 });

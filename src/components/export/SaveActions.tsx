@@ -1,51 +1,79 @@
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
-import { canChooseFolder } from '@/actions/save';
+import { deliveryStore, exportFileName, saveFiles, shareFileOf } from '@/actions/export';
+import { canChooseFolder, saveStore } from '@/actions/save';
+import { formatCount } from '@/audio/numberText';
 import { Button } from '@/components/shared/Button';
 import { Notice } from '@/components/shared/Notice';
-import type { ExportRecord } from '@/storage/schema';
+import { showToast } from '@/components/shared/toast';
+import { hasFile } from '@/storage/records';
+import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 
-import { chooseFolder, deliveryStore, share } from './delivery';
+export const chooseFolder = (exports: readonly ExportRecord[]): void =>
+  void saveFiles(exports).then((savedCount) => {
+    if (savedCount > 0) showToast(`${formatCount(savedCount, 'file')} saved to your folder`);
+  });
 
-export function SaveActions({ record }: { record: ExportRecord }) {
-  const delivery = useStore(deliveryStore, (all) => all[record.id]);
-  const disabled = record.status !== 'verified' && record.status !== 'saved';
-  // Until the file has left the app, saving it is the next step.
-  const savingKind = record.status === 'verified' ? 'primary' : 'plain';
+/** Why the last save or share failed, if it was of any of these exports. */
+export function DeliveryProblem({
+  record,
+  exports,
+}: {
+  record: ProjectRecord;
+  exports: readonly ExportRecord[];
+}) {
+  const problems = useStore(deliveryStore, (state) => state.problems);
+  const failed = exports.filter(({ id }) => problems.has(id));
+  if (failed.length === 0) return null;
+  const names = failed.map((exported) => exportFileName(record, exported)).join(', ');
+  const reasons = [...new Set(failed.map(({ id }) => problems.get(id)))].join(' ');
+  return <Notice tone="error" message={`${names}: ${reasons}`} testID="save-error" />;
+}
+
+export function SaveActions({ exported }: { exported: ExportRecord }) {
+  const saving = useStore(saveStore, ({ running }) => running !== null);
+  const disabled = !hasFile(exported);
+  // Until the file has left the app, that is the next step.
+  const kind = exported.status === 'verified' ? 'primary' : 'plain';
+  const share = () => void shareFileOf(exported);
+  const saveAgain = (
+    <Button
+      kind={canChooseFolder ? 'plain' : kind}
+      title="Save again"
+      disabled={disabled}
+      onPress={share}
+      testID="export-save-again"
+    />
+  );
   return (
     <View style={styles.actions}>
-      {delivery?.error && <Notice tone="error" message={delivery.error} testID="save-error" />}
-      {canChooseFolder && (
-        <Button
-          kind={savingKind}
-          icon="folder"
-          title={delivery?.saving ? 'Saving…' : 'Choose folder'}
-          disabled={disabled || delivery?.saving}
-          onPress={() => void chooseFolder(record)}
-          testID="export-choose-folder"
-        />
-      )}
       <View style={styles.pair}>
         <View style={styles.half}>
-          <Button
-            title="Save again"
-            disabled={disabled}
-            onPress={() => void share(record)}
-            testID="export-save-again"
-          />
+          {canChooseFolder ? (
+            <Button
+              kind={kind}
+              title="Choose folder"
+              disabled={disabled || saving}
+              onPress={() => chooseFolder([exported])}
+              testID="export-choose-folder"
+            />
+          ) : (
+            saveAgain
+          )}
         </View>
         <View style={styles.half}>
           <Button
-            kind={canChooseFolder ? 'plain' : savingKind}
+            kind={kind}
             icon="share"
             title="Share"
             disabled={disabled}
-            onPress={() => void share(record)}
+            onPress={share}
             testID="export-share"
           />
         </View>
       </View>
+      {canChooseFolder && saveAgain}
     </View>
   );
 }

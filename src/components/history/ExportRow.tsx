@@ -1,13 +1,15 @@
 import { StyleSheet, View } from 'react-native';
 
-import { restoreExport } from '@/actions/editor';
-import { isCurrentExport } from '@/actions/export';
+import { isOfClip, restoreWithOptions } from '@/actions/export';
+import { MAX_CLIPS } from '@/audio/edit';
 import { stageHref } from '@/components/editor/stages';
+import { SaveProgress } from '@/components/export/ExportProgress';
 import { MadeFrom } from '@/components/export/MadeFrom';
-import { SaveActions } from '@/components/export/SaveActions';
+import { DeliveryProblem, SaveActions } from '@/components/export/SaveActions';
 import { VerificationCard } from '@/components/export/VerificationCard';
+import { formatText, listedName, shapeText } from '@/components/export/wording';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
-import { exportName, formatDateTime, formatLabel } from '@/components/shared/format';
+import { formatDateTime } from '@/components/shared/format';
 import { Group } from '@/components/shared/Group';
 import { Icon } from '@/components/shared/Icon';
 import { Row } from '@/components/shared/Row';
@@ -22,7 +24,7 @@ import { formatMs, shownTimes } from '@/trim/timeText';
 
 interface Props {
   record: ProjectRecord;
-  made: ExportRecord;
+  exported: ExportRecord;
   expanded: boolean;
   onToggle: () => void;
   onDelete: () => void;
@@ -31,23 +33,20 @@ interface Props {
 const DIGEST_PREFIX_CHARACTERS = 12;
 const OUTDATED = 'Made from another cut or settings';
 
-export function ExportRow({ record, made, expanded, onToggle, onDelete }: Props) {
+export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Props) {
   const palette = usePalette();
-  const { selection, repair, source } = record;
-  const isCurrent = isCurrentExport(made, { ...selection, repair }, source);
-  const facts = [
-    formatLabel(made.format, made.bitrateKbps),
-    formatMs(made.actualDurationMs || made.expectedDurationMs),
-  ];
-  const name = exportName(made);
-  // Clips of one recording often share a name and a length, but not a start.
-  const origin = `From ${formatMs(shownTimes(made.madeFrom.cut, source.sampleRate).startMs)}`;
-  const date = formatDateTime(made.createdAt);
-  const spoken = [name, date, origin, ...facts, EXPORT_STATUS_LOOKS[made.status].word];
+  const { clips, source } = record;
+  const isCurrent = clips.some((clip) => isOfClip(exported, clip, source));
+  const facts = [formatText(exported), shapeText(exported)];
+  const name = listedName(record, exported);
+  // Exports of one clip often share a name and a length, but not a start.
+  const origin = `${formatMs(exported.actualDurationMs || exported.expectedDurationMs)} from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
+  const date = formatDateTime(exported.createdAt);
+  const spoken = [name, date, origin, ...facts, EXPORT_STATUS_LOOKS[exported.status].word];
 
-  const restore = async () => {
-    await restoreExport(made);
-    openFromLibrary(stageHref(made.projectId, 'prepare'));
+  const restore = () => {
+    if (!restoreWithOptions(exported)) return showToast(`A project holds up to ${MAX_CLIPS} clips`);
+    openFromLibrary(stageHref(exported.projectId, 'prepare'));
     showToast('Cut and repairs restored');
   };
 
@@ -69,12 +68,14 @@ export function ExportRow({ record, made, expanded, onToggle, onDelete }: Props)
               {facts.join(' · ')}
             </Text>
             <Text variant="subtitle" color="secondaryText">
-              {origin} · {date}
+              {origin}
+              {'\n'}
+              {date}
             </Text>
             <View style={styles.outcome}>
-              <ExportStatusMark status={made.status} />
+              <ExportStatusMark status={exported.status} />
               <Text variant="caption" color="secondaryText" style={styles.digest}>
-                {made.failureReason ?? made.sha256?.slice(0, DIGEST_PREFIX_CHARACTERS)}
+                {exported.failureReason ?? exported.sha256?.slice(0, DIGEST_PREFIX_CHARACTERS)}
               </Text>
             </View>
             {!isCurrent && (
@@ -89,18 +90,20 @@ export function ExportRow({ record, made, expanded, onToggle, onDelete }: Props)
             color={palette.secondaryText}
           />
         </Touchable>
-        {expanded && hasFile(made) && (
+        {expanded && hasFile(exported) && (
           <View style={styles.saving}>
-            <SaveActions record={made} />
+            <SaveActions exported={exported} />
+            <SaveProgress />
+            <DeliveryProblem record={record} exports={[exported]} />
           </View>
         )}
-        {expanded && !isCurrent && <Row title="Restore this cut" onPress={() => void restore()} />}
+        {expanded && !isCurrent && <Row title="Restore this cut" onPress={restore} />}
         {expanded && <Row title="Delete export" danger onPress={onDelete} />}
       </Group>
       {expanded && (
         <>
-          <MadeFrom record={made} sampleRate={source.sampleRate} />
-          <VerificationCard record={made} />
+          <MadeFrom exported={exported} source={source} />
+          <VerificationCard exported={exported} />
         </>
       )}
     </View>
@@ -118,7 +121,7 @@ const styles = StyleSheet.create({
     paddingVertical: 12,
     outlineOffset: -3,
   },
-  saving: { paddingHorizontal: 16, paddingVertical: 12 },
+  saving: { gap: 8, paddingHorizontal: 16, paddingVertical: 12 },
   words: { flex: 1, gap: 3 },
   outcome: {
     flexDirection: 'row',

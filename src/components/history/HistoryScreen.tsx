@@ -6,11 +6,12 @@ import { useStore } from 'zustand';
 
 import { deleteExport } from '@/actions/manage';
 import { stageHref } from '@/components/editor/stages';
+import { listedName } from '@/components/export/wording';
 import { Button } from '@/components/shared/Button';
 import { ConfirmDialog } from '@/components/shared/ConfirmDialog';
-import { exportName } from '@/components/shared/format';
 import { Message } from '@/components/shared/Message';
 import { RoundButton } from '@/components/shared/RoundButton';
+import { Text } from '@/components/shared/Text';
 import { TitledScreen } from '@/components/shared/TitledScreen';
 import { showErrorToast } from '@/components/shared/toast';
 import { goBack, openFromLibrary } from '@/components/shell/navigation';
@@ -19,6 +20,7 @@ import { libraryStore } from '@/storage/library';
 import type { ExportRecord } from '@/storage/schema';
 import { READING_WIDTH_PT } from '@/theme';
 
+import { historyEntries } from './entries';
 import { ExportRow } from './ExportRow';
 
 export function HistoryScreen({ projectId }: { projectId: string }) {
@@ -55,17 +57,29 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
             </>
           ) : (
             <FlashList
-              data={[...record.exports].reverse()}
-              keyExtractor={(made) => made.id}
-              renderItem={({ item }) => (
-                <ExportRow
-                  record={record}
-                  made={item}
-                  expanded={item.id === expandedId}
-                  onToggle={() => setExpandedId(item.id === expandedId ? null : item.id)}
-                  onDelete={() => setDoomed(item)}
-                />
-              )}
+              data={historyEntries(record)}
+              keyExtractor={({ key }) => key}
+              getItemType={(entry) => ('heading' in entry ? 'heading' : 'export')}
+              renderItem={({ item }) =>
+                'heading' in item ? (
+                  <Text
+                    role="heading"
+                    variant="heading"
+                    style={styles.heading}
+                    testID="history-clip"
+                  >
+                    {item.heading}
+                  </Text>
+                ) : (
+                  <ExportRow
+                    record={record}
+                    exported={item.exported}
+                    expanded={item.key === expandedId}
+                    onToggle={() => setExpandedId(item.key === expandedId ? null : item.key)}
+                    onDelete={() => setDoomed(item.exported)}
+                  />
+                )
+              }
               ListHeaderComponent={largeTitle}
               contentContainerStyle={{ paddingBottom: insets.bottom + 24 }}
               maintainVisibleContentPosition={{ disabled: true }}
@@ -75,7 +89,7 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
           {doomed && (
             <ConfirmDialog
               visible
-              title={`Delete “${exportName(doomed)}”?`}
+              title={`Delete “${listedName(record, doomed)}”?`}
               message="The app’s copy will be removed. A copy saved to one of your folders stays."
               confirmTitle="Delete"
               onConfirm={() => deleteExport(projectId, doomed.id).catch(showErrorToast)}
@@ -90,4 +104,5 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
 
 const styles = StyleSheet.create({
   column: { flex: 1, width: '100%', maxWidth: READING_WIDTH_PT, alignSelf: 'center' },
+  heading: { paddingHorizontal: 20, paddingTop: 12, paddingBottom: 8 },
 });

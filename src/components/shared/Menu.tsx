@@ -20,7 +20,9 @@ import { useClosingAction } from './useClosingAction';
 
 interface MenuItem {
   title: string;
-  icon: IconName;
+  icon?: IconName;
+  /** For one of several choices: whether it is the one in force. */
+  checked?: boolean;
   /** Called after the menu's `onClose`. */
   onPress: () => void;
   danger?: boolean;
@@ -79,16 +81,18 @@ export function Menu({ visible, onClose, anchor, items }: Props) {
             <Touchable
               key={item.title}
               role="menuitem"
-              label={item.title}
+              label={item.checked ? `${item.title}, chosen` : item.title}
               testID={item.testID}
               onPress={() => closeThen(item.onPress)}
               style={styles.item}
             >
-              <Icon
-                name={item.icon}
-                size={20}
-                color={item.danger ? palette.dangerText : undefined}
-              />
+              <View style={item.checked === false && styles.unchecked}>
+                <Icon
+                  name={item.icon ?? 'check'}
+                  size={20}
+                  color={item.danger ? palette.dangerText : undefined}
+                />
+              </View>
               <Text color={item.danger ? 'dangerText' : 'text'} style={styles.title}>
                 {item.title}
               </Text>
@@ -125,4 +129,5 @@ const makeStyles = (palette: Palette) =>
       outlineOffset: -3,
     },
     title: { flex: 1 },
+    unchecked: { opacity: 0 },
   });

@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 
-import { formatBytes, formatLabel } from './format';
+import { formatBytes } from './format';
 
 it.each([
   [0, '0 B'],
@@ -12,10 +12,4 @@ it.each([
   [2 * 1024 ** 3, '2.0 GB'],
 ])('shows %d bytes as %s', (bytes, text) => {
   expect(formatBytes(bytes)).toBe(text);
-});
-
-it('names a bit rate for M4A only', () => {
-  expect(formatLabel('m4a', 192)).toBe('M4A 192 kbps');
-  expect(formatLabel('m4a')).toBe('M4A');
-  expect(formatLabel('wav24', 192)).toBe('WAV 24-bit');
 });

@@ -1,6 +1,5 @@
 import { format as formatPattern } from 'date-fns/format';
 
-import type { ExportRecord } from '@/storage/schema';
 import { formatMs } from '@/trim/timeText';
 
 const UNITS = ['B', 'KB', 'MB', 'GB', 'TB'];
@@ -15,16 +14,6 @@ export function formatBytes(bytes: number): string {
   }
   return `${amount.toFixed(unit > 0 && amount < 99.95 ? 1 : 0)} ${UNITS[unit]}`;
 }
-
-const FORMAT_LABELS = { wav16: 'WAV 16-bit', wav24: 'WAV 24-bit', m4a: 'M4A' };
-
-export function formatLabel(format: ExportRecord['format'], bitrateKbps?: number | null): string {
-  const label = FORMAT_LABELS[format];
-  return format === 'm4a' && bitrateKbps ? `${label} ${bitrateKbps} kbps` : label;
-}
-
-/** A folder may have numbered the name, and the user knows the file by that one. */
-export const exportName = (made: ExportRecord) => made.savedName ?? made.fileName;
 
 export const dateText = (isoTime: string) => formatPattern(isoTime, 'd MMM yyyy');
 

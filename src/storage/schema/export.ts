@@ -1,35 +1,55 @@
 import * as v from 'valibot';
 
+import { FAULT_CODES } from '@/audio/errors';
+import { BITRATES_KBPS, FORMAT_CHOICES, RATE_CHOICES } from '@/audio/export/options';
+import { FORMAT_IDS } from '@/audio/types';
+
 import { editSchema } from './clip';
 import { count, id, isoTime, sha256 } from './fields';
 
-export const exportFormat = v.picklist(['wav16', 'wav24', 'm4a']);
+export const TYPED_NAME_MAX_LENGTH = 255;
 
 /** What the user has chosen on the Export stage. The rest follows the defaults. */
-export const exportChoiceSchema = v.partial(v.object({ format: exportFormat }));
+export const exportChoiceSchema = v.object({
+  options: v.object({
+    format: v.exactOptional(v.picklist(FORMAT_CHOICES)),
+    bitrateKbps: v.exactOptional(v.picklist(BITRATES_KBPS)),
+    sampleRate: v.exactOptional(v.picklist(RATE_CHOICES)),
+  }),
+  /** Each with the names that it was typed over, so that a later rename can take its place. */
+  typedNames: v.array(
+    v.object({ clipId: id, text: v.string(), clipName: v.string(), projectName: v.string() }),
+  ),
+});
 
 export const exportRecordSchema = v.object({
   id,
   projectId: id,
   createdAt: isoTime,
-  format: exportFormat,
+  format: v.picklist(FORMAT_IDS),
   bitrateKbps: v.nullable(count),
   sampleRate: count,
   channels: count,
   expectedDurationMs: count,
   actualDurationMs: count,
   sizeBytes: count,
-  /** Null until the file has been verified. */
+  /** Null until some time after the file has been verified. */
   sha256: v.nullable(sha256),
   status: v.picklist(['rendering', 'verifying', 'verified', 'failed', 'saved']),
   failureReason: v.nullable(v.string()),
+  /** Null also for an interruption, and for an error that nothing foresaw. */
+  failureCode: v.nullable(v.picklist([...FAULT_CODES, 'verification'])),
   privateUri: v.string(),
   savedName: v.nullable(v.string()),
   fileName: v.string(),
+  /** Null where the file took its clip's or its project's name. */
+  typedName: v.nullable(v.string()),
   clipId: id,
   /** As it was at the time. It names the export once its clip is deleted. */
   clipName: v.string(),
   madeFrom: editSchema,
+  /** Normalize stopped short of its target. */
+  gainCapped: v.boolean(),
   verification: v.array(
     v.object({
       id: v.picklist(['decodes', 'sampleRate', 'channels', 'duration', 'clipping', 'edges']),

@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 
 import { activeClip, clipsOf } from '@/actions/editor';
+import { exportStanding } from '@/actions/export';
 import type { Clip } from '@/audio/edit';
 import { formatCount } from '@/audio/numberText';
 import { Overlay } from '@/components/shared/Overlay';
@@ -14,8 +15,6 @@ import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
 import { RADIUS, READING_WIDTH_PT, useTextScale, useThemedSheet, type Palette } from '@/theme';
 import { formatFrames } from '@/trim/timeText';
-
-import { exportStanding } from './exportStanding';
 
 const ROW_PT = 60;
 const STANDING_LOOKS = {
@@ -30,7 +29,7 @@ function ClipRow({ clip, onPress }: { clip: Clip; onPress: () => void }) {
   const sampleRate = useEditorState((state) => state.source.sampleRate);
   const active = useEditorState((state) => activeClip(state).id === clip.id);
   const standing = useStore(libraryStore, ({ records }) =>
-    exportStanding(clip, records[projectId]?.exports ?? []),
+    records[projectId] ? exportStanding(records[projectId], clip) : 'never',
   );
   const { words, color } = STANDING_LOOKS[standing];
   const { startFrame, endFrame } = clip.edit.cut;

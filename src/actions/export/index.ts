@@ -1,0 +1,10 @@
+export { m4aAvailable as encoderAvailable } from '@/platform/encoder';
+export { freeBytes } from '../space';
+export { chooseOptions, chosenOptions } from './choice';
+export { deliveryStore, saveFiles, shareFileOf } from './delivery';
+export { digestStore } from './digest';
+export { clipFileStem, exportFileName, typeFileName } from './names';
+export { type ExportOutlook, outlookOf } from './outlook';
+export { cancelExport, exportClips, type ExportOutcome, exportStore } from './run';
+export { exportStanding, isOfClip, latestExportWithFile } from './standing';
+export { exportFromEditor, restoreWithOptions } from './workflow';

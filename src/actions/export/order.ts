@@ -1,0 +1,75 @@
+/** Gets one clip ready to render: plans it, and makes the fixes without which it is known to fail. */
+import { measureChecks } from '@/audio/checks';
+import type { Clip } from '@/audio/edit';
+import type { SourceFacts } from '@/audio/export/formats/types';
+import { findObstacles, joinFixes } from '@/audio/export/obstacles';
+import {
+  type ExportOptions,
+  inspectOriginal,
+  originalRefusal,
+  targetOf,
+} from '@/audio/export/options';
+import { planRender, type RenderPlan } from '@/audio/repair';
+import type { Job } from '@/audio/scheduler';
+import { m4aAvailable } from '@/platform/encoder';
+
+import type { HeldSource } from '../openSources';
+import { fallbackFormat } from './choice';
+
+/** One file to be made. */
+export interface ExportOrder {
+  readonly clip: Clip;
+  readonly options: ExportOptions;
+}
+
+export interface ReadyOrder extends ExportOrder {
+  readonly plan: RenderPlan;
+  /** Why it differs from what was ordered, in sentences. */
+  readonly notes: string[];
+}
+
+/** A mono mix has a level of its own, which only a second look can judge. */
+const MAX_ROUNDS_OF_FIXES = 2;
+
+export async function readyOrder(
+  order: ExportOrder,
+  source: SourceFacts,
+  audio: HeldSource,
+  job: Job,
+): Promise<ReadyOrder> {
+  const notes: string[] = [];
+  let { options } = order;
+  let { edit } = order.clip;
+  for (let round = 0; ; round += 1) {
+    const plan = await planRender(audio, edit, job);
+    const facts = { source, splice: plan.splice, repair: edit.repair };
+    const target = targetOf(facts, options);
+
+    if (options.format === 'original') {
+      const refusal = originalRefusal(target);
+      const found = refusal ? { refusal } : await inspectOriginal(source, plan, audio.reader, job);
+      if (found && 'refusal' in found) {
+        notes.push(found.refusal);
+        options = { ...options, format: fallbackFormat(source) };
+      }
+    }
+
+    const addsNoClipping = options.format === 'original' && !target.repaired;
+    const checks = addsNoClipping ? null : (await measureChecks(audio, plan, job)).checks;
+    // Only the user may trade quality for space, so a lack of it is left to fail.
+    const obstacles = findObstacles({
+      ...facts,
+      options,
+      checks,
+      freeBytes: null,
+      encoderAvailable: m4aAvailable,
+    });
+    const fix = joinFixes(obstacles.map((obstacle) => obstacle.fix));
+    if (!fix || round === MAX_ROUNDS_OF_FIXES)
+      return { clip: { ...order.clip, edit }, options, plan, notes };
+
+    notes.push(...obstacles.map(({ message }) => message), `Export had to ${fix.label}.`);
+    options = { ...options, ...fix.options };
+    if (fix.repair) edit = { ...edit, repair: { ...edit.repair, ...fix.repair } };
+  }
+}

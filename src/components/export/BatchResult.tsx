@@ -1,0 +1,67 @@
+import { StyleSheet, View } from 'react-native';
+
+import type { ExportOutcome } from '@/actions/export';
+import { canChooseFolder } from '@/actions/save';
+import { formatCount } from '@/audio/numberText';
+import { Button } from '@/components/shared/Button';
+import { ExportStatusMark } from '@/components/shared/ExportStatusMark';
+import { Group } from '@/components/shared/Group';
+import { Row } from '@/components/shared/Row';
+import { Text } from '@/components/shared/Text';
+import { VerdictIcon } from '@/components/shared/VerdictIcon';
+import { hasFile } from '@/storage/records';
+import type { ProjectRecord } from '@/storage/schema';
+
+import { chooseFolder } from './SaveActions';
+import { listedName, outcomeText } from './wording';
+
+/** How "Export all" went for each clip, with the failures first. */
+export function BatchResult({
+  record,
+  outcome,
+}: {
+  record: ProjectRecord;
+  outcome: ExportOutcome;
+}) {
+  const notesById = new Map(outcome.exports.map(({ id, notes }) => [id, notes.join(' ')]));
+  const exports = record.exports.filter(({ id }) => notesById.has(id));
+  const files = exports.filter(hasFile);
+  const unsaved = files.filter(({ status }) => status !== 'saved');
+  return (
+    <Group>
+      <View style={styles.head}>
+        <View style={styles.summary}>
+          <VerdictIcon passed={files.length === outcome.clipCount} size={28} />
+          <Text variant="title" role="status" style={styles.title} testID="export-all-status">
+            {outcomeText(exports, outcome.clipCount)}
+          </Text>
+        </View>
+        {canChooseFolder && unsaved.length > 0 && (
+          <Button
+            kind="primary"
+            icon="folder"
+            title={`Choose folder for ${formatCount(unsaved.length, 'file')}`}
+            onPress={() => chooseFolder(unsaved)}
+            testID="export-all-choose-folder"
+          />
+        )}
+      </View>
+      {[...exports.filter((exported) => !hasFile(exported)), ...files].map((exported) => (
+        <Row
+          key={exported.id}
+          title={listedName(record, exported)}
+          subtitle={exported.failureReason ?? notesById.get(exported.id)}
+          testID="export-all-row"
+        >
+          <ExportStatusMark status={exported.status} />
+        </Row>
+      ))}
+    </Group>
+  );
+}
+
+const styles = StyleSheet.create({
+  head: { padding: 12, gap: 12 },
+  summary: { flexDirection: 'row', alignItems: 'center', gap: 12, paddingHorizontal: 4 },
+  title: { flex: 1 },
+});

@@ -1,0 +1,129 @@
+import { useEffect, useRef } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
+
+import { currentReport } from '@/actions/editor';
+import { exportFromEditor, type ExportOutlook, exportStore } from '@/actions/export';
+import { canChooseFolder, saveStore } from '@/actions/save';
+import { MIX_CANCELS_MESSAGE } from '@/audio/export/obstacles';
+import { Button } from '@/components/shared/Button';
+import { Notice } from '@/components/shared/Notice';
+import { showErrorToast, showToast } from '@/components/shared/toast';
+import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { hasFile } from '@/storage/records';
+import type { ProjectRecord } from '@/storage/schema';
+import { useThemedSheet, type Palette } from '@/theme';
+
+import { ExportProgress, SaveProgress } from './ExportProgress';
+import { chooseFolder, DeliveryProblem } from './SaveActions';
+import { mainButtonTitle, outcomeText } from './wording';
+
+/** Exports, and then asks for a folder. A user who has moved on is only told how it went. */
+function useExportButtons({ fix }: ExportOutlook) {
+  const editor = useEditor();
+  const onScreen = useRef(true);
+  useEffect(() => {
+    onScreen.current = true;
+    return () => {
+      onScreen.current = false;
+    };
+  }, []);
+
+  return (scope: 'active' | 'all') =>
+    exportFromEditor(editor, scope, scope === 'active' ? fix : null).then((exports) => {
+      if (exports.length === 0) return;
+      if (!onScreen.current) showToast(outcomeText(exports));
+      else if (canChooseFolder && exports.some(hasFile)) chooseFolder(exports.filter(hasFile));
+    }, showErrorToast);
+}
+
+/** The foot of the Export stage: what stands in the way, and the buttons or the progress. */
+export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook: ExportOutlook }) {
+  const styles = useThemedSheet(makeStyles);
+  const editor = useEditor();
+  const start = useExportButtons(outlook);
+  const exporting = useStore(exportStore, ({ running }) => running !== null);
+  const saving = useStore(saveStore, ({ running }) => running !== null);
+  const mixCancels = useEditorState((state) => Boolean(currentReport(state)?.mixCancels));
+  const awaitsLevel = useEditorState(
+    (state) => !currentReport(state) && state.analysis.indexProgress < 1,
+  );
+  const { obstacles, options, result } = outlook;
+  const isExported = result !== null && hasFile(result);
+
+  if (exporting || saving) {
+    return (
+      <View style={[styles.bar, styles.buttons]}>
+        {exporting ? <ExportProgress projectId={record.project.id} /> : <SaveProgress />}
+      </View>
+    );
+  }
+  return (
+    <View style={styles.bar}>
+      <ScrollView nestedScrollEnabled keyboardShouldPersistTaps="handled">
+        <DeliveryProblem record={record} exports={record.exports} />
+        {mixCancels && (
+          <Notice
+            tone="warning"
+            message={MIX_CANCELS_MESSAGE}
+            action={{
+              title: 'Keep channels',
+              onPress: () => editor.setRepair({ toMono: false }),
+              testID: 'obstacle-fix-mixCancels',
+            }}
+            testID="obstacle-mixCancels"
+          />
+        )}
+        {/* A result already says what was done about them, or why it failed. */}
+        {!result &&
+          obstacles.map(({ id, message }) => (
+            <Notice key={id} tone="warning" message={message} testID={`obstacle-${id}`} />
+          ))}
+        {awaitsLevel && !result && options.format !== 'original' && (
+          <Notice
+            tone="info"
+            message="Still measuring. If the sound clips, Export lowers it first."
+          />
+        )}
+      </ScrollView>
+      <View style={styles.buttons}>
+        {record.clips.length > 1 && (
+          <View style={styles.allButton}>
+            <Button
+              title={`Export all ${record.clips.length}`}
+              onPress={() => void start('all')}
+              testID="export-all"
+            />
+          </View>
+        )}
+        <View style={styles.mainButton}>
+          <Button
+            kind={isExported ? 'plain' : 'primary'}
+            title={mainButtonTitle(outlook)}
+            onPress={() => void start('active')}
+            testID="export-run"
+          />
+        </View>
+      </View>
+    </View>
+  );
+}
+
+const makeStyles = (palette: Palette) =>
+  StyleSheet.create({
+    bar: {
+      maxHeight: '55%',
+      borderTopWidth: StyleSheet.hairlineWidth,
+      borderTopColor: palette.hairline,
+      backgroundColor: palette.card,
+    },
+    buttons: {
+      flexDirection: 'row',
+      alignItems: 'center',
+      gap: 8,
+      paddingHorizontal: 16,
+      paddingVertical: 6,
+    },
+    allButton: { flexGrow: 1, maxWidth: '48%' },
+    mainButton: { flexGrow: 1, flexShrink: 1, minWidth: '48%' },
+  });

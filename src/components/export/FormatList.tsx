@@ -1,0 +1,26 @@
+import { chooseOptions, type ExportOutlook } from '@/actions/export';
+import { formatBytes } from '@/components/shared/format';
+
+import { ChoiceRows } from './ChoiceRows';
+
+export function FormatList({ projectId, outlook }: { projectId: string; outlook: ExportOutlook }) {
+  return (
+    <ChoiceRows
+      label="Format"
+      rows={outlook.offers.map(({ choice, title, reason, sizeBytes }) => ({
+        value: choice,
+        title,
+        reason,
+        ...(sizeBytes === null ? { unavailable: true } : { detail: formatBytes(sizeBytes) }),
+        testID: `format-${choice}`,
+      }))}
+      value={outlook.options.format}
+      onChange={(format) =>
+        void chooseOptions(
+          projectId,
+          format === 'original' ? { format, sampleRate: 'source' } : { format },
+        )
+      }
+    />
+  );
+}

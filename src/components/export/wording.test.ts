@@ -1,0 +1,21 @@
+import { expect, it } from 'vitest';
+
+import { DEFAULT_REPAIR } from '@/audio/repair';
+import type { ExportRecord } from '@/storage/schema';
+
+import { appliedRepairs } from './wording';
+
+it.each([
+  [{ fadeInMs: 800, fadeOutMs: 800 }, false, ['Fade in 500 ms', 'Fade out 500 ms']],
+  [{ fadeOutMs: 300 }, false, ['Fade out 300 ms']],
+  [{ toMono: true }, false, []],
+  [{ normalize: true }, false, ['Normalized to −1.0 dBFS']],
+  [{ normalize: true }, true, ['Raised as far as allowed, short of −1.0 dBFS']],
+])('lists %j as it was applied to one second of mono', (repair, gainCapped, lines) => {
+  const exported = {
+    expectedDurationMs: 1000,
+    gainCapped,
+    madeFrom: { repair: { ...DEFAULT_REPAIR, ...repair } },
+  };
+  expect(appliedRepairs(exported as ExportRecord, 1)).toEqual(lines);
+});
