@@ -14,6 +14,8 @@ function shortcutFor(event: KeyboardEvent, editor: Editor): (() => void) | undef
   const commands: Record<string, () => void> = {
     z: event.shiftKey ? editor.redo : editor.undo,
     y: editor.redo,
+    arrowleft: () => editor.jumpToPause('previous'),
+    arrowright: () => editor.jumpToPause('next'),
   };
   const plainKeys: Record<string, () => void> = {
     ' ': editor.togglePlay,
@@ -25,6 +27,8 @@ function shortcutFor(event: KeyboardEvent, editor: Editor): (() => void) | undef
     o: () => editor.setEdgeToPlayhead('end'),
     ',': () => editor.nudge(-1),
     '.': () => editor.nudge(1),
+    '[': () => editor.jumpToPause('previous'),
+    ']': () => editor.jumpToPause('next'),
     l: editor.toggleLoop,
     n: editor.newClip,
     x: isCuttingOut(state) ? editor.confirmCutOut : editor.beginCutOut,

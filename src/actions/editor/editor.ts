@@ -10,6 +10,7 @@ import { holdAudio } from './audio';
 import { changeDocument } from './changes';
 import { createClipActions, repairClip } from './clips';
 import { createCutting } from './cutting';
+import { createPauses } from './pauses';
 import { activeClip, activeEdit, clipsOf } from './selectors';
 import { keepSnapped } from './snapping';
 import { patchState, type EditorState, type EditorStore, type Stage } from './state';
@@ -24,6 +25,7 @@ function createEditor(store: EditorStore) {
   const transport = createTransport(store);
   const cutting = createCutting(store, transport);
   const zooming = createZoom(store, transport);
+  const pauses = createPauses(store, transport);
   const snapping = keepSnapped(store);
   const stopAnalysis = keepAnalysed(store);
   const releaseAudio = holdAudio(store);
@@ -33,6 +35,7 @@ function createEditor(store: EditorStore) {
     ...transport.controls,
     ...cutting,
     ...createClipActions(store, transport),
+    jumpToPause: pauses.jumpToPause,
 
     zoom: zooming.zoom,
     setView(viewport: Viewport) {
@@ -84,6 +87,7 @@ function createEditor(store: EditorStore) {
     cutting.endGesture();
     changeDocument(store, withFrameClosed);
     snapping.stop();
+    pauses.stop();
     zooming.stop();
     stopAnalysis();
     releaseAudio();

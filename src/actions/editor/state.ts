@@ -1,6 +1,7 @@
 import type { StoreApi } from 'zustand/vanilla';
 
 import type { CheckReport } from '@/audio/checks';
+import type { Pause } from '@/audio/pauses';
 import type { RenderPlan } from '@/audio/repair';
 import type { SignalIndex } from '@/audio/signal-index';
 import type { SourceReader } from '@/audio/source/types';
@@ -49,6 +50,9 @@ interface AnalysisState {
   readonly indexProgress: number;
   /** Counts the times that the waveform has had more to draw. */
   readonly indexTick: number;
+  /** In order. Until all are found, they are those of the part that is indexed. */
+  readonly pauses: readonly Pause[];
+  readonly allPausesFound: boolean;
   /** The last plan and its report. Read them through `currentPlan` and `currentReport`. */
   readonly plan: RenderPlan | null;
   readonly report: CheckReport | null;
@@ -72,6 +76,8 @@ const NOTHING_ANALYSED: AnalysisState = {
   audioError: null,
   indexProgress: 0,
   indexTick: 0,
+  pauses: [],
+  allPausesFound: false,
   plan: null,
   report: null,
   error: null,

@@ -1,4 +1,5 @@
 // What is done with the pauses once they are found: jumping, splitting and shortening.
+import { spanFrames } from '@/trim/bounds';
 import type { Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
@@ -15,8 +16,6 @@ const SAME_PLACE_SECONDS = 0.01;
 const LENGTH_DOUBT_SECONDS = 0.1;
 /** What shortening leaves beside the clip's edge or another join, so that crossfades have room. */
 const SHORTEST_KEPT_SECONDS = 0.05;
-
-const framesOf = ({ startFrame, endFrame }: FrameSpan) => endFrame - startFrame;
 
 /** Beyond the first and last pause, a jump goes to the recording's edge. Null once it is there. */
 export function jumpTarget(
@@ -47,7 +46,7 @@ export function spansBetweenPauses(
   let soundStartFrame = cut.startFrame;
   for (const pause of pauses) {
     if (pause.startFrame >= cut.endFrame) break;
-    if (pause.endFrame <= cut.startFrame || framesOf(pause) < shortestFrames) continue;
+    if (pause.endFrame <= cut.startFrame || spanFrames(pause) < shortestFrames) continue;
     if (pause.startFrame >= soundStartFrame) {
       spans.push({ startFrame, endFrame: Math.min(cut.endFrame, pause.soundEndFrame) });
     }
@@ -55,7 +54,7 @@ export function spansBetweenPauses(
     soundStartFrame = pause.endFrame;
   }
   if (soundStartFrame < cut.endFrame) spans.push({ startFrame, endFrame: cut.endFrame });
-  return spans.filter((span) => framesOf(span) >= SHORTEST_KEPT_SECONDS * sampleRate);
+  return spans.filter((span) => spanFrames(span) >= SHORTEST_KEPT_SECONDS * sampleRate);
 }
 
 /**
@@ -89,7 +88,7 @@ export function surplusOfPauses(
   const spareJoins = Math.max(0, MAX_JOINS - (spans.length - 1));
   if (surplus.length <= spareJoins) return surplus;
   return surplus
-    .sort((a, b) => framesOf(b) - framesOf(a) || byStart(a, b))
+    .sort((a, b) => spanFrames(b) - spanFrames(a) || byStart(a, b))
     .slice(0, spareJoins)
     .sort(byStart);
 }

@@ -56,6 +56,7 @@ export async function openSignalIndex(
       );
       await store.save();
     },
+    isIndexed: indexer.isIndexed,
     focus: indexer.focus,
     subscribe(listener) {
       listeners.add(listener);

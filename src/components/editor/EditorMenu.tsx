@@ -10,6 +10,7 @@ import { historyHref } from '@/components/shell/navigation';
 import { useEditorState } from '@/hooks/useEditor';
 
 import { RenameClipDialog, useClipItems } from './clips/clipMenu';
+import { SplitAtPauses } from './pauses/SplitAtPauses';
 
 /** What can be done to the active clip, then to the project. */
 export function EditorMenu() {
@@ -33,6 +34,12 @@ export function EditorMenu() {
         anchor={anchor?.x ? anchor : undefined}
         onClose={() => setAnchor(undefined)}
         items={[
+          {
+            title: 'Split at pauses',
+            icon: 'review',
+            onPress: () => setDialog('split'),
+            testID: 'split-at-pauses',
+          },
           ...clipItems,
           {
             title: 'Export history',
@@ -52,6 +59,7 @@ export function EditorMenu() {
           },
         ]}
       />
+      <SplitAtPauses visible={dialog === 'split'} onClose={onClose} />
       <RenameClipDialog visible={dialog === 'renameClip'} onClose={onClose} />
       <RenameDialog projectId={projectId} visible={dialog === 'rename'} onClose={onClose} />
       <DeleteProjectDialog projectId={projectId} visible={dialog === 'delete'} onClose={onClose} />

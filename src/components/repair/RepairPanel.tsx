@@ -15,6 +15,7 @@ import { FadeControls } from './FadeControls';
 import { clearFixRequest, fixRequestStore, type RepairSwitch } from './fixRequest';
 import { HearingButtons } from './HearingButtons';
 import { NormalizeDetails } from './NormalizeDetails';
+import { PauseDetails } from './PauseDetails';
 import { RepairCard } from './RepairCard';
 import { SilenceDetails } from './SilenceDetails';
 
@@ -79,6 +80,14 @@ export function RepairPanel() {
           <SilenceDetails />
         </RepairCard>
         <RepairCard
+          {...card('shortenPauses')}
+          title="Shorten pauses"
+          subtitle="Takes the middle out of long pauses"
+          testID="shorten-pauses-toggle"
+        >
+          <PauseDetails />
+        </RepairCard>
+        <RepairCard
           {...card('toMono')}
           title="Mix to mono"
           subtitle="Averages all channels into one"
@@ -87,8 +96,8 @@ export function RepairPanel() {
           {mixCancels && <Notice tone="warning" message={MIX_CANCELS_MESSAGE} testID="mix-note" />}
         </RepairCard>
         <Text variant="caption" color="secondaryText" style={styles.order}>
-          Applied in this order: silence, DC offset, mono, normalize, fades. The source is never
-          changed.
+          Applied in this order: silence, pauses, DC offset, mono, normalize, fades. The source is
+          never changed.
         </Text>
       </PanelScroll>
     </View>

@@ -2,7 +2,7 @@ import { createStore } from 'zustand/vanilla';
 
 import type { CheckName } from '@/audio/checks';
 
-export type RepairSwitch = 'removeDc' | 'normalize' | 'trimSilence' | 'toMono';
+export type RepairSwitch = 'removeDc' | 'normalize' | 'trimSilence' | 'shortenPauses' | 'toMono';
 
 const REPAIR_FOR: Record<CheckName, RepairSwitch> = {
   peak: 'normalize',

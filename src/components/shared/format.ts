@@ -24,3 +24,9 @@ export function formatShortDuration(ms: number): string {
   if (ms < 1000) return `${ms} ms`;
   return ms < 60_000 ? `${ms / 1000} s` : formatMs(ms);
 }
+
+/** For a length that is an estimate: "0.5 s", "12.3 s", "2:10", "1:02:03". */
+export function formatRoughDuration(ms: number): string {
+  if (ms < 59_950) return `${Math.round(ms / 100) / 10} s`;
+  return formatMs(Math.round(ms / 1000) * 1000).replace(/^0|\.000$/g, '');
+}

@@ -39,6 +39,8 @@ import Scan from 'lucide-react-native/icons/scan';
 import Scissors from 'lucide-react-native/icons/scissors';
 import Settings from 'lucide-react-native/icons/settings';
 import Share from 'lucide-react-native/icons/share';
+import SkipBack from 'lucide-react-native/icons/skip-back';
+import SkipForward from 'lucide-react-native/icons/skip-forward';
 import SlidersHorizontal from 'lucide-react-native/icons/sliders-horizontal';
 import SquarePlay from 'lucide-react-native/icons/square-play';
 import SquareSplitHorizontal from 'lucide-react-native/icons/square-split-horizontal';
@@ -74,6 +76,8 @@ const glyphs = {
   loop: { drawing: Repeat, symbol: 'repeat' },
   back15: { drawing: RotateCcw, symbol: 'gobackward.15', inset: '15' },
   forward15: { drawing: RotateCw, symbol: 'goforward.15', inset: '15' },
+  previousPause: { drawing: SkipBack, symbol: 'backward.end' },
+  nextPause: { drawing: SkipForward, symbol: 'forward.end' },
   undo: { drawing: Undo2, symbol: 'arrow.uturn.backward' },
   redo: { drawing: Redo2, symbol: 'arrow.uturn.forward' },
   zoomIn: { drawing: ZoomIn, symbol: 'plus.magnifyingglass' },

@@ -4,6 +4,7 @@ import { useEditorState } from '@/hooks/useEditor';
 import { TOUCH_PT } from '@/theme';
 import { clamp } from '@/trim/clamp';
 
+import { PauseButton } from '../pauses/PauseButton';
 import { useRoom } from '../room';
 import { FieldError } from '../times/FieldError';
 import { HistoryButton, LoopButton, PlayButton, PlaySelectionButton, SkipButton } from './buttons';
@@ -14,7 +15,7 @@ const SIDE_PT = 6;
 /** Seven buttons, or five and the clock. */
 const FULL_ROW_PT = 320;
 /** Beside the stages, the skips need a screen this wide. */
-const SKIPS_SIDEWAYS_PT = 730;
+const SKIPS_SIDEWAYS_PT = 818;
 
 interface Props {
   showsTools: boolean;
@@ -34,9 +35,11 @@ function FullTransport({ showsTools }: Props) {
       </View>
       <View style={styles.row}>
         <PlaySelectionButton />
+        <PauseButton direction="previous" />
         {skips && <SkipButton direction="back" />}
         <PlayButton />
         {skips && <SkipButton direction="forward" />}
+        <PauseButton direction="next" />
         <LoopButton />
       </View>
     </View>

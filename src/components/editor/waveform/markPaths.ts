@@ -1,5 +1,6 @@
 // All that a tile holds besides its bars: removed parts, pauses, fades and what the checks found.
 import { fadeGain, type RenderPlan } from '@/audio/repair';
+import { spanFrames } from '@/trim/bounds';
 import { clamp } from '@/trim/clamp';
 import { toClipFrame, toSourceFrame } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
@@ -10,6 +11,9 @@ import { BAR_PITCH_PT, tileFrame, tileX, type TilePlace } from './tile';
 /** A thinner span is not shaded. Hundreds of them would seem to cover the whole clip. */
 export const THINNEST_SHADE_PT = 1.5;
 const THINNEST_MARK_PT = 3;
+const LONG_PAUSE_SECONDS = 0.9;
+const THINNEST_PAUSE_PT = 0.25;
+const WIDEST_PAUSE_SECOND_PT = 100;
 const SCISSORS_PT = 18;
 const CURVE_STEPS = 24;
 
@@ -35,6 +39,25 @@ const isShaded = ({ left, right }: Run) => right - left >= THINNEST_SHADE_PT;
 
 export const shadePath = (place: TilePlace, spans: readonly FrameSpan[], heightPt: number) =>
   boxes(runsOf(place, spans).filter(isShaded), 0, heightPt);
+
+/** The long pauses, once the view is wide enough for them to be landmarks. */
+export function pausesPath(
+  place: TilePlace,
+  pauses: readonly FrameSpan[],
+  sampleRate: number,
+  heightPt: number,
+) {
+  const secondPt = tileX(place, sampleRate) - tileX(place, 0);
+  if (secondPt > WIDEST_PAUSE_SECOND_PT) return '';
+  // The further out the view, the longer a pause must be, or an hour would be all marks.
+  const shortestFrames = Math.max(LONG_PAUSE_SECONDS, THINNEST_PAUSE_PT / secondPt) * sampleRate;
+  return stripPath(
+    place,
+    pauses.filter((pause) => spanFrames(pause) >= shortestFrames),
+    0,
+    heightPt,
+  );
+}
 
 /** A strip over each span, widened until it can be seen. The spans must be in order of their starts. */
 export function stripPath(

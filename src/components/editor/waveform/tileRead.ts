@@ -14,7 +14,7 @@ import { visibleFrames } from '@/trim/viewport';
 
 import { barPaths } from './barPaths';
 import { createBarReader, type Look } from './barReads';
-import { fadesPath, shadePath, signsPath, stripPath } from './markPaths';
+import { fadesPath, pausesPath, shadePath, signsPath, stripPath } from './markPaths';
 import { axisOf } from './scene';
 import { NO_TILE, placeTile, type Tile, type TilePlace } from './tile';
 
@@ -55,6 +55,7 @@ export function tileRead(
     show,
     keys: (state) => [
       state.analysis.indexTick,
+      state.analysis.pauses,
       activeEdit(state).removed,
       state.document.present.part?.replacesIndex,
       placeFor(state),
@@ -76,7 +77,7 @@ export function tileRead(
         ...barPaths(bars, removed, heightPt),
         removedParts: shadePath(place, removed, heightPt),
         removedSigns: signsPath(place, removed),
-        pauses: '',
+        pauses: pausesPath(place, state.analysis.pauses, state.source.sampleRate, heightPt),
         fades: plan ? fadesPath(place, plan, heightPt) : '',
         clipping: stripPath(place, report?.clippedSpans ?? [], 0, STRIP_PT),
         silence: stripPath(place, report?.silentSpans ?? [], heightPt - STRIP_PT, heightPt),

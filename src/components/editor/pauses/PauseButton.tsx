@@ -1,0 +1,28 @@
+import { AccessibilityInfo } from 'react-native';
+
+import type { PauseDirection } from '@/audio/pauses';
+import { useEditor } from '@/hooks/useEditor';
+import { formatFrames } from '@/trim/timeText';
+
+import { IconButton } from '../IconButton';
+
+export function PauseButton({ direction }: { direction: PauseDirection }) {
+  const { jumpToPause, store } = useEditor();
+
+  function jump() {
+    jumpToPause(direction);
+    const { view, transport, source } = store.getState();
+    AccessibilityInfo.announceForAccessibility(
+      view.refusal?.message ?? formatFrames(transport.playheadFrame, source.sampleRate),
+    );
+  }
+
+  return (
+    <IconButton
+      icon={`${direction}Pause`}
+      label={direction === 'next' ? 'Next pause' : 'Previous pause'}
+      onPress={jump}
+      testID={`pause-${direction}`}
+    />
+  );
+}
