@@ -10,9 +10,11 @@ import type { ProjectRecord } from '@/storage/schema';
 import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 import { formatFrames } from '@/trim/timeText';
 
+import { useRoom } from './room';
+
 type Source = ProjectRecord['source'];
 
-function faultNotes({ cutShort, damagedSpans, sampleRate }: Source): string[] {
+function faultNotes({ cutShort, damagedSpans, gapsClosed, sampleRate }: Source): string[] {
   const notes = cutShort ? ['This recording was cut short. This is the part that exists.'] : [];
   if (damagedSpans.length > 0) {
     const more =
@@ -20,6 +22,7 @@ function faultNotes({ cutShort, damagedSpans, sampleRate }: Source): string[] {
     const time = formatFrames(damagedSpans[0].startFrame, sampleRate);
     notes.push(`Damaged at ${time}${more}. It plays as silence and keeps its place.`);
   }
+  if (gapsClosed) notes.push('This file states a gap too long to believe. The gap was left out.');
   return notes;
 }
 
@@ -35,13 +38,14 @@ function detailsOf(source: Source): [id: string, value: string][] {
   ];
 }
 
-/** What the recording is, in one line where that fits. Under a title it is `bare` of its card. */
-export function DetailsCard({ bare = false }: { bare?: boolean }) {
+/** What the recording is, in one line where that fits. A short screen has no room for the card. */
+export function DetailsCard() {
   const styles = useThemedSheet(makeStyles);
+  const { short, sideways } = useRoom();
   const source = useEditorState((state) => state.source);
   return (
-    <View style={!bare && styles.card} testID="details">
-      <View style={[styles.line, !bare && styles.centredLine]}>
+    <View style={!sideways && (short ? styles.bare : styles.card)} testID="details">
+      <View style={[styles.line, !sideways && styles.centredLine]}>
         {detailsOf(source).map(([id, value], index) => (
           <Fragment key={id}>
             {index > 0 && (
@@ -55,12 +59,23 @@ export function DetailsCard({ bare = false }: { bare?: boolean }) {
           </Fragment>
         ))}
       </View>
+      {source.trackName !== null && (
+        <Text
+          variant="finePrint"
+          color="secondaryText"
+          numberOfLines={1}
+          style={!sideways && styles.note}
+          testID="detail-track"
+        >
+          {source.trackName}
+        </Text>
+      )}
       {faultNotes(source).map((note) => (
         <Text
           key={note}
           variant="toolLabel"
           color="warningText"
-          style={!bare && styles.note}
+          style={!sideways && styles.note}
           testID="source-note"
         >
           {note}
@@ -78,7 +93,9 @@ const makeStyles = (palette: Palette) =>
       borderRadius: RADIUS.group,
       backgroundColor: palette.fill,
     },
+    // Into the blank top of the chips' touch area.
+    bare: { marginBottom: -4 },
     line: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 3 },
     centredLine: { justifyContent: 'center' },
-    note: { paddingHorizontal: 8, paddingVertical: 2, textAlign: 'center' },
+    note: { paddingHorizontal: 8, textAlign: 'center' },
   });

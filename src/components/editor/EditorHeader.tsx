@@ -39,7 +39,7 @@ export function EditorHeader() {
           >
             {name}
           </Text>
-          {sideways && preparing && <DetailsCard bare />}
+          {sideways && preparing && <DetailsCard />}
         </View>
         {sideways && (
           <View style={styles.fill}>
