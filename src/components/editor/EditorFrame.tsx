@@ -11,13 +11,15 @@ import { useTextScale, useThemedSheet, type Palette } from '@/theme';
 import { EditorHeader } from './EditorHeader';
 import { RoomContext, roomFor } from './room';
 import { StageStrip } from './StageStrip';
-import { TIMES_WIDTH_PT } from './times/Readouts';
 import { TouchGuard } from './TouchGuard';
 import { Transport } from './transport/Transport';
 import { TrimControls } from './TrimControls';
 import { SceneProvider } from './waveform/SceneProvider';
 import { ViewBar } from './waveform/ViewBar';
 import { Waveform } from './waveform/Waveform';
+
+/** The waveform's column on a phone's side: as wide as the tools are on a small phone. */
+const BESIDE_PANEL_PT = 360;
 
 interface Props {
   widthPt: number;
@@ -53,7 +55,7 @@ export function EditorFrame({ widthPt, children }: Props) {
   const showsTools = preparing || cuttingOut || tools.called;
   const besidePanel = room.sideways && !preparing;
   const waveformWidthPt = besidePanel
-    ? Math.min(TIMES_WIDTH_PT * textScale, widthPt * 0.54)
+    ? Math.min(BESIDE_PANEL_PT * textScale, widthPt * 0.54)
     : widthPt;
   const waveformFills = preparing || besidePanel;
 

@@ -6,10 +6,13 @@ import { READING_WIDTH_PT, useTextScale } from '@/theme';
 import { FineTune } from './fine-tune/FineTune';
 import { useRoom } from './room';
 import { FieldError } from './times/FieldError';
-import { Readouts, TIMES_WIDTH_PT } from './times/Readouts';
+import { Readouts } from './times/Readouts';
 import { BringBack } from './tools/BringBack';
 import { ToolRow } from './tools/ToolRow';
 import { TouchGuard } from './TouchGuard';
+
+/** What the three times need, side by side, at the usual size of text. */
+const TIMES_WIDTH_PT = 320;
 
 interface Props {
   /** Rows stand side by side. */

@@ -1,5 +1,5 @@
 import { memo, useRef } from 'react';
-import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { containerLabel } from '@/audio/source/labels';
 import { stageHref } from '@/components/editor/stages';
@@ -9,6 +9,7 @@ import { Icon } from '@/components/shared/Icon';
 import type { MenuAnchor } from '@/components/shared/Menu';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
+import { useMenuOnHold } from '@/components/shared/useMenuOnHold';
 import { openFromLibrary } from '@/components/shell/navigation';
 import type { ProjectRecord } from '@/storage/schema';
 import { TOUCH_PT, usePalette, useThemedSheet, useTextScale, type Palette } from '@/theme';
@@ -39,7 +40,6 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const styles = useThemedSheet(makeStyles);
   const textScale = useTextScale();
   const menuButton = useRef<View>(null);
-  const wasHeld = useRef(false);
 
   const { project, source, clips } = record;
   const stage = STAGE_WORDS[project.stage];
@@ -55,14 +55,7 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
     menuButton.current?.measureInWindow((x, y, width, height) =>
       onMenu(project.id, { x: x + width / 2, y: y + height / 2 }),
     );
-  const showMenuAtFinger = ({ nativeEvent }: GestureResponderEvent) => {
-    wasHeld.current = true;
-    onMenu(project.id, { x: nativeEvent.pageX, y: nativeEvent.pageY });
-  };
-  // A browser can turn the lifted finger into a click, which would land beside the menu and close it.
-  const endTouch = (event: GestureResponderEvent) => {
-    if (wasHeld.current && event.cancelable) event.preventDefault();
-  };
+  const holdProps = useMenuOnHold((anchor) => onMenu(project.id, anchor));
 
   return (
     <View style={[styles.row, isOpen && styles.open]}>
@@ -70,9 +63,7 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
         label={[project.name, ...facts, stage, statusWord].join(', ')}
         // Opening it again would lose its undo history.
         onPress={() => !isOpen && openFromLibrary(stageHref(project.id, 'prepare'))}
-        onLongPress={showMenuAtFinger}
-        onTouchStart={() => (wasHeld.current = false)}
-        onTouchEnd={endTouch}
+        {...holdProps}
         testID="project-row"
         style={styles.body}
       >

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { MenuAnchor } from '@/components/shared/Menu';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
+import { useMenuOnHold } from '@/components/shared/useMenuOnHold';
 import { useEditor } from '@/hooks/useEditor';
 import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 
@@ -19,6 +20,10 @@ interface Props {
 export const ClipChip = memo(function ClipChip({ id, name, active, onMenu, ref }: Props) {
   const editor = useEditor();
   const styles = useThemedSheet(makeStyles);
+  const holdProps = useMenuOnHold((anchor) => {
+    if (!active) editor.selectClip(id);
+    onMenu(anchor);
+  });
   return (
     <Touchable
       ref={ref}
@@ -26,10 +31,7 @@ export const ClipChip = memo(function ClipChip({ id, name, active, onMenu, ref }
       aria-checked={active}
       label={name}
       onPress={() => editor.selectClip(id)}
-      onLongPress={({ nativeEvent }) => {
-        if (!active) editor.selectClip(id);
-        onMenu({ x: nativeEvent.pageX, y: nativeEvent.pageY });
-      }}
+      {...holdProps}
       testID="clip-chip"
     >
       <View style={[styles.chip, active && styles.active]}>

@@ -74,6 +74,14 @@ export function ClipChips() {
   return (
     <TouchGuard style={styles.bar}>
       <ChipScroller onMenu={setAnchor} />
+      {count > 1 && (
+        <IconButton
+          icon="clipList"
+          label={`List all ${count} clips`}
+          onPress={() => setDialog('list')}
+          testID="clip-list"
+        />
+      )}
       <Touchable
         label="New clip"
         onPress={() => editor.newClip()}
@@ -87,15 +95,6 @@ export function ClipChips() {
           </Text>
         )}
       </Touchable>
-      {count > 1 && (
-        <IconButton
-          icon="clipList"
-          label={`List all ${count} clips`}
-          onPress={() => setDialog('list')}
-          style={styles.list}
-          testID="clip-list"
-        />
-      )}
       <Menu
         visible={anchor !== undefined}
         anchor={anchor?.x ? anchor : undefined}
@@ -110,8 +109,8 @@ export function ClipChips() {
 
 const styles = StyleSheet.create({
   bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 10 },
-  scroller: { flexGrow: 0, flexShrink: 1 },
+  // It takes all the spare width, so that New clip stays under the thumb as clips are marked.
+  scroller: { flex: 1 },
   chips: { flexDirection: 'row', gap: 6 },
-  add: { flexDirection: 'row', alignItems: 'center', gap: 3, paddingLeft: 10, paddingRight: 4 },
-  list: { marginLeft: 'auto' },
+  add: { flexDirection: 'row', alignItems: 'center', gap: 3, paddingHorizontal: 4 },
 });

@@ -20,9 +20,6 @@ import { useRoom } from '../room';
 import { readoutTitle } from './readoutTitle';
 import { TimeField } from './TimeField';
 
-/** What the three times need, side by side, at the usual size of text. */
-export const TIMES_WIDTH_PT = 330;
-
 const ORDER: Readout[] = ['start', 'length', 'end'];
 const MARK_WORDS = { snap: 'snapped', lock: 'locked' };
 

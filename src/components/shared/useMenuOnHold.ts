@@ -1,0 +1,20 @@
+import { useRef } from 'react';
+import type { GestureResponderEvent } from 'react-native';
+
+import type { MenuAnchor } from './Menu';
+
+/** Props for a control that opens a menu at the finger when it is held. */
+export function useMenuOnHold(openMenu: (anchor: MenuAnchor) => void) {
+  const wasHeld = useRef(false);
+  return {
+    onTouchStart: () => (wasHeld.current = false),
+    onLongPress({ nativeEvent }: GestureResponderEvent) {
+      wasHeld.current = true;
+      openMenu({ x: nativeEvent.pageX, y: nativeEvent.pageY });
+    },
+    // A browser can turn the lifted finger into a click, which would land beside the menu and close it.
+    onTouchEnd(event: GestureResponderEvent) {
+      if (wasHeld.current && event.cancelable) event.preventDefault();
+    },
+  };
+}
