@@ -47,10 +47,10 @@ test('history lists exports, shares one again, restores its cut and deletes it',
   const rows = page.getByTestId('export-row');
   await expect(rows).toHaveText([
     new RegExp(
-      `WAV 24-bit · 00:01.000From 00:01.000 .* at \\d\\d:\\d\\dVerified${second.slice(0, 12)}$`,
+      `WAV 24-bit · 48000 Hz · stereo00:01.000 from 00:01.000\\s.* at \\d\\d:\\d\\dVerified${second.slice(0, 12)}$`,
     ),
     new RegExp(
-      `WAV 16-bit · 00:03.000From 00:02.000 .*Verified${first.slice(0, 12)}Made from another cut`,
+      `WAV 16-bit · 48000 Hz · stereo00:03.000 from 00:02.000\\s.*Verified${first.slice(0, 12)}Made from another cut`,
     ),
   ]);
 

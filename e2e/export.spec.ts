@@ -10,6 +10,7 @@ import { makeAudio, makeClipped, makeOpposed, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
 import {
   answerFolderDialog,
+  chooseRate,
   download,
   expectDialogs,
   openStage,
@@ -30,7 +31,8 @@ async function openThreeSeconds(page: Page, path = makeTone()) {
 test('acceptance 8: a 3.000 s cut exports as a verified WAV with its digest', async ({ page }) => {
   await openThreeSeconds(page);
   await page.getByTestId('format-wav16').click();
-  await expect(page.getByTestId('export-forecast')).toContainText('00:03.000 · 563 KB');
+  await expect(page.getByTestId('export-forecast')).toContainText('00:03.000');
+  await expect(page.getByTestId('format-wav16')).toContainText('563 KB');
   await exportClip(page);
   await expect(page.getByTestId('export-status')).toBeInViewport();
   await expect(page.getByTestId('verification-duration')).toContainText(/3\.000 s ±1 ms3\.000 s/);
@@ -63,11 +65,16 @@ test('acceptance 9: a cancelled folder dialog leaves the export verified', async
     await expect(page.getByTestId('save-error')).toContainText("couldn't be saved in that folder");
     await expect(page.getByTestId('export-status')).toHaveText('verified');
     expect(await savedPaths(page)).toEqual([]);
+    await page.getByTestId('format-wav24').click();
+    await expect(page.getByTestId('save-error')).toBeInViewport();
+    await page.getByTestId('export-restore').click();
   });
 
   await answerFolderDialog(page, 'choose');
+  await page.getByTestId('file-name-field').fill('Named late');
   await page.getByTestId('export-choose-folder').click();
   await expect(page.getByTestId('export-status')).toHaveText('saved');
+  expect(await savedPaths(page)).toEqual(['chosen/Named late.wav']);
   await expect(page.getByTestId('save-error')).toHaveCount(0);
 });
 
@@ -75,19 +82,22 @@ test('ffmpeg reads every kind of export, with an impulse in its place', async ({
   const impulse = '0.8*eq(n\\,144000)';
   await openThreeSeconds(
     page,
-    makeAudio('click.wav', `aevalsrc=${impulse}|${impulse}:s=48000:d=6`),
+    makeAudio('click.wav', `aevalsrc=${impulse}|${impulse}:s=48000:d=6`, '-c:a', 'pcm_f32le'),
   );
   const kinds = [
-    { taps: ['format-wav16', 'rate-44100'], rate: 44100, codec: 'pcm_s16le' },
-    { taps: ['format-wav24'], rate: 44100, codec: 'pcm_s24le' },
-    { taps: ['rate-source'], rate: 48000, codec: 'pcm_s24le' },
-    { taps: ['format-m4a', 'bitrate-128'], rate: 48000, codec: 'aac' },
-    { taps: ['bitrate-192', 'rate-44100'], rate: 44100, codec: 'aac' },
-    { taps: ['bitrate-256', 'rate-48000'], rate: 48000, codec: 'aac' },
+    { format: 'wav16', rate: 44100, codec: 'pcm_s16le' },
+    { format: 'wav24', rate: 48000, codec: 'pcm_s24le' },
+    { format: 'm4a', kbps: 128, rate: 48000, codec: 'aac' },
+    { format: 'm4a', kbps: 192, rate: 44100, codec: 'aac' },
+    { format: 'm4a', kbps: 256, rate: 48000, codec: 'aac' },
+    { format: 'wav24', rate: 44100, codec: 'pcm_s24le' },
+    { format: 'original', rate: 48000, codec: 'pcm_f32le' },
   ];
-  for (const { taps, rate, codec } of kinds) {
-    await test.step(taps.join(', '), async () => {
-      for (const tap of taps) await page.getByTestId(tap).click();
+  for (const { format, kbps, rate, codec } of kinds) {
+    await test.step([format, kbps, rate].join(' '), async () => {
+      await page.getByTestId(`format-${format}`).click();
+      if (kbps) await chooseRate(page, 'bitrate', kbps);
+      if (format !== 'original') await chooseRate(page, 'rate', rate);
       await exportClip(page);
       const path = await download(page);
       expect(await shownDigest(page)).toBe(digestOf(path));
@@ -130,27 +140,37 @@ test('saving never overwrites, and any typed name gives one safe file', async ({
   expect(await savedPaths(page)).toHaveLength(7);
 });
 
-test('a loud song is flagged before rendering, with normalize one tap away', async ({ page }) => {
+test('a loud song is flagged before rendering, and one tap lowers and exports it', async ({
+  page,
+}) => {
   await importFile(page, makeClipped());
   await openStage(page, 'export');
   await expect(page.getByTestId('obstacle-clipping')).toBeInViewport();
-  await page.getByTestId('obstacle-fix-clipping').click();
+  await expect(page.getByTestId('export-run')).toHaveText('Lower 1 dB and export');
   await exportClip(page);
+  await expect(page.getByTestId('export-repairs')).toContainText('Normalized to −1.0 dBFS');
+});
 
-  await test.step('exported regardless, it fails with a reason and a way out', async () => {
-    await openStage(page, 'repair');
-    await page.getByTestId('normalize-toggle').click();
-    await openStage(page, 'export');
-    const pathsBefore = await exportPaths(page);
-    await exportClip(page, 'failed');
-    await expect(page.getByTestId('export-failure')).toContainText('clipped samples');
-    for (const button of ['choose-folder', 'save-again', 'share']) {
-      await expect(page.getByTestId(`export-${button}`)).toBeDisabled();
-    }
-    expect(await exportPaths(page)).toEqual(pathsBefore);
-    await page.getByTestId('export-fix').click();
-    await expect(page.getByTestId('export-status')).toHaveText('verified');
-  });
+test('Export all asks for one folder, and the history groups its files by clip', async ({
+  page,
+}) => {
+  await importFile(page, makeTone());
+  for (const seconds of ['4', '7']) {
+    await typeTime(page, 'playhead', seconds);
+    await page.getByTestId('clip-new').click();
+  }
+  await openStage(page, 'export');
+  await answerFolderDialog(page, 'choose');
+  await page.getByTestId('export-all').click();
+  await expect(page.getByTestId('export-all-row')).toHaveText(
+    [1, 2, 3].map((n) => `Clip ${n}.wavSaved`),
+  );
+  await expect(page.getByTestId('export-all-status')).toBeInViewport();
+  await expectDialogs(page, 1);
+  expect(await savedDigest(page, 'Clip 3.wav')).toBe(await shownDigest(page));
+
+  await page.getByTestId('export-history').click();
+  await expect(page.getByTestId('history-clip')).toHaveText(['Clip 1', 'Clip 2', 'Clip 3']);
 });
 
 test('a mono mix that cancels is explained before rendering', async ({ page }) => {
@@ -164,16 +184,13 @@ test('a mono mix that cancels is explained before rendering', async ({ page }) =
   await expect(page.getByTestId('obstacle-mixCancels')).toHaveCount(0);
 });
 
-test('what AAC cannot take is said first, and fixed in a tap each', async ({ page }) => {
+test('what AAC cannot take is said first, and fixed by the main button', async ({ page }) => {
   await importFile(page, makeAudio('surround.wav', 'sine=f=440:r=96000:d=1', '-ac', '6'));
   await openStage(page, 'export');
   await page.getByTestId('format-m4a').click();
-  await page.getByTestId('obstacle-fix-aacRate').click();
-  await expect(page.getByTestId('obstacle-aacChannels')).toBeVisible();
-  await exportClip(page, 'failed');
-  await expect(page.getByTestId('export-failure')).toContainText('the clip has 6 channels');
-  await page.getByRole('button', { name: 'Mix to mono and export' }).click();
-  await expect(page.getByTestId('export-status')).toHaveText('verified');
+  await expect(page.getByTestId('obstacle-channels')).toContainText('the clip has 6');
+  await expect(page.getByTestId('export-run')).toHaveText('Use 48000 Hz, mix to mono and export');
+  await exportClip(page);
   const { samples, sampleRate } = ffmpegDecode(await download(page));
   expect([sampleRate, samples.length]).toEqual([48000, 1]);
 });
@@ -181,7 +198,7 @@ test('what AAC cannot take is said first, and fixed in a tap each', async ({ pag
 test('Cancel leaves no file and no record', async ({ page }) => {
   await importFile(page, makeAudio('long.wav', 'sine=f=440:r=8000:d=1800'));
   await openStage(page, 'export');
-  await page.getByTestId('rate-44100').click();
+  await chooseRate(page, 'rate', 44100);
   await page.getByTestId('export-run').click();
   await expect.poll(() => exportPaths(page)).toHaveLength(1);
   await expect(page.getByTestId('export-status')).toHaveText('rendering');
@@ -202,17 +219,15 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   await exportClip(page);
   const digest = await shownDigest(page);
 
-  await page.getByTestId('summary-end').click();
   await typeTime(page, 'end', '6.5');
   await page.getByTestId('adjust-done').click();
   await expect(page.getByTestId('export-forecast')).toContainText('00:04.500');
   await expect(page.getByTestId('export-earlier')).toContainText('another cut');
   await expect(page.getByTestId('export-status')).toHaveCount(0);
   await expect(page.getByTestId('export-share')).toHaveCount(0);
-  await expect(page.getByText('The file will be named Chorus (2).wav')).toBeVisible();
 
   await page.getByRole('button', { name: 'Restore that cut' }).click();
-  await expect(page.getByTestId('summary-end-time')).toHaveText('00:05.000');
+  await expect(page.getByTestId('end-field')).toHaveValue('00:05.000');
   await expect(page.getByTestId('export-digest')).toHaveText(digest);
 
   await page.reload();
@@ -220,11 +235,9 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   expect(await shownDigest(page)).toBe(digest);
   expect(basename(await download(page))).toBe('Chorus.wav');
 
-  await page.getByTestId('summary-end').click();
   await typeTime(page, 'end', '4');
   await page.getByTestId('adjust-done').click();
   await exportClip(page);
-  expect(basename(await download(page))).toBe('Chorus (2).wav');
 
   await page.getByTestId('export-history').click();
   await page.getByTestId('export-row').last().click();
@@ -242,7 +255,7 @@ test('a full disk and a failed encoder each give a reason and leave no file', as
   await page.evaluate(() => {
     navigator.storage.estimate = async () => ({ quota: 100_000, usage: 0 });
   });
-  await page.getByRole('button', { name: 'Export as WAV 16-bit' }).click();
+  await page.getByRole('button', { name: 'Use WAV 16-bit and export' }).click();
   await expect(page.getByTestId('export-failure')).toContainText('Not enough free space');
   expect(await exportPaths(page)).toEqual([]);
   await page.getByTestId('format-wav24').click();

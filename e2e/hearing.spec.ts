@@ -6,6 +6,7 @@ import { cutExactly, importFile, setSwitch, typeTime } from './support/app';
 import { makeAudio } from './support/audio';
 import { captureOutput, outputState } from './support/capture';
 import { expect, test } from './support/fixtures';
+import { chooseRate } from './support/stages';
 import { centreOf, fingers, rightOf } from './support/touch';
 import { pauseAfter, playToEnd, waitUntilPaused } from './support/transport';
 
@@ -166,7 +167,7 @@ test('A/B changes the sound and keeps the place', async ({ page }) => {
 test('an export on a throttled processor leaves no gap in the sound', async ({ page }) => {
   const { runs } = await open(page, counting('long.flac', ',apad=whole_dur=1200'));
   await page.getByTestId('stage-export').tap();
-  await page.getByTestId('rate-44100').tap();
+  await chooseRate(page, 'rate', 44100);
   await page.getByTestId('play-selection').tap();
   await page.waitForTimeout(500);
   const devtools = await page.context().newCDPSession(page);

@@ -8,7 +8,7 @@ import { ffmpegDecode, SHARED_AUDIO_DIR, snrDb, worstError } from '../test/refer
 import { importFile, setSwitch } from './support/app';
 import { makeAudio, scratchPath } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { download, exportFile, openStage, runExport } from './support/stages';
+import { chooseRate, download, exportFile, openStage, runExport } from './support/stages';
 
 async function expectExactM4a(page: Page, shape: Parameters<typeof writeMarkedWav>[1]) {
   const wavPath = scratchPath('marked.wav');
@@ -41,7 +41,7 @@ test('loud music is encoded with no burst', async ({ page }) => {
   await setSwitch(page, 'normalize-toggle', true);
   const clip = ffmpegDecode(await exportFile(page, 'wav16')).samples;
   await page.getByTestId('format-m4a').click();
-  await page.getByTestId('bitrate-192').click();
+  await chooseRate(page, 'bitrate', 192);
   await runExport(page);
   expect(worstError(clip, ffmpegDecode(await download(page)).samples)).toBeLessThan(0.6);
 });

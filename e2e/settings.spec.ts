@@ -15,7 +15,7 @@ const drawnIn = (page: Page, color: string) =>
 test('each default is kept, and applies', async ({ page }) => {
   const PINK = '#FF2D55';
   await page.goto('/settings');
-  await radio(page, 'WAV 24-bit').click();
+  await page.getByTestId('default-format-wav24').click();
   await page.getByRole('switch', { name: 'Snap to zero crossings' }).press('Space');
   await radio(page, 'Radial Pulse').click();
   await radio(page, 'Pink').click();
@@ -59,7 +59,7 @@ test('"Delete all data" empties the store and the private folder', async ({ page
   await page.getByTestId('confirm').click();
 
   await expect(page.getByTestId('storage-used')).toHaveText('0 B');
-  await expect(radio(page, 'WAV 16-bit')).toBeChecked();
+  await expect(page.getByTestId('default-format-matchSource')).toBeChecked();
   await expectNothingStored(page);
   await expect.poll(() => storedTexts(page)).toEqual({});
   await button(page, 'Back').click();

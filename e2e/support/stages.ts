@@ -11,6 +11,13 @@ export async function openStage(page: Page, stage: string) {
 export const expectCheck = (page: Page, check: string, verdict: 'Passed' | 'Failed') =>
   expect(page.getByTestId(`check-${check}`).getByRole('img', { name: verdict })).toBeVisible();
 
+/** Picks a sample rate or a bit rate from its menu on the Export stage. */
+export async function chooseRate(page: Page, kind: 'rate' | 'bitrate', value: number | 'source') {
+  await page.getByTestId(`${kind}-menu`).click();
+  await page.getByTestId(`${kind}-${value}`).click();
+  await expect(page.getByTestId(`${kind}-menu`)).toContainText(String(value));
+}
+
 export async function exportClip(page: Page, status = 'verified') {
   await page.getByTestId('export-run').click();
   await expect(page.getByTestId('export-status')).toHaveText(status, { timeout: 90_000 });

@@ -53,10 +53,8 @@ function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {
       ...exported,
       clipId: clip.id,
       clipName: clip.name,
-      typedName: stem === project.name ? null : stem,
+      typedName: stem === project.name ? undefined : stem,
       madeFrom: editOf(exported.madeFrom, exported.madeFrom.repair),
-      gainCapped: false,
-      failureCode: null,
     };
   });
   // Version 1 offered the last export's name for the next.

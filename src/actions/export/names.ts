@@ -10,11 +10,14 @@ import { isOfClip } from './standing';
 
 type Names = Pick<ProjectRecord, 'project' | 'clips' | 'exportChoice'>;
 
-/** Null where none was typed, or where a rename has come since. */
-export function typedNameOf({ project, clips, exportChoice }: Names, clip: Clip): string | null {
+/** Undefined where none was typed, or where a rename has come since. */
+export function typedNameOf(
+  { project, clips, exportChoice }: Names,
+  clip: Clip,
+): string | undefined {
   const typed = exportChoice.typedNames.find(({ clipId }) => clipId === clip.id);
-  if (typed?.clipName !== clip.name) return null;
-  return clips.length > 1 || typed.projectName === project.name ? typed.text : null;
+  if (typed?.clipName !== clip.name) return undefined;
+  return clips.length > 1 || typed.projectName === project.name ? typed.text : undefined;
 }
 
 /** What the Name field holds. */
@@ -32,17 +35,13 @@ export function exportFileName(record: ProjectRecord, exported: ExportRecord): s
     : safeFileName(exported.fileName, FORMATS[exported.format].extension);
 }
 
-/** Null goes back to the clip's own name. */
-export const typeFileName = (
-  projectId: string,
-  clip: Pick<Clip, 'id' | 'name'>,
-  text: string | null,
-) =>
+/** With no text, the file goes back to the clip's own name. */
+export const typeFileName = (projectId: string, clip: Pick<Clip, 'id' | 'name'>, text?: string) =>
   updateRecord(projectId, (record) => {
     const typedNames = record.exportChoice.typedNames.filter(
       ({ clipId }) => clipId !== clip.id && record.clips.some(({ id }) => id === clipId),
     );
-    if (text !== null) {
+    if (text !== undefined) {
       typedNames.push({
         clipId: clip.id,
         clipName: clip.name,

@@ -7,7 +7,7 @@ import { expect, test } from 'vitest';
 import type { Edit } from '@/audio/edit';
 import type { FrameSpan } from '@/trim/types';
 import { launchWithProject, makeAudio, privateFolder, WAV16 } from '@test/app/launch';
-import { ffmpeg, seededRandom, SHARED_AUDIO_DIR, sharedManifest } from '@test/reference';
+import { ffmpeg, seededRandom, SHARED_AUDIO_DIR, sharedManifest, sox } from '@test/reference';
 
 const samplesOf = (path: string) => ffmpeg('-i', path, '-map', '0:a:0', '-f', 'f64le', '-');
 
@@ -114,7 +114,8 @@ test.each(LOSSLESS)(
     const shortest = Math.ceil(sampleRate / 100);
     const length = shortest + Math.floor(random() * Math.min(sampleRate, frameCount - shortest));
     const middle = Math.floor(random() * (frameCount - shortest));
-    const wanted = samplesOf(path);
+    // Some versions of ffmpeg read RIFX samples in the wrong byte order.
+    const wanted = file.includes('rifx') ? sox(path, '-L', '-t', 'f64', '-') : samplesOf(path);
     for (const [startFrame, endFrame] of [
       [0, length],
       [frameCount - length, frameCount],

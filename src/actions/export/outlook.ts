@@ -57,6 +57,8 @@ export interface ExportOutlook {
   fix: ExportFix | null;
   /** The export of the clip and options on screen, or the failure of the last try. */
   result: ExportRecord | null;
+  /** Whether the result is of the very clip and options on screen. */
+  answered: boolean;
   /** Where there is no result: the clip's last file, made from something else. */
   earlier: ExportRecord | null;
 }
@@ -106,7 +108,7 @@ function remedyFor(
   { checks }: ExportSituation,
   known: ExportFix | null,
 ): ExportFix | null {
-  if (failed.passingTargetDb !== null) {
+  if (typeof failed.passingTargetDb === 'number') {
     // The usual target where that is the lower one, since it leaves headroom.
     const targetDb = Math.min(failed.passingTargetDb, known?.repair?.normalizeTargetDb ?? 0);
     return lowering(checks?.peakDbfs ?? 0, targetDb);
@@ -148,11 +150,11 @@ export function outlookOf({
     ? null
     : exports.findLast((exported) => exported.clipId === clip.id && hasFile(exported));
 
-  const remedy =
-    result?.status === 'failed' && isOnScreen(result) ? remedyFor(result, chosen, known) : null;
+  const answered = result !== null && isOnScreen(result);
+  const remedy = answered && result.status === 'failed' ? remedyFor(result, chosen, known) : null;
   const fix = remedy
     ? joinFixes([remedy, knownFix(withFix({ ...chosen, options }, remedy))])
     : known;
   const { shape } = fixedTarget({ ...chosen, options }, fix);
-  return { offers, options, shape, obstacles, fix, result, earlier: earlier ?? null };
+  return { offers, options, shape, obstacles, fix, result, answered, earlier: earlier ?? null };
 }

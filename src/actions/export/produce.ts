@@ -60,7 +60,7 @@ function orderedFields(
     fileName: clipFileName(record, clip, settings.format),
     typedName: typedNameOf(record, clip),
     madeFrom: clip.edit,
-    gainCapped: plan.levels.gainCapped,
+    gainCapped: plan.levels.gainCapped || undefined,
   };
 }
 
@@ -76,8 +76,6 @@ const newExportRecord = (record: ProjectRecord, id: string, order: ExportOrder):
   savedName: null,
   verification: [],
   failureReason: null,
-  failureCode: null,
-  passingTargetDb: null,
 });
 
 function taskOf(
@@ -147,7 +145,7 @@ function showRepair(projectId: string, ordered: Clip, fixed: Clip) {
 const failureOf = (error: unknown): Partial<ExportRecord> => ({
   status: 'failed',
   failureReason: describeError(error),
-  failureCode: error instanceof Fault ? error.code : null,
+  failureCode: error instanceof Fault ? error.code : undefined,
 });
 
 /** What cannot be removed now is swept at the next launch. */

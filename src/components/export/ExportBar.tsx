@@ -48,7 +48,7 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
   const awaitsLevel = useEditorState(
     (state) => !currentReport(state) && state.analysis.indexProgress < 1,
   );
-  const { obstacles, options, result } = outlook;
+  const { obstacles, options, result, answered } = outlook;
   const isExported = result !== null && hasFile(result);
 
   if (exporting || saving) {
@@ -75,7 +75,7 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
           />
         )}
         {/* A result already says what was done about them, or why it failed. */}
-        {!result &&
+        {!answered &&
           obstacles.map(({ id, message }) => (
             <Notice key={id} tone="warning" message={message} testID={`obstacle-${id}`} />
           ))}

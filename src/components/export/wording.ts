@@ -5,9 +5,9 @@ import { planFades } from '@/audio/repair';
 import { hasFile } from '@/storage/records';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 
-export function mainButtonTitle({ fix, result }: ExportOutlook): string {
+export function mainButtonTitle({ fix, result, answered }: ExportOutlook): string {
   if (fix) return `${fix.label[0].toUpperCase()}${fix.label.slice(1)} and export`;
-  if (!result) return 'Export';
+  if (!result || !answered) return 'Export';
   return hasFile(result) ? 'Export again' : 'Try again';
 }
 

@@ -37,29 +37,29 @@ export const exportRecordSchema = v.object({
   sha256: v.nullable(sha256),
   status: v.picklist(['rendering', 'verifying', 'verified', 'failed', 'saved']),
   failureReason: v.nullable(v.string()),
-  /** Null also for an interruption, and for an error that nothing foresaw. */
-  failureCode: v.nullable(v.picklist([...FAULT_CODES, 'verification'])),
+  /** An interruption has none, nor has an error that nothing foresaw. */
+  failureCode: v.optional(v.picklist([...FAULT_CODES, 'verification'])),
   privateUri: v.string(),
   savedName: v.nullable(v.string()),
   fileName: v.string(),
-  /** Null where the file took its clip's or its project's name. */
-  typedName: v.nullable(v.string()),
+  /** Absent where the file took its clip's or its project's name. */
+  typedName: v.optional(v.string()),
   clipId: id,
   /** As it was at the time. It names the export once its clip is deleted. */
   clipName: v.string(),
   madeFrom: editSchema,
   /** Normalize stopped short of its target. */
-  gainCapped: v.boolean(),
+  gainCapped: v.optional(v.literal(true)),
   verification: v.array(
     v.object({
       id: v.picklist(['decodes', 'sampleRate', 'channels', 'duration', 'clipping', 'edges']),
-      passed: v.boolean(),
+      passed: v.optional(v.literal(true)),
       expected: v.string(),
       measured: v.string(),
     }),
   ),
   /** After a failure on clipping: the normalize target that would pass. */
-  passingTargetDb: v.nullable(v.number()),
+  passingTargetDb: v.nullish(v.number()),
 });
 
 /** A save into a user's folder that has begun and not ended. */
