@@ -167,6 +167,9 @@ export class AudioContext {
   state: 'suspended' | 'running' | 'closed' = 'suspended';
   /** Those that the native graph still holds. */
   sources: QueueSource[] = [];
+  /** Whether the device is being fed, which `state` does not always say. */
+  streamRuns = false;
+  private streamFailed = false;
   private quanta: Float32Array[][] = [];
   private owedFrames = 0;
   private caughtUpMs = Date.now();
@@ -193,9 +196,27 @@ export class AudioContext {
     return source;
   }
 
-  resume = async () => this.enter('running');
-  suspend = async () => this.enter('suspended');
+  async resume() {
+    if (this.streamFailed) throw new Error('Failed to resume audio context.');
+    this.enter('running');
+  }
+
+  async suspend() {
+    if (this.state !== 'suspended') this.enter('suspended');
+  }
+
   close = async () => this.enter('closed');
+
+  /** On Android, any error but a disconnect ends the stream for good, and sends no event. */
+  failStream() {
+    this.enter('suspended');
+    this.streamFailed = true;
+  }
+
+  /** On Android the library opens the new device and starts it, whatever the context's state. */
+  changeOutputDevice() {
+    this.streamRuns = this.state !== 'closed';
+  }
 
   /** Left and right, from the context's first frame to now. */
   heard(): Float32Array[] {

@@ -1,3 +1,4 @@
+import { Platform } from 'react-native';
 import { AudioContext, AudioManager } from 'react-native-audio-api';
 
 import type { Samples } from '@/audio/types';
@@ -8,6 +9,9 @@ import type { Output, OutputOptions, Voice } from './types';
 
 /** The library does not say how long the device's bursts are. This allows for two of 1,024 frames. */
 const NOTICE_SECONDS = 0.06;
+
+/** Longer than the library takes to move a stream to another output device. */
+const DEAD_STREAM_MS = 1500;
 
 // The library runs these calls on a thread pool, where they could overtake each other.
 let lastSessionChange: Promise<unknown> = Promise.resolve();
@@ -38,15 +42,55 @@ function watchInterruptions(onInterrupted: () => void): () => void {
   return () => subscriptions.forEach((subscription) => subscription.remove());
 }
 
-export function openOutput({ sampleRate, fftSize, onInterrupted }: OutputOptions): Output {
-  // The playback category sounds with the iPhone's silent switch on.
-  AudioManager.setAudioSessionOptions({ iosCategory: 'playback', iosMode: 'default' });
+function openStream({ sampleRate, fftSize }: OutputOptions) {
   const context = new AudioContext({ sampleRate });
   const analyser = context.createAnalyser();
   analyser.fftSize = fftSize;
   analyser.smoothingTimeConstant = 0;
   analyser.connect(context.destination);
+  return { context, analyser };
+}
+
+export function openOutput(options: OutputOptions): Output {
+  const { sampleRate, onInterrupted } = options;
+  // The playback category sounds with the iPhone's silent switch on.
+  AudioManager.setAudioSessionOptions({ iosCategory: 'playback', iosMode: 'default' });
+  let { context, analyser } = openStream(options);
   const stopWatching = watchInterruptions(onInterrupted);
+  /** How long a stream that should be running has not been. Null while the output sleeps. */
+  let stalledMs: number | null = null;
+
+  async function closeStream() {
+    if (context.state !== 'closed') await context.close();
+  }
+
+  /** After an error, an Android stream never resumes. Only a new one does. */
+  async function startStream() {
+    try {
+      return await context.resume();
+    } catch {
+      await closeStream();
+    }
+    ({ context, analyser } = openStream(options));
+    await context.resume();
+  }
+
+  /** On Android a change of output device restarts a suspended stream, and nothing stops it again. */
+  const restStream = () => (Platform.OS === 'android' ? closeStream() : context.suspend());
+
+  const letGo = (stopStream: () => Promise<void>) =>
+    void changeSession(() => {
+      stalledMs = null;
+      return stopStream().finally(giveUpFocus);
+    });
+
+  /** The library tells of no stream error, so whoever waits for the clock looks out for one. */
+  async function wait(ms: number) {
+    await new Promise((resolve) => setTimeout(resolve, ms));
+    if (stalledMs === null) return;
+    stalledMs = context.state === 'running' ? 0 : stalledMs + ms;
+    if (stalledMs > DEAD_STREAM_MS) onInterrupted();
+  }
 
   // The library rounds times down to a frame, so aim at the frame's middle.
   const secondsAt = (clockFrame: number) => (clockFrame + 0.5) / sampleRate;
@@ -78,7 +122,9 @@ export function openOutput({ sampleRate, fftSize, onInterrupted }: OutputOptions
 
   return {
     sampleRate,
-    analyser,
+    get analyser() {
+      return analyser;
+    },
     clockFrame: () => Math.round(context.currentTime * sampleRate),
     noticeFrames: Math.ceil(NOTICE_SECONDS * sampleRate),
     // The library does not report it.
@@ -89,13 +135,14 @@ export function openOutput({ sampleRate, fftSize, onInterrupted }: OutputOptions
         // On Android this is the request for audio focus.
         AudioManager.observeAudioInterruptions(true);
         await AudioManager.setAudioSessionActivity(true);
-        await context.resume();
+        await startStream();
+        stalledMs = 0;
       }),
-    sleep: () => void changeSession(() => context.suspend().finally(giveUpFocus)),
-    wait: (ms) => new Promise((resolve) => setTimeout(resolve, ms)),
+    sleep: () => letGo(restStream),
+    wait,
     close() {
       stopWatching();
-      void changeSession(() => context.close().finally(giveUpFocus));
+      letGo(closeStream);
     },
   };
 }

@@ -17,7 +17,7 @@ export interface Analyser {
 export interface Output {
   readonly sampleRate: number;
   readonly analyser: Analyser;
-  /** Frames rendered so far. It stands still while the output sleeps. */
+  /** Frames rendered so far. It stands still while the output sleeps, and `wake` may reset it. */
   clockFrame(): number;
   /** A device renders in bursts, so only sound this far past the clock can still be changed. */
   readonly noticeFrames: number;
