@@ -91,6 +91,21 @@ test('cancelling releases the encoder and leaves no working file', async () => {
   expect(filesLeft()).toEqual(['cut.wav']);
 });
 
+test('Cancel does not wait for a codec that has stalled', async () => {
+  const never = () => new Promise<never>(() => {});
+  const step = vi.spyOn(system, 'encodeFrames').mockImplementation(never);
+  // The module runs one call at a time.
+  vi.spyOn(system, 'closeEncoder').mockImplementation(never);
+  const checkpoint = async () => {
+    if (step.mock.calls.length > 0) throw new Cancelled();
+  };
+
+  await expect(encodeM4a(render(), { ...freeJob, checkpoint }, () => {})).rejects.toBeInstanceOf(
+    Cancelled,
+  );
+  expect(filesLeft()).toEqual(['cut.wav']);
+});
+
 test.each([
   { cause: 'the codec was reclaimed', code: 'encoder', shown: 'the codec was reclaimed' },
   { cause: 'write failed: ENOSPC', code: 'no-space', shown: 'Not enough free space' },

@@ -50,3 +50,15 @@ describe.each([
     expect(source).toContain('Name("TrimmerDevice")');
   });
 });
+
+test("each of the Android encoder's loops has a deadline", () => {
+  const source = readFileSync(
+    modulePaths.find((path) => path.endsWith('M4aEncoder.kt'))!,
+    'utf8',
+  );
+  const loops = parse('kotlin', source)
+    .root()
+    .findAll({ rule: { kind: 'while_statement' } });
+  expect(loops).not.toEqual([]);
+  for (const loop of loops) expect(loop.text()).toContain('checkDeadline()');
+});

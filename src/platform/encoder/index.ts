@@ -1,4 +1,3 @@
-import { Cancelled } from '@/audio/errors';
 import { delayFramesIn, delayProbe } from '@/audio/m4a/delayProbe';
 import { rewrapM4a } from '@/audio/m4a/rewrap';
 import type { Job } from '@/audio/scheduler';
@@ -9,6 +8,7 @@ import { deviceModule } from '../deviceModule';
 import { fileUri, privateFiles } from '../files';
 import { withFile } from '../files/common';
 import { explainWriteError } from '../files/handle';
+import { untilDone } from '../untilDone';
 import {
   type EncodeRequest,
   type OnProgress,
@@ -26,7 +26,7 @@ async function runSystemEncoder(request: EncodeRequest, job: Job, onProgress: On
   if (!deviceModule) throw new Error('this build does not include it');
   const { sampleRate, channels, frameCount } = request;
   try {
-    await deviceModule.openEncoder(
+    const opening = deviceModule.openEncoder(
       fileUri(request.wavPath),
       fileUri(request.m4aPath),
       sampleRate,
@@ -34,16 +34,18 @@ async function runSystemEncoder(request: EncodeRequest, job: Job, onProgress: On
       frameCount,
       request.bitrateKbps * 1000,
     );
+    await untilDone(opening, job);
     for (let framesLeft = frameCount; framesLeft > 0;) {
       await job.checkpoint();
-      framesLeft = await deviceModule.encodeFrames(STEP_FRAMES);
+      framesLeft = await untilDone(deviceModule.encodeFrames(STEP_FRAMES), job);
       onProgress(1 - framesLeft / frameCount);
     }
-    await deviceModule.finishEncoder();
+    await untilDone(deviceModule.finishEncoder(), job);
   } catch (error) {
-    throw error instanceof Cancelled ? error : explainWriteError(error);
+    throw explainWriteError(error);
   } finally {
-    await deviceModule.closeEncoder();
+    // Not awaited, since it is queued behind a step that may have stalled.
+    deviceModule.closeEncoder().catch(() => {});
   }
 }
 

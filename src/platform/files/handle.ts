@@ -1,7 +1,7 @@
 import { type File, FileMode, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
 
-import { noSpace } from '@/audio/errors';
+import { Cancelled, Fault, noSpace } from '@/audio/errors';
 import type { WritableFile } from '@/audio/types';
 
 import { sizedFile } from './common';
@@ -10,6 +10,7 @@ import { sizedFile } from './common';
 const NEARLY_FULL_BYTES = 8 * 1024 * 1024;
 
 export function explainWriteError(error: unknown): unknown {
+  if (error instanceof Cancelled || error instanceof Fault) return error;
   const saysFull = /ENOSPC|no space|enough space|out of space/i.test(String(error));
   return saysFull || (Paths.availableDiskSpace ?? Infinity) < NEARLY_FULL_BYTES ? noSpace() : error;
 }
