@@ -12,8 +12,9 @@ import { scheduler } from '@/platform/scheduler';
 import { libraryStore } from '@/storage/library';
 
 import { resumeUnfinished } from './background';
-import { createProject, findSameAudio, type ImportPhase, withCheckedFile } from './importSteps';
+import { createProject, type ImportPhase, withCheckedFile } from './importSteps';
 import { throttled } from './progress';
+import { findSameAudio } from './sameAudio';
 import { runTask } from './tasks';
 
 export type ImportState =
@@ -37,7 +38,21 @@ interface Running {
 /** A cancelled import stops being this one at once, and cleans up unseen. */
 let running: Running | null = null;
 
-const show = (state: ImportState) => importStore.setState(state, true);
+/** Files from other apps that came during the launch, or during another import. */
+const waiting: PickedFile[] = [];
+
+let allowSleep: (() => void) | null = null;
+
+/** The screen stays on for as long as it shows progress. */
+function show(state: ImportState) {
+  if ('fraction' in state) {
+    allowSleep ??= keepAwake();
+  } else {
+    allowSleep?.();
+    allowSleep = null;
+  }
+  importStore.setState(state, true);
+}
 
 const canStart = () => !running && libraryStore.getState().status === 'ready';
 
@@ -52,8 +67,8 @@ function importSteps(picked: PickedFile, own: Running): Promise<string> {
   };
 
   enter('copying');
-  return withCheckedFile(picked, job, async (bytes, choice) => {
-    const existingProjectId = await findSameAudio(bytes, job, enter);
+  return withCheckedFile(picked, job, enter, async (bytes, choice) => {
+    const existingProjectId = await findSameAudio(bytes, job, () => enter('comparing'));
     await job.checkpoint();
     if (existingProjectId) {
       const answer = await new Promise<DuplicateChoice>((resolve) => {
@@ -69,15 +84,15 @@ function importSteps(picked: PickedFile, own: Running): Promise<string> {
     });
     await job.checkpoint();
     const projectId = newId();
-    const allowSleep = keepAwake();
     await runTask({ projectId, job }, () =>
       createProject({ projectId, fileName, bytes, trackIndex }, job, enter),
-    ).finally(allowSleep);
+    );
     return projectId;
   });
 }
 
-async function runImport(picked: PickedFile): Promise<void> {
+/** Goes on to the files that wait. The last one opens, unless one before it failed. */
+async function runImport(picked: PickedFile, earlierFailure?: ImportState): Promise<void> {
   if (!canStart()) return;
   const own = { job: scheduler.createJob('view') };
   running = own;
@@ -94,8 +109,22 @@ async function runImport(picked: PickedFile): Promise<void> {
   }
   if (running !== own) return;
   running = null;
+  outcome = earlierFailure ?? outcome;
+  const next = waiting.shift();
+  if (next) return runImport(next, outcome.phase === 'failed' ? outcome : undefined);
   show(outcome);
   resumeUnfinished();
+}
+
+export function importWaiting(): void {
+  const next = canStart() && waiting.shift();
+  if (next) void runImport(next);
+}
+
+/** Takes a file from another app, or one dropped on the page. */
+export function receiveFile(file: PickedFile): void {
+  waiting.push(file);
+  importWaiting();
 }
 
 /** Call it straight from the tap. Never rejects: the outcome is in `importStore`. */
@@ -112,6 +141,7 @@ export async function importAudio(): Promise<void> {
 export const importSample = () => runImport({ name: 'Sample.wav', open: openSample });
 
 export function cancelImport(): void {
+  for (const file of waiting.splice(0)) file.discard?.();
   running?.job.cancel();
   running?.answer?.('open');
   running?.answerTrack?.(0);

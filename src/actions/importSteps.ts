@@ -1,13 +1,14 @@
-import { Fault } from '@/audio/errors';
+import { Cancelled, Fault } from '@/audio/errors';
 import { DEFAULT_REPAIR } from '@/audio/repair';
 import type { Job } from '@/audio/scheduler';
 import { inspectSource, precheckSource, type TrackChoice } from '@/audio/source';
+import { checkSize } from '@/audio/source/limits';
 import type { ByteSource } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import { privateFiles } from '@/platform/files';
 import { newId } from '@/platform/ids';
 import type { PickedFile } from '@/platform/pickers/types';
-import { copyBytes, sameBytes } from '@/storage/bytes';
+import { copyBytes } from '@/storage/bytes';
 import { addRecord, findRecord, libraryStore, markInUse, removeRecords } from '@/storage/library';
 import { sourcePath } from '@/storage/paths';
 import { reading, removeProjectFiles, writing } from '@/storage/privateFolder';
@@ -16,24 +17,38 @@ import { newProjectRecord } from '@/storage/records';
 import { sourceEnvironment } from './openSources';
 import { requireSpace } from './space';
 
-export type ImportPhase = 'comparing' | 'copying' | 'reading';
+export type ImportPhase = 'fetching' | 'comparing' | 'copying' | 'reading';
 
 /** Shows a phase, and returns the way to report its progress. */
 type EnterPhase = (phase: ImportPhase) => (fraction: number) => void;
 
 function unreadable(error: unknown): never {
-  if (error instanceof Fault) throw error;
+  if (error instanceof Fault || error instanceof Cancelled) throw error;
   const advice = 'If it is in cloud storage or on a card, copy it to this device first.';
   throw new Fault('missing-file', `This file couldn't be read. ${advice}`);
+}
+
+async function openPicked(picked: PickedFile, job: Job, enter: EnterPhase) {
+  const sizeBytes = picked.sizeToFetchBytes;
+  if (sizeBytes === undefined) return picked.open(job);
+  const onProgress = enter('fetching');
+  checkSize(sizeBytes);
+  // The fetched copy stays until the project has its own.
+  await requireSpace(2 * sizeBytes);
+  return picked.open(job, (fetchedBytes) => {
+    checkSize(fetchedBytes);
+    if (sizeBytes > 0) onProgress(Math.min(1, fetchedBytes / sizeBytes));
+  });
 }
 
 /** Opens the user's file, finds its sound tracks, and refuses at once what is known not to open. */
 export async function withCheckedFile<T>(
   picked: PickedFile,
   job: Job,
+  enter: EnterPhase,
   work: (bytes: ByteSource, choice: TrackChoice) => Promise<T>,
 ): Promise<T> {
-  const file = await picked.open().catch(unreadable);
+  const file = await openPicked(picked, job, enter).catch(unreadable);
   const bytes: ByteSource = {
     sizeBytes: file.sizeBytes,
     read: (offsetBytes, lengthBytes) => file.read(offsetBytes, lengthBytes).catch(unreadable),
@@ -44,26 +59,6 @@ export async function withCheckedFile<T>(
     // By now the project may exist, and must not be reported as a failure.
     await file.close().catch(() => {});
   }
-}
-
-/**
- * The project whose source has the same SHA-256, if any. Equal bytes say so without a hash, before
- * anything is copied, and different files part at their first difference.
- */
-export async function findSameAudio(bytes: ByteSource, job: Job, enter: EnterPhase) {
-  const sameSize = Object.values(libraryStore.getState().records)
-    .filter(({ source }) => source.sizeBytes === bytes.sizeBytes)
-    .sort((a, b) => b.project.updatedAt.localeCompare(a.project.updatedAt));
-  const onProgress = sameSize.length > 0 ? enter('comparing') : undefined;
-  for (const { project, source } of sameSize) {
-    await job.checkpoint();
-    // A project that has lost its audio is no reason to turn the file away.
-    const same = await reading(source.localUri, (existing) =>
-      sameBytes(existing, bytes, job, onProgress),
-    ).catch(() => false);
-    if (same && findRecord(project.id)) return project.id;
-  }
-  return null;
 }
 
 interface Incoming {

@@ -105,7 +105,7 @@ test('deleting an export during its save leaves nothing in the folder', async ()
   const made = (await app.exportClip(id, WAV16))!;
   const folder = chooseNewFolder();
   const deleted = during('write', /folder-/, () => app.deleteExport(id, made.id));
-  expect(await app.saveToFolder(id, made.id)).toBe('declined');
+  expect(await app.saveToFolder(id, [made.id])).toEqual({ savedIds: [], failures: [] });
   await deleted;
   expect(filesUnder(folder)).toEqual([]);
   expect(privateFileNames().join()).not.toContain(made.id);

@@ -18,6 +18,7 @@ import { withoutExport } from '@/storage/records';
 import { nameSchema } from '@/storage/schema';
 
 import { isBackgroundTask, resumeUnfinished } from './background';
+import { cancelImport } from './import';
 import { withSourcesClosed } from './openSources';
 import { isBusy, type Task, tidy } from './tasks';
 
@@ -71,6 +72,7 @@ export const deleteAllData = () =>
   removing(
     () => true,
     async () => {
+      cancelImport();
       const { records, unreadableIds } = libraryStore.getState();
       const projectIds = [...Object.keys(records), ...unreadableIds];
       await removeRecords(projectIds);

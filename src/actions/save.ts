@@ -6,13 +6,13 @@ import { numberedFileName } from '@/audio/fileName';
 import type { Job, JobControl } from '@/audio/scheduler';
 import type { ByteSource } from '@/audio/types';
 import { keepAwake } from '@/platform/keepAwake';
-import { findUserFile, pickFolder } from '@/platform/pickers/folder';
+import { explainFolderDialog, findUserFile, pickFolder } from '@/platform/pickers/folder';
 import type { UserFile, UserFolder } from '@/platform/pickers/types';
 import { scheduler } from '@/platform/scheduler';
 import { shareFile } from '@/platform/share';
 import { keyValueStore } from '@/platform/store';
 import { copyBytes, sameBytes, startsWithBytes } from '@/storage/bytes';
-import { SAVING_KEY } from '@/storage/keys';
+import { FOLDER_KEY, SAVING_KEY } from '@/storage/keys';
 import { findExport, findRecord, updateRecord } from '@/storage/library';
 import { parseStored } from '@/storage/load';
 import { reading } from '@/storage/privateFolder';
@@ -20,17 +20,10 @@ import { hasFile, withExportChanged } from '@/storage/records';
 import { type ExportRecord, savingSchema } from '@/storage/schema';
 
 import { exportFileName } from './export/names';
+import { throttled } from './progress';
 import { runTask } from './tasks';
 
 export { canChooseFolder } from '@/platform/pickers/folder';
-
-export const saveStore = createStore<{
-  running: { fileNumber: number; fileCount: number; fraction: number } | null;
-}>(() => ({ running: null }));
-
-let savingJob: JobControl | null = null;
-
-export const cancelSave = (): void => savingJob?.cancel();
 
 const mimeTypeOf = ({ format }: ExportRecord) => FORMATS[format].mimeType;
 
@@ -39,10 +32,18 @@ const nameOf = (made: ExportRecord) => exportFileName(findRecord(made.projectId)
 const lostCopy = () =>
   new Fault('missing-file', "This export's file is missing or damaged. Export it again.");
 
+const notVerified = () =>
+  new Fault('missing-file', 'Only a verified export can be saved or shared');
+
+function exportWithFile(projectId: string, exportId: string): ExportRecord | null {
+  const record = findExport(projectId, exportId);
+  return record && hasFile(record) ? record : null;
+}
+
 function verifiedExport(projectId: string, exportId: string): ExportRecord {
-  const made = findExport(projectId, exportId);
-  if (made && hasFile(made)) return made;
-  throw new Fault('missing-file', 'Only a verified export can be saved or shared');
+  const record = exportWithFile(projectId, exportId);
+  if (!record) throw notVerified();
+  return record;
 }
 
 async function withVerifiedFile<T>(made: ExportRecord, work: (bytes: ByteSource) => Promise<T>) {
@@ -65,18 +66,28 @@ async function noteSaving(file: UserFile, made: ExportRecord) {
 
 const forgetSaving = () => keyValueStore.remove([SAVING_KEY]).catch(() => {});
 
-async function copyInto(folder: UserFolder, made: ExportRecord, bytes: ByteSource, job: Job) {
+/** Writing is the first half of the progress, and reading back the second. */
+async function copyInto(
+  folder: UserFolder,
+  made: ExportRecord,
+  bytes: ByteSource,
+  job: Job,
+  onProgress: (fraction: number) => void,
+) {
   const name = numberedFileName(nameOf(made), await folder.names());
-  const file = await folder.create(name, mimeTypeOf(made));
+  const file = await folder.create(name, mimeTypeOf(made), job);
   try {
     await noteSaving(file, made);
     await copyBytes(
       bytes,
       (_, chunk) => file.append(chunk),
       job,
-      (fraction) => saveStore.setState({ running: { fileNumber: 1, fileCount: 1, fraction } }),
+      (part) => onProgress(part / 2),
     );
-    if (!(await file.readBack((written) => sameBytes(written, bytes, job)))) {
+    const matches = await file.readBack((written) =>
+      sameBytes(written, bytes, job, (part) => onProgress((1 + part) / 2)),
+    );
+    if (!matches) {
       throw new Fault(
         'folder',
         "The saved copy didn't match the export, so it was removed. Choose another folder.",
@@ -111,41 +122,113 @@ export async function removeInterruptedSave(job: Job): Promise<void> {
   }
 }
 
-/** One dialog at a time, however often its button is tapped. */
-let savingExportId: string | null = null;
+/** `fileNumber` counts from 1, and `fraction` is of that file. */
+export const saveStore = createStore<{
+  running: { fileNumber: number; fileCount: number; fraction: number } | null;
+}>(() => ({ running: null }));
 
-/** Asks for a folder, and writes a copy that has been read back. Throws a `Fault`. */
+/** An export in neither list was not tried: the dialog was declined, or the save cancelled. */
+export interface SaveOutcome {
+  savedIds: string[];
+  failures: { exportId: string; error: Fault }[];
+}
+
+interface Saving {
+  projectId: string;
+  exportIds: readonly string[];
+  cancelled: boolean;
+  /** Each export has its own, so that deleting one stops no other. */
+  job?: JobControl;
+}
+
+/** One dialog at a time, however often its button is tapped. */
+let current: Saving | null = null;
+
+const asFault = (error: unknown) =>
+  error instanceof Fault
+    ? error
+    : new Fault(
+        'folder',
+        "The file couldn't be saved in that folder. Choose another, or share it.",
+      );
+
+const allFailed = (exportIds: readonly string[], error: Fault): SaveOutcome => ({
+  savedIds: [],
+  failures: exportIds.map((exportId) => ({ exportId, error })),
+});
+
+async function askForFolder(): Promise<UserFolder | null> {
+  const remember = (place: string) => keyValueStore.set(FOLDER_KEY, place).catch(() => {});
+  const lastPlace = await keyValueStore.get(FOLDER_KEY).catch(() => null);
+  if (lastPlace === null && (await explainFolderDialog())) await remember('');
+  const folder = await pickFolder(lastPlace || undefined);
+  if (folder?.place) await remember(folder.place);
+  return folder;
+}
+
+async function saveOne(folder: UserFolder, saving: Saving, index: number) {
+  const { projectId, exportIds } = saving;
+  const exportId = exportIds[index];
+  const made = verifiedExport(projectId, exportId);
+  const job = (saving.job = scheduler.createJob('export'));
+  const report = (fraction: number) =>
+    saveStore.setState({
+      running: { fileNumber: index + 1, fileCount: exportIds.length, fraction },
+    });
+  report(0);
+  const savedName = await runTask({ projectId, exportId, job }, () =>
+    withVerifiedFile(made, (bytes) => copyInto(folder, made, bytes, job, throttled(report))),
+  );
+  await updateRecord(projectId, withExportChanged(exportId, { status: 'saved', savedName }));
+}
+
+async function saveEach(folder: UserFolder, saving: Saving): Promise<SaveOutcome> {
+  const outcome: SaveOutcome = { savedIds: [], failures: [] };
+  for (const [index, exportId] of saving.exportIds.entries()) {
+    if (saving.cancelled) break;
+    try {
+      await saveOne(folder, saving, index);
+      outcome.savedIds.push(exportId);
+    } catch (error) {
+      if (!(error instanceof Cancelled)) outcome.failures.push({ exportId, error: asFault(error) });
+    }
+  }
+  return outcome;
+}
+
+/** Asks for one folder, and writes a copy of each export that has been read back. Never rejects. */
 export async function saveToFolder(
   projectId: string,
-  exportId: string,
-): Promise<'saved' | 'declined'> {
-  if (savingExportId === exportId) return 'declined';
-  if (savingExportId)
-    throw new Fault('folder', 'Another export is being saved. Try again after it.');
-  const made = verifiedExport(projectId, exportId);
-  savingExportId = exportId;
-  const allowSleep = keepAwake();
+  exportIds: readonly string[],
+): Promise<SaveOutcome> {
+  const declined = { savedIds: [], failures: [] };
+  if (exportIds.every((exportId) => current?.exportIds.includes(exportId))) return declined;
+  if (current) {
+    return allFailed(
+      exportIds,
+      new Fault('folder', 'Another export is being saved. Try again after it.'),
+    );
+  }
+  if (!exportIds.some((exportId) => exportWithFile(projectId, exportId))) {
+    return allFailed(exportIds, notVerified());
+  }
+  const saving = (current = { projectId, exportIds, cancelled: false });
   try {
-    const folder = await pickFolder();
-    if (!folder) return 'declined';
-    const job = (savingJob = scheduler.createJob('export'));
-    const savedName = await runTask({ projectId, exportId, job }, () =>
-      withVerifiedFile(made, (bytes) => copyInto(folder, made, bytes, job)),
-    );
-    await updateRecord(projectId, withExportChanged(exportId, { status: 'saved', savedName }));
-    return 'saved';
+    const folder = await askForFolder();
+    return folder ? await saveEach(folder, saving).finally(keepAwake()) : declined;
   } catch (error) {
-    if (error instanceof Cancelled) return 'declined';
-    if (error instanceof Fault) throw error;
-    throw new Fault(
-      'folder',
-      "The file couldn't be saved in that folder. Choose another, or share it.",
-    );
+    return allFailed(exportIds, asFault(error));
   } finally {
-    allowSleep();
-    savingExportId = null;
+    current = null;
     saveStore.setState({ running: null });
   }
+}
+
+/** Removes the file that is being written. Those already saved stay. */
+export function cancelSave(): void {
+  if (!current) return;
+  current.cancelled = true;
+  current.job?.cancel();
 }
 
 let sharing = false;

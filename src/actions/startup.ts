@@ -1,5 +1,6 @@
 import { Fault } from '@/audio/errors';
 import { privateFiles } from '@/platform/files';
+import { watchIncoming } from '@/platform/pickers/incoming';
 import { scheduler } from '@/platform/scheduler';
 import { removeSharedCopies } from '@/platform/share';
 import { waitForOnlyTab } from '@/platform/tabLock';
@@ -9,6 +10,7 @@ import { removeOrphans } from '@/storage/privateFolder';
 import { withInterruptedExportsFailed } from '@/storage/records';
 
 import { resumeUnfinished } from './background';
+import { importWaiting, receiveFile } from './import';
 import { removeInterruptedSave } from './save';
 import { tidy } from './tasks';
 
@@ -43,6 +45,7 @@ async function launch() {
     return libraryStore.setState({ status: 'failed', loadError });
   }
   await recover();
+  importWaiting();
   resumeUnfinished();
 }
 
@@ -50,6 +53,7 @@ let launching: Promise<void> | null = null;
 
 /** Never rejects. Call it again to retry after `failed`. A second tab goes on once the first closes. */
 export function startUp(): Promise<void> {
+  if (!launching) watchIncoming(receiveFile).catch(() => {});
   if (!launching || libraryStore.getState().status === 'failed') launching = launch();
   return launching;
 }

@@ -3,7 +3,7 @@ import { shareAsync } from 'expo-sharing';
 
 import { fileUri } from './files';
 import { missingFile } from './files/common';
-import { makeTemporary, removeTemporaryCopies } from './files/temporary';
+import { makeTemporary, sweepTemporaries } from './files/temporary';
 
 /** Opens the share sheet, which cannot say whether the file went anywhere. */
 export async function shareFile(path: string, name: string, mimeType: string): Promise<void> {
@@ -11,9 +11,9 @@ export async function shareFile(path: string, name: string, mimeType: string): P
   if (!original.exists) throw missingFile();
   // The sheet shows a file's own name, so it gets a copy. The receiving app may go on reading
   // after the sheet closes, so the copy stays until the next share, deletion or launch.
-  removeTemporaryCopies();
-  const copy = await makeTemporary('copy', original, name);
-  await shareAsync(copy.uri, { mimeType, dialogTitle: name });
+  sweepTemporaries();
+  const copy = await makeTemporary(name, (file) => original.copy(file));
+  await shareAsync(copy.file.uri, { mimeType, dialogTitle: name }).finally(copy.release);
 }
 
-export const removeSharedCopies = async (): Promise<void> => removeTemporaryCopies();
+export const removeSharedCopies = async (): Promise<void> => sweepTemporaries();

@@ -6,6 +6,9 @@ export const IN_USE_KEY = 'in-use';
 /** Names the file being written into a user's folder, for as long as that takes. */
 export const SAVING_KEY = 'saving';
 
+/** Where the folder dialog starts. Empty once the dialog has been explained, until the first save. */
+export const FOLDER_KEY = 'folder';
+
 export const projectKey = (projectId: string) => `project:${projectId}`;
 
 export const projectIdOf = (key: string) => /^project:([\da-f-]{36})$/.exec(key)?.[1];

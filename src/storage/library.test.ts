@@ -133,7 +133,7 @@ test("everything still resolves after the app's folder moves", async () => {
   const [earlier] = app.findRecord(ids[0])!.exports;
   expect((await app.exportClip(ids[0], WAV16))!.sha256).toBe(earlier.sha256);
   chooseNewFolder();
-  expect(await app.saveToFolder(ids[0], earlier.id)).toBe('saved');
+  expect(await app.saveToFolder(ids[0], [earlier.id])).toMatchObject({ savedIds: [earlier.id] });
 });
 
 test("1,000 projects with an export each fit in Android's 6 MB, and load in a few calls", async () => {

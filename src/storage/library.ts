@@ -5,7 +5,7 @@ import { Fault } from '@/audio/errors';
 import { keyValueStore } from '@/platform/store';
 
 import { invalidField, removeEntries, writeEntries } from './entries';
-import { IN_USE_KEY, PREFERENCES_KEY, projectIdOf, projectKey } from './keys';
+import { FOLDER_KEY, IN_USE_KEY, PREFERENCES_KEY, projectIdOf, projectKey } from './keys';
 import { DEFAULT_PREFERENCES, withUpdateTime } from './records';
 import { FORMAT_VERSION, type Preferences, type ProjectRecord } from './schema';
 
@@ -154,7 +154,7 @@ export async function removeRecords(projectIds: string[]): Promise<void> {
 /** Empties the store of all that is left once the projects are gone. */
 export const removeSettings = () =>
   inTurn(async () => {
-    await keyValueStore.remove([PREFERENCES_KEY, IN_USE_KEY]);
+    await keyValueStore.remove([PREFERENCES_KEY, IN_USE_KEY, FOLDER_KEY]);
     unwrittenKeys.delete(PREFERENCES_KEY);
     libraryStore.setState({ preferences: DEFAULT_PREFERENCES });
   });

@@ -9,6 +9,7 @@ import { withFile } from '@/platform/files/common';
 import { newId } from '@/platform/ids';
 import { pickAudioFile } from '@/platform/pickers/audioFile';
 import { pickFolder } from '@/platform/pickers/folder';
+import { scheduler } from '@/platform/scheduler';
 import { shareFile } from '@/platform/share';
 import { keyValueStore } from '@/platform/store';
 import { reading, writing } from '@/storage/privateFolder';
@@ -41,6 +42,8 @@ const failureOf = (work: Promise<unknown>) =>
     () => 'none',
     (error) => (error.name === 'Fault' ? error.code : 'error'),
   );
+
+const job = scheduler.createJob('view');
 
 const put = (path: string, ...bytes: number[]) =>
   writing(path, (file) => file.write(0, Uint8Array.from(bytes)));
@@ -106,13 +109,6 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     same([await keyValueStore.keys(), await keyValueStore.get('b')], [['a'], null]);
   },
 
-  async 'a full store rejects, and keeps the earlier value'() {
-    await keyValueStore.set('a', 'earlier');
-    const error = await keyValueStore.set('a', 'x'.repeat(12e6)).catch(String);
-    same([/quota|full/i.test(String(error)), await keyValueStore.get('a')], [true, 'earlier']);
-    await keyValueStore.remove(['a']);
-  },
-
   async 'ids are distinct lower-case UUIDs'() {
     same(
       [/^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/.test(newId()), newId() === newId()],
@@ -125,7 +121,7 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     same(await pickAudioFile(), null);
     await host.offerFile({ name: 'été #1 100%.wav', bytes: [4, 5, 6] });
     const picked = (await pickAudioFile())!;
-    await withFile(picked.open(), async (file) => {
+    await withFile(picked.open(job), async (file) => {
       same([picked.name, file.sizeBytes, await file.read(1, 9)], ['été #1 100%.wav', 3, [5, 6]]);
     });
   },
@@ -136,15 +132,15 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     await host.offerFolder({ 'mine.wav': [7] });
     const folder = (await pickFolder())!;
     same(await folder.names(), ['mine.wav']);
-    const file = await folder.create('[new] 🎙.wav', 'audio/wav');
+    const file = await folder.create('[new] 🎙.wav', 'audio/wav', job);
     await file.append(Uint8Array.of(1, 2));
     await file.append(Uint8Array.of(3));
     same([file.name, await file.readBack((bytes) => bytes.read(0, 9))], ['[new] 🎙.wav', [1, 2, 3]]);
     await file.keep();
-    const clash = await folder.create('mine.wav', 'audio/wav').catch(() => null);
+    const clash = await folder.create('mine.wav', 'audio/wav', job).catch(() => null);
     await clash?.keep().catch(() => {});
     await clash?.remove();
-    const abandoned = await folder.create('abandoned.wav', 'audio/wav');
+    const abandoned = await folder.create('abandoned.wav', 'audio/wav', job);
     await abandoned.append(Uint8Array.of(1));
     await abandoned.remove();
     same(Object.entries(await host.folderFiles()).sort(), [
@@ -186,7 +182,7 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
       } as const;
       const made = await exportClip(projectId, options);
       same([made?.status, made?.actualDurationMs], ['verified', 250]);
-      same(await saveToFolder(projectId, made!.id), 'saved');
+      same((await saveToFolder(projectId, [made!.id])).savedIds, [made!.id]);
       same(await host.sha256((await host.folderFiles())['a b.wav']), made!.sha256);
     }
   },
@@ -198,5 +194,18 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     same(await failureOf(writing('big', (file) => file.write(0, megabytes(30)))), 'no-space');
     await privateFiles.remove('big');
     same(await failureOf(writing('big', (file) => file.write(0, megabytes(1)))), 'none');
+  },
+
+  async 'a full store rejects, and keeps the earlier value'(host) {
+    await host.limitSpace(20 * 2 ** 20);
+    await keyValueStore.set('a', 'earlier');
+    // A browser compresses what it stores.
+    const noise = Array.from({ length: 4000 }, newId).join('').repeat(200);
+    const error = await keyValueStore.set('a', noise).catch(String);
+    same(
+      [/quota|full/i.test(String(error)), (await keyValueStore.get('a')) === 'earlier'],
+      [true, true],
+    );
+    await keyValueStore.remove(['a']);
   },
 };

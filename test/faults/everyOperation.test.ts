@@ -88,7 +88,8 @@ const SCENARIOS: Record<string, Scenario> = {
   'M4A export': exporting('m4a'),
   save: {
     run: async (app) =>
-      (await app.saveToFolder(ids.subject, ids.subjectExport)) === 'saved' && isStored(app),
+      (await app.saveToFolder(ids.subject, [ids.subjectExport])).savedIds.length > 0 &&
+      isStored(app),
     isDone: (app) => app.findExport(ids.subject, ids.subjectExport)!.status === 'saved',
   },
   share: {

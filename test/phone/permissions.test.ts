@@ -71,7 +71,8 @@ describe('acceptance check 10: permissions, as far as the manifests show', () =>
 
   test('Info.plist has no purpose string or background mode, and there is no entitlement', () => {
     const keys = Object.keys(readPlist('Info.plist'));
-    const asksOrExposes = /UsageDescription|BackgroundModes|BGTask|Bonjour|FileSharing|InPlace/;
+    const asksOrExposes =
+      /UsageDescription|BackgroundModes|BGTask|Bonjour|FileSharing|AppGroup|Extension/;
 
     expect(keys).toContain('CFBundleIdentifier');
     expect(keys.filter((key) => asksOrExposes.test(key))).toEqual([]);
@@ -84,6 +85,40 @@ test('the iPhone app uses scenes, without which a build by Xcode 27 stops at lau
   expect(scenes?.UIWindowSceneSessionRoleApplication).toMatchObject([
     { UISceneDelegateClassName: expect.stringContaining('SceneDelegate') },
   ]);
+});
+
+describe('audio from other apps', () => {
+  test('Android offers the app for documents and shares, and for no web address', async () => {
+    const [activity] = (await appManifest('main')).application[0].activity;
+    const dataFor = (action: string) =>
+      activity['intent-filter']
+        .filter(
+          (filter) => filter.action[0].$['android:name'] === `android.intent.action.${action}`,
+        )
+        .flatMap((filter) => filter.data.map(({ $ }) => $));
+
+    expect(dataFor('SEND')).toContainEqual({ 'android:mimeType': 'audio/*' });
+    expect(dataFor('VIEW')).toContainEqual({
+      'android:scheme': 'content',
+      'android:mimeType': 'audio/*',
+    });
+    expect(new Set(dataFor('VIEW').map((data) => data['android:scheme']))).toEqual(
+      new Set(['audiotrimmer', 'content']),
+    );
+    expect(activity.$['android:launchMode']).toBe('singleTask');
+  });
+
+  test("iOS offers the app for audio, and hands over a copy, never the user's own file", () => {
+    expect(readPlist('Info.plist')).toMatchObject({
+      CFBundleDocumentTypes: [{ LSItemContentTypes: expect.arrayContaining(['public.audio']) }],
+      LSSupportsOpeningDocumentsInPlace: false,
+    });
+  });
+});
+
+test('no language mirrors the screens', async () => {
+  expect((await appManifest('main')).application[0].$['android:supportsRtl']).toBe('false');
+  expect(readPlist('Info.plist').CFBundleLocalizations).toBeUndefined();
 });
 
 test('Android backs nothing up and transfers nothing', async () => {

@@ -1,11 +1,14 @@
 // Gives jest what a phone would: a device, native views that report a size, and its own module.
 import 'react-native-gesture-handler/jestSetup';
 
-import { Platform } from 'react-native';
+import { Alert, Linking, Platform } from 'react-native';
 
 import { resetDevice } from '@test/stand-ins/device';
+import * as standIn from '@test/stand-ins/react-native';
 
 resetDevice(Platform.OS as 'ios' | 'android');
+Object.assign(Alert, standIn.Alert);
+Object.assign(Linking, standIn.Linking);
 
 jest.mock('expo', () => {
   const expo = jest.requireActual('expo');

@@ -13,9 +13,11 @@ Object.assign(globalThis, {
 export interface PickedAsset {
   path: string;
   name?: string;
-  /** Like a cloud drive's stream on Android: it can be copied, but not read through a handle. */
+  /** Like a cloud drive's pipe on Android: it has no size, and only a stream can read it. */
   unseekable?: boolean;
 }
+
+export const OWN_STORAGE = 'com.android.externalstorage.documents';
 
 function freshState(root: string) {
   return {
@@ -27,11 +29,26 @@ function freshState(root: string) {
     storeCapacityBytes: 6 * 1024 * 1024,
     /** What the next writes may still add, anywhere on the phone. */
     freeBytes: 64 * 1024 ** 3,
+    /** The part of that which iOS frees only when it is needed. */
+    purgeableBytes: 0,
     /** What the next pickers answer. Null cancels. */
     pickedFile: null as PickedAsset | null,
     pickedFolder: null as string | null,
     /** Who holds the user's files on Android: the phone's own storage, or a cloud drive's app. */
-    documentProvider: 'com.android.externalstorage.documents',
+    documentProvider: OWN_STORAGE,
+    /** A transfer to or from a cloud drive stops halfway until this settles. */
+    cloudTransfer: null as Promise<unknown> | null,
+    /** How long after a close a cloud drive has the new contents. */
+    cloudCommitMs: 0,
+    /** Calls that would have stopped the screen's thread for as long as they take. */
+    screenStalls: [] as string[],
+    alerts: [] as string[],
+    /** The path at which each of Android's folder dialogs started. */
+    folderDialogStarts: [] as (string | null)[],
+    launchUrl: null as string | null,
+    urlListeners: new Set<(event: { url: string }) => void>(),
+    /** What Android's share sheet sent to the app. */
+    sharedToApp: [] as string[],
     pickerCount: 0,
     shared: [] as { path: string; mimeType?: string }[],
     awakeTags: new Set<string>(),
@@ -59,6 +76,7 @@ function endRun() {
   for (const descriptor of device.openDescriptors.keys()) closeSync(descriptor);
   device.openDescriptors.clear();
   device.awakeTags.clear();
+  device.urlListeners.clear();
   device.appStateListeners.clear();
 }
 

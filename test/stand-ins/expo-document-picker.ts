@@ -1,4 +1,4 @@
-import { copyFileSync, mkdtempSync } from 'node:fs';
+import { copyFileSync, mkdtempSync, statSync } from 'node:fs';
 import { basename, join } from 'node:path';
 
 import { device } from './device';
@@ -16,5 +16,6 @@ export async function getDocumentAsync({ copyToCacheDirectory = true } = {}) {
     path = copy;
   }
   // Android's providers need not give a size.
-  return { canceled: false, assets: [{ uri: outsideUri(path), name, size: null }] };
+  const size = device.pickedFile.unseekable ? null : statSync(path).size;
+  return { canceled: false, assets: [{ uri: outsideUri(path), name, size }] };
 }

@@ -3,7 +3,7 @@ import * as fs from 'node:fs';
 import { basename, dirname, join, parse } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 
-import { device, filesUnder, isAlive, operation } from './device';
+import { device, filesUnder, isAlive, operation, OWN_STORAGE } from './device';
 
 export const FileMode = {
   ReadWrite: 'rw',
@@ -13,17 +13,17 @@ export const FileMode = {
   Truncate: 'wt',
 } as const;
 
-const documents = () => `content://${device.documentProvider}/document/`;
 const isContent = (uri: string) => uri.startsWith('content:');
+const isInCloud = (uri: string) => isContent(uri) && !uri.includes(OWN_STORAGE);
 
 /** How a path outside the app's container is named to the app. */
-export const outsideUri = (path: string) =>
+export const outsideUri = (path: string, kind: 'document' | 'tree' = 'document') =>
   device.os === 'android'
-    ? documents() + encodeURIComponent(`primary:${path}`)
+    ? `content://${device.documentProvider}/${kind}/${encodeURIComponent(`primary:${path}`)}`
     : pathToFileURL(path).href;
 
 export function pathOf(uri: string): string {
-  if (isContent(uri)) return decodeURIComponent(uri.slice(documents().length)).slice(8);
+  if (isContent(uri)) return decodeURIComponent(basename(uri)).slice(8);
   if (device.os === 'android' && /[[\]|^]/.test(uri)) throw new Error('Illegal character in path');
   return fileURLToPath(uri);
 }
@@ -48,6 +48,21 @@ function takeSpace(sizeBytes: number): number {
 const diskFull = () =>
   new Error(device.os === 'ios' ? 'Auf dem Volume ist kein Platz.' : 'write failed: ENOSPC');
 
+const isPipe = (path: string) => device.pickedFile?.unseekable && device.pickedFile.path === path;
+
+/** Copies off the screen's thread, and closes both ends. */
+export async function transfer(fromUri: string, toUri: string) {
+  const [bytes, path] = [fs.readFileSync(pathOf(fromUri)), pathOf(toUri)];
+  if (takeSpace(bytes.length) < bytes.length) throw diskFull();
+  if (isInCloud(fromUri) || isInCloud(toUri)) {
+    fs.writeFileSync(path, bytes.subarray(0, bytes.length / 2));
+    await device.cloudTransfer;
+  }
+  const commit = () => fs.writeFileSync(path, bytes);
+  if (isInCloud(toUri) && device.cloudCommitMs) setTimeout(commit, device.cloudCommitMs);
+  else commit();
+}
+
 class FileHandle {
   offset: number | null = 0;
   private descriptor: number;
@@ -67,8 +82,7 @@ class FileHandle {
   }
 
   get size() {
-    const { pickedFile } = device;
-    if (!this.isOpen || (pickedFile?.unseekable && pickedFile.path === this.path)) return null;
+    if (!this.isOpen || isPipe(this.path)) return null;
     return fs.fstatSync(this.descriptor).size;
   }
 
@@ -98,6 +112,13 @@ class FileHandle {
   }
 }
 
+export function bytesAt(path: string): number {
+  const paths = fs.statSync(path).isFile()
+    ? [path]
+    : filesUnder(path).map((name) => join(path, name));
+  return paths.reduce((sum, file) => sum + fs.statSync(file).size, 0);
+}
+
 abstract class Entry {
   abstract uri: string;
 
@@ -117,12 +138,10 @@ abstract class Entry {
     return new Directory(this.uri, '..');
   }
 
-  abstract get size(): number;
-
   delete() {
     operation('delete', this.path);
     if (!this.stats) throw new Error('Unable to delete: path does not exist');
-    device.freeBytes += this.size;
+    device.freeBytes += bytesAt(this.path);
     fs.rmSync(this.path, { recursive: true });
   }
 }
@@ -153,19 +172,30 @@ export class File extends Entry {
   open(mode: string = isContent(this.uri) ? 'r' : 'rw') {
     operation('open', this.path);
     if (isContent(this.uri) && mode === 'rw') throw new Error("Unsupported file mode: 'rw'");
-    return new FileHandle(this.path, mode);
+    if (!isInCloud(this.uri)) return new FileHandle(this.path, mode);
+    device.screenStalls.push('open a cloud file');
+    if (mode === 'r') return new FileHandle(this.path, mode);
+    // The drive takes the bytes when the descriptor closes, which a handle's `close` does not do.
+    const uncommitted = join(device.root, 'uncommitted');
+    fs.writeFileSync(uncommitted, '');
+    return new FileHandle(uncommitted, mode);
   }
 
   async copy(destination: File) {
     operation('copy', this.path);
-    if (takeSpace(this.size) < this.size) throw diskFull();
-    fs.copyFileSync(this.path, destination.path, fs.constants.COPYFILE_EXCL);
+    if (destination.exists) throw new Error('Destination already exists');
+    // It copies as many bytes as the descriptor says that there are.
+    if (isPipe(this.path)) fs.writeFileSync(destination.path, '');
+    else await transfer(this.uri, destination.uri);
   }
 
-  async move(destination: File) {
+  async move(to: File | Directory) {
     operation('move', this.path);
+    const destination =
+      to instanceof File ? to : new File(outsideUri(join(pathOf(to.uri), this.name)));
     if (destination.exists) throw new Error('Destination already exists');
-    fs.renameSync(this.path, destination.path);
+    if (isContent(to.uri)) await transfer(this.uri, destination.uri).then(() => this.delete());
+    else fs.renameSync(this.path, destination.path);
     this.uri = destination.uri;
   }
 
@@ -203,10 +233,8 @@ export class Directory extends Entry {
 
   get size() {
     operation('size', this.path);
-    return filesUnder(this.path).reduce(
-      (sum, name) => sum + fs.statSync(join(this.path, name)).size,
-      0,
-    );
+    device.screenStalls.push('sum a folder');
+    return bytesAt(this.path);
   }
 
   create({ intermediates = false, idempotent = false } = {}) {
@@ -223,11 +251,12 @@ export class Directory extends Entry {
 
   info() {
     operation('list', this.path);
-    return { exists: true, uri: this.uri, files: fs.readdirSync(this.path) };
+    return { exists: true, uri: this.uri, size: this.size, files: fs.readdirSync(this.path) };
   }
 
   list() {
     operation('list', this.path);
+    if (isContent(this.uri)) device.screenStalls.push('list documents');
     return fs
       .readdirSync(this.path, { withFileTypes: true })
       .map((entry) => new (entry.isDirectory() ? Directory : File)(this.childUri(entry.name)));
@@ -257,6 +286,6 @@ export const Paths = {
     return inContainer('Caches');
   },
   get availableDiskSpace() {
-    return device.freeBytes;
+    return device.freeBytes - device.purgeableBytes;
   },
 };

@@ -9,3 +9,7 @@ export async function shareAsync(uri: string, { mimeType }: { mimeType?: string 
   accessSync(pathOf(uri));
   device.shared.push({ path: pathOf(uri), mimeType });
 }
+
+export const getSharedPayloads = () => device.sharedToApp.map((value) => ({ value }));
+
+export const clearSharedPayloads = () => void (device.sharedToApp = []);

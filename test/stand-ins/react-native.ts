@@ -2,6 +2,7 @@
 import { device } from './device';
 
 export const Platform = {
+  Version: 36,
   get OS() {
     return device.os;
   },
@@ -14,5 +15,21 @@ export const AppState = {
   addEventListener(_event: 'change', listener: (state: string) => void) {
     device.appStateListeners.add(listener);
     return { remove: () => void device.appStateListeners.delete(listener) };
+  },
+};
+
+/** The user reads it, and taps its first button. */
+export const Alert = {
+  alert(_title: string, message = '', buttons: { onPress?: () => void }[] = []) {
+    device.alerts.push(message);
+    buttons[0].onPress?.();
+  },
+};
+
+export const Linking = {
+  getInitialURL: async () => device.launchUrl,
+  addEventListener(_event: 'url', listener: (event: { url: string }) => void) {
+    device.urlListeners.add(listener);
+    return { remove: () => void device.urlListeners.delete(listener) };
   },
 };

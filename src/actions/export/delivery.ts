@@ -11,18 +11,13 @@ export const deliveryStore = createStore(() => ({ problems: new Map<string, stri
 
 /** Asks for one folder. Never rejects, and resolves with how many files were saved. */
 export async function saveFiles(exports: readonly ExportRecord[]): Promise<number> {
-  const problems = new Map<string, string>();
-  let savedCount = 0;
-  for (const { projectId, id } of exports) {
-    try {
-      if ((await saveToFolder(projectId, id)) === 'declined') break;
-      savedCount += 1;
-    } catch (error) {
-      problems.set(id, describeError(error));
-    }
-  }
+  const { savedIds, failures } = await saveToFolder(
+    exports[0]?.projectId,
+    exports.map(({ id }) => id),
+  );
+  const problems = new Map(failures.map(({ exportId, error }) => [exportId, error.message]));
   deliveryStore.setState({ problems });
-  return savedCount;
+  return savedIds.length;
 }
 
 /** Never rejects. */

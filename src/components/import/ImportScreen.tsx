@@ -14,6 +14,7 @@ import { libraryStore } from '@/storage/library';
 import { TrackQuestion } from './TrackQuestion';
 
 const STEPS = {
+  fetching: 'Getting the file',
   copying: 'Copying',
   reading: 'Reading the audio',
   comparing: 'Comparing with your projects',

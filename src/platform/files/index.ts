@@ -1,4 +1,5 @@
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
+import { getFreeDiskStorageAsync, getInfoAsync, readDirectoryAsync } from 'expo-file-system/legacy';
 
 import { excludeFromBackup } from '../deviceModule';
 import { missingFile } from './common';
@@ -42,8 +43,8 @@ export const privateFiles: PrivateFiles = {
 
   async list(path) {
     const folder = folderAt(path);
-    // Not `list`, which parses a URL twice for each entry: seconds in Hermes for a large library.
-    return folder.exists ? (folder.info().files ?? []) : [];
+    // The library's newer calls list and measure on the screen's thread.
+    return folder.exists ? readDirectoryAsync(folder.uri) : [];
   },
 
   async remove(path) {
@@ -51,11 +52,12 @@ export const privateFiles: PrivateFiles = {
   },
 
   async usedBytes(path) {
-    const folder = folderAt(path);
-    return folder.exists ? (folder.size ?? 0) : 0;
+    const folder = await getInfoAsync(folderAt(path).uri);
+    return folder.exists ? folder.size : 0;
   },
 
-  freeBytes: async () => Paths.availableDiskSpace ?? null,
+  // On iOS only this call counts the space that the system clears when it is needed.
+  freeBytes: () => getFreeDiskStorageAsync(),
 
   // Neither system ever clears the documents folder.
   askToKeep: async () => {},

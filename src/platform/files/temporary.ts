@@ -1,27 +1,55 @@
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File, FileMode, Paths } from 'expo-file-system';
 
-import { explainWriteError } from './handle';
+import type { ReadableFile } from '@/audio/types';
+
+import { explainWriteError, openHandle } from './handle';
 import { newId } from '../ids';
 
-const temporaryFolder = () => new Directory(Paths.cache, 'handover');
+/** A file on its way in or out, alone in a folder of the system's cache. */
+export interface Temporary {
+  readonly file: File;
+  /** Leaves it for the next sweep. */
+  release(): void;
+  remove(): void;
+}
 
-/** Puts a file under the given name, alone in a new folder of the system's cache. */
-export async function makeTemporary(how: 'copy' | 'move', file: File, name: string): Promise<File> {
-  const folder = new Directory(temporaryFolder(), newId());
+const temporaryFolder = () => new Directory(Paths.cache, 'handover');
+const idsInUse = new Set<string>();
+
+/** @param fill Creates the file. If it fails, nothing is left. */
+export async function makeTemporary(
+  name: string,
+  fill: (file: File) => void | Promise<void>,
+): Promise<Temporary> {
+  const id = newId();
+  const folder = new Directory(temporaryFolder(), id);
+  const release = () => void idsInUse.delete(id);
+  const remove = () => {
+    release();
+    if (folder.exists) folder.delete();
+  };
+  idsInUse.add(id);
   try {
     folder.create({ intermediates: true });
     // Encoded here, since the library leaves characters such as [ that Android's URIs refuse.
-    const temporary = new File(folder.uri + encodeURIComponent(name));
-    await file[how](temporary);
-    return temporary;
+    const file = new File(folder.uri + encodeURIComponent(name));
+    await fill(file);
+    return { file, release, remove };
   } catch (error) {
     const explained = explainWriteError(error);
-    if (folder.exists) folder.delete();
+    remove();
     throw explained;
   }
 }
 
-export function removeTemporaryCopies(): void {
+/** Closing the result removes the file. */
+export function openTemporary({ file, remove }: Temporary): ReadableFile {
+  const { sizeBytes, read, close } = openHandle(file, FileMode.ReadOnly);
+  return { sizeBytes, read, close: () => close().then(remove) };
+}
+
+export function sweepTemporaries(): void {
   const folder = temporaryFolder();
-  if (folder.exists) folder.delete();
+  if (!folder.exists) return;
+  for (const entry of folder.list()) if (!idsInUse.has(entry.name)) entry.delete();
 }

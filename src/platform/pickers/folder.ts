@@ -1,29 +1,20 @@
 import { Directory, File, FileMode } from 'expo-file-system';
 import { StorageAccessFramework } from 'expo-file-system/legacy';
-import { Platform } from 'react-native';
+import { Alert, Platform } from 'react-native';
 
 import type { WritableFile } from '@/audio/types';
 
 import { withFile } from '../files/common';
+import { lastPartOf } from '../files/documents';
 import { openHandle } from '../files/handle';
 import { newId } from '../ids';
+import { cloudFolder } from './cloudFolder';
 import type { UserFile, UserFolder } from './types';
 
 export const canChooseFolder = true;
 
-const ANDROID_OWN_STORAGE = 'content://com.android.externalstorage';
-
-/** An Android document's name is the end of its id, such as `primary:Clip.wav`, or just a number. */
-const shownName = (uri: string) => decodeURIComponent(uri).replace(/\/$/, '').split(/[/:]/).pop()!;
-
-/**
- * On Android `list` stops the JS thread for a query about each entry. The library's older call
- * works on another thread, but takes only the phone's own storage and cards.
- */
-const urisIn = async (folder: Directory) =>
-  folder.uri.startsWith(ANDROID_OWN_STORAGE)
-    ? StorageAccessFramework.readDirectoryAsync(folder.uri)
-    : folder.list().map((entry) => entry.uri);
+const ANDROID_OWN_STORAGE = 'content://com.android.externalstorage.documents/';
+const ANDROID_11 = 30;
 
 function userFile(file: File, name: string): UserFile {
   let writer: WritableFile | null = null;
@@ -59,28 +50,60 @@ function createDraft(folder: Directory, name: string, mimeType: string): UserFil
 /** The library cannot rename an Android document, but there the grant outlives the app. */
 function createDocument(folder: Directory, name: string, mimeType: string): UserFile {
   const file = folder.createFile(name, mimeType);
-  const givenName = shownName(file.uri);
+  const givenName = lastPartOf(file.uri);
   return userFile(file, givenName.endsWith(name.slice(-4)) ? givenName : name);
 }
 
-/** Null when cancelled. */
-export async function pickFolder(): Promise<UserFolder | null> {
-  let folder: Directory;
+async function pickOnIos(): Promise<UserFolder | null> {
   try {
-    folder = await Directory.pickDirectoryAsync();
+    const folder = await Directory.pickDirectoryAsync();
+    return {
+      names: async () => folder.list().map((entry) => lastPartOf(entry.uri)),
+      create: async (name, mimeType) => createDraft(folder, name, mimeType),
+    };
   } catch (error) {
     if (/cancelled/i.test(String(error))) return null;
     throw error;
   }
-  const create = Platform.OS === 'ios' ? createDraft : createDocument;
+}
+
+async function pickOnAndroid(place?: string): Promise<UserFolder | null> {
+  // The newer call keeps its starting place in a record that Android cannot save with the activity.
+  const answer = await StorageAccessFramework.requestDirectoryPermissionsAsync(place);
+  if (!answer.granted) return null;
+  const treeUri = answer.directoryUri;
+  const folder = new Directory(treeUri);
+  // The dialog starts at a document, so the tree's own is named.
+  place = `${treeUri}/document/${treeUri.split('/').pop()}`;
+  if (!treeUri.startsWith(ANDROID_OWN_STORAGE)) return { place, ...cloudFolder(folder) };
   return {
-    names: async () => (await urisIn(folder)).map(shownName),
-    create: async (name, mimeType) => create(folder, name, mimeType),
+    place,
+    // `list` would stop the screen's thread for a query about each entry.
+    names: async () => (await StorageAccessFramework.readDirectoryAsync(treeUri)).map(lastPartOf),
+    create: async (name, mimeType) => createDocument(folder, name, mimeType),
   };
+}
+
+/** Null when cancelled. */
+export const pickFolder = (place?: string) =>
+  Platform.OS === 'ios' ? pickOnIos() : pickOnAndroid(place);
+
+/** Says which folders the dialog will refuse. False where there is nothing to say. */
+export async function explainFolderDialog(): Promise<boolean> {
+  if (Platform.OS !== 'android' || Platform.Version < ANDROID_11) return false;
+  return new Promise((resolve) => {
+    const done = () => resolve(true);
+    Alert.alert(
+      'Choose a folder',
+      'Android doesn’t let apps use Downloads itself, or the top of your storage. Choose Music, or open or make a folder inside Downloads.',
+      [{ text: 'Continue', onPress: done }],
+      { cancelable: true, onDismiss: done },
+    );
+  });
 }
 
 /** A file that was being saved when the app last stopped, if it can still be reached. */
 export function findUserFile(location: string): UserFile | null {
   const file = new File(location);
-  return file.exists ? userFile(file, shownName(location)) : null;
+  return file.exists ? userFile(file, lastPartOf(location)) : null;
 }

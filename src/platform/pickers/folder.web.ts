@@ -54,3 +54,5 @@ export async function pickFolder(): Promise<UserFolder | null> {
 }
 
 export const findUserFile = (_location: string): UserFile | null => null;
+
+export const explainFolderDialog = async () => false;

@@ -1,0 +1,7 @@
+import { bringsFile } from '@/platform/pickers/incoming';
+
+/** A file from another app is not a screen: the import takes it, and the router stays put. */
+export function redirectSystemPath({ path, initial }: { path: string; initial: boolean }) {
+  if (!bringsFile(path)) return path;
+  return initial ? '/' : null;
+}
