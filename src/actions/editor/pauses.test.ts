@@ -32,6 +32,20 @@ describe('jumping to a pause', () => {
     expect(seconds()).toEqual([justBefore(4), justAfter(7)]);
   });
 
+  it('stops at a quarter of a second where talk has no longer pause, but not at a comma', async () => {
+    const gapsSeconds = [0.15, 0.26, 0.15, 0.15, 0.26, 0];
+    const at = await opened(
+      wavOf(joined(...gapsSeconds.flatMap((gap) => [sound, new Float32Array(gap * RATE)]))),
+    );
+    const landings = [];
+    for (const direction of ['next', 'next', 'previous'] as const) {
+      at.editor.jumpToPause(direction);
+      await pass(200);
+      landings.push(playheadSeconds(at));
+    }
+    expect(landings).toEqual([6.41, 15.97, 6.41].map(justBefore));
+  });
+
   it('goes further back on a second press while playing', async () => {
     const at = await opened();
     at.editor.seek(12 * RATE);

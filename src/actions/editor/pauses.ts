@@ -1,5 +1,12 @@
 import { describeError } from '@/audio/errors';
-import { findPauses, jumpTarget, type PauseDirection } from '@/audio/pauses';
+import {
+  findPauses,
+  jumpTarget,
+  unbrokenSoundNear,
+  withBriefPauses,
+  type Pause,
+  type PauseDirection,
+} from '@/audio/pauses';
 
 import { createRefresher } from './refresher';
 import { patchState, type EditorStore } from './state';
@@ -16,28 +23,30 @@ const SECOND_PRESS_SECONDS = 1;
 /** Keeps the recording's pauses up to date, and moves the playhead from one to the next. */
 export function createPauses(store: EditorStore, transport: Transport) {
   let timer: ReturnType<typeof setTimeout> | undefined;
-  /** Jumps that were asked for before all pauses were known. They wait for one more search. */
-  const waitingJumps: PauseDirection[] = [];
+  /** Jumps that wait for a search, in the order that they were asked for. */
+  const waitingJumps: { direction: PauseDirection; onDone?: () => void }[] = [];
   let landedFrame = -Infinity;
 
   const refuse = (message: string) =>
     patchState(store, 'view', { refusal: { field: null, message } });
 
-  function jump(direction: PauseDirection) {
-    const {
-      source,
-      analysis,
-      transport: { playing },
-    } = store.getState();
-    const frame = Math.round(transport.exactPlayhead());
-    const justLanded =
-      playing &&
-      frame >= landedFrame &&
-      frame < landedFrame + SECOND_PRESS_SECONDS * source.sampleRate;
-    if (analysis.pauses.length === 0) {
+  function unbrokenSound() {
+    const { analysis, source } = store.getState();
+    return unbrokenSoundNear(analysis.pauses, source, transport.exactPlayhead());
+  }
+
+  function jump(direction: PauseDirection, pauses: readonly Pause[]) {
+    const { source, analysis } = store.getState();
+    if (pauses.length === 0) {
       return refuse(analysis.allPausesFound ? NO_PAUSES_MESSAGE : LOOKING_FOR_PAUSES_MESSAGE);
     }
-    const target = jumpTarget(analysis.pauses, source, justLanded ? landedFrame : frame, direction);
+    const frame = Math.round(transport.exactPlayhead());
+    const playedSeconds = (frame - landedFrame) / source.sampleRate;
+    const justLanded =
+      store.getState().transport.playing &&
+      playedSeconds >= 0 &&
+      playedSeconds < SECOND_PRESS_SECONDS;
+    const target = jumpTarget(pauses, source, justLanded ? landedFrame : frame, direction);
     if (!target) return;
     const { resumeFrame, soundEndFrame } = target;
     // A nearer pause may lie in sound that is still to be read.
@@ -50,16 +59,28 @@ export function createPauses(store: EditorStore, transport: Transport) {
     transport.controls.seek(resumeFrame, { soundEndFrame });
   }
 
+  function makeFirstJump(pauses: readonly Pause[]) {
+    const { direction, onDone } = waitingJumps.shift()!;
+    jump(direction, pauses);
+    onDone?.();
+  }
+
   const refresher = createRefresher(
     async (job) => {
       const { audio } = store.getState().analysis;
-      if (audio) {
-        const allPausesFound = audio.index.complete;
-        const pauses = await findPauses(audio, job);
-        await job.checkpoint();
-        patchState(store, 'analysis', { pauses, allPausesFound });
+      if (!audio) return;
+      const allPausesFound = audio.index.complete;
+      const pauses = await findPauses(audio, job);
+      await job.checkpoint();
+      patchState(store, 'analysis', { pauses, allPausesFound });
+      if (allPausesFound && store.getState().view.refusal?.message === LOOKING_FOR_PAUSES_MESSAGE) {
+        patchState(store, 'view', { refusal: null });
       }
-      waitingJumps.splice(0).forEach(jump);
+      while (waitingJumps.length > 0) {
+        const nearby = await withBriefPauses(audio, pauses, unbrokenSound(), job);
+        await job.checkpoint();
+        makeFirstJump(nearby);
+      }
     },
     (error) => {
       if (waitingJumps.splice(0).length > 0) refuse(describeError(error));
@@ -73,6 +94,7 @@ export function createPauses(store: EditorStore, transport: Transport) {
   }
 
   const unsubscribe = store.subscribe(({ analysis: now }, { analysis: before }) => {
+    if (before.audio && !now.audio) waitingJumps.length = 0;
     if (now.allPausesFound || (now.audio === before.audio && now.indexTick === before.indexTick))
       return;
     if (!now.audio) refresher.stop();
@@ -81,10 +103,13 @@ export function createPauses(store: EditorStore, transport: Transport) {
   });
 
   return {
-    jumpToPause(direction: PauseDirection) {
-      if (store.getState().analysis.allPausesFound) return jump(direction);
-      waitingJumps.push(direction);
-      search();
+    /** @param onDone Called once the playhead has moved, or the view says why it has not. */
+    jumpToPause(direction: PauseDirection, onDone?: () => void) {
+      const { audio, pauses, allPausesFound } = store.getState().analysis;
+      waitingJumps.push({ direction, onDone });
+      const mustSearch = !allPausesFound || waitingJumps.length > 1 || unbrokenSound().length > 0;
+      if (audio && mustSearch) search();
+      else makeFirstJump(pauses);
     },
     stop() {
       unsubscribe();

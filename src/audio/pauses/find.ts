@@ -14,6 +14,9 @@ export interface Pause extends FrameSpan {
   readonly resumeFrame: number;
 }
 
+/** A gap of half a second holds a lull this long, wherever the steps fall. */
+const FULL_PAUSE = { lullSeconds: 0.32, riseDb: 16 };
+
 /** Noise hides the faint start and tail of a word, so the margins widen as the noise comes nearer. */
 const CLEAN = { depthDb: 48, tailSeconds: 0.1, leadSeconds: 0.05 };
 const NOISY = { depthDb: 22, tailSeconds: 0.45, leadSeconds: 0.18 };
@@ -29,13 +32,13 @@ export async function findPauses(
   if (known) return known;
   const { complete } = index;
   const { powers, stepFrames } = await index.envelope(job);
-  const valleys = await findValleys(powers, stepFrames / reader.sampleRate, job);
+  const valleys = await findValleys(powers, stepFrames / reader.sampleRate, FULL_PAUSE, job);
   const pauses = valleys.map((valley) => pauseOf(valley, stepFrames, reader));
   if (complete) finished.set(index, pauses);
   return pauses;
 }
 
-function pauseOf(
+export function pauseOf(
   valley: Valley,
   stepFrames: number,
   { sampleRate, frameCount }: AudioShape,

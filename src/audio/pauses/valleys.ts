@@ -5,10 +5,7 @@ import type { Job } from '../scheduler';
 
 const powerRatio = (db: number) => 10 ** (db / 10);
 
-/** A lull is this long, in whole steps. A gap of half a second holds one. */
-const LULL_SECONDS = 0.32;
-/** How far sound must rise over a valley's floor, and how far off it may be. */
-const RISE = powerRatio(16);
+/** How far off the sound that rises over a valley may be. */
 const RISE_WITHIN_SECONDS = 30;
 /** A floor that wavers must lie this far under the sound, plus its wavering. Music's dips do not. */
 const RISE_OVER_WAVERING = powerRatio(13);
@@ -36,11 +33,19 @@ export interface Valley {
   peakPower: number;
 }
 
+interface ValleyRule {
+  /** Every valley grows from a lull: a run of steps this long, rounded up. */
+  readonly lullSeconds: number;
+  /** How far sound must rise over the valley's floor. */
+  readonly riseDb: number;
+}
+
 interface Terrain {
   readonly powers: Float32Array;
   /** The greatest power in the lull that starts at each step. */
   readonly lulls: Float32Array;
   readonly lullSteps: number;
+  readonly rise: number;
   readonly stepsIn: (seconds: number) => number;
 }
 
@@ -48,11 +53,16 @@ interface Terrain {
  * In order, and no two touching. Steps that are NaN are unknown, as is a valley that meets one.
  * Unbroken sound has none, even if there is quiet before and after it.
  */
-export async function findValleys(powers: Float32Array, stepSeconds: number, job: Job) {
+export async function findValleys(
+  powers: Float32Array,
+  stepSeconds: number,
+  rule: ValleyRule,
+  job: Job,
+) {
   const stepsIn = (seconds: number) => Math.ceil(seconds / stepSeconds);
-  const lullSteps = stepsIn(LULL_SECONDS);
+  const lullSteps = stepsIn(rule.lullSeconds);
   const lulls = new Float32Array(Math.max(0, powers.length - lullSteps + 1));
-  const terrain = { powers, lulls, lullSteps, stepsIn };
+  const terrain = { powers, lulls, lullSteps, rise: powerRatio(rule.riseDb), stepsIn };
   const valleys: Valley[] = [];
   for (let step = 0; step < lulls.length; step += 4096) {
     await job.checkpoint();
@@ -98,7 +108,7 @@ function collectValleys(terrain: Terrain, first: number, end: number, valleys: V
 }
 
 function valleyAround(terrain: Terrain, step: number): Valley | null {
-  const { powers, lulls, lullSteps, stepsIn } = terrain;
+  const { powers, lulls, lullSteps, rise, stepsIn } = terrain;
   const before = whatLies(terrain, step, -1);
   if (before === 'lower ground') return null;
   const after = whatLies(terrain, step, 1);
@@ -119,7 +129,7 @@ function valleyAround(terrain: Terrain, step: number): Valley | null {
 
   const reach = stepsIn(MEAN_WITHIN_SECONDS);
   const soundPower = meanAbove(powers, first - reach, end + reach, floorPower * SAME_NOISE);
-  if (soundPower < floorPower * Math.max(RISE, wavering * RISE_OVER_WAVERING)) return null;
+  if (soundPower < floorPower * Math.max(rise, wavering * RISE_OVER_WAVERING)) return null;
 
   const near = stepsIn(PEAK_WITHIN_SECONDS);
   const peakPower = Math.min(
@@ -130,15 +140,15 @@ function valleyAround(terrain: Terrain, step: number): Valley | null {
 }
 
 /** The quiet before the first sound, or after the last, is not. */
-function isBetweenSounds({ powers, stepsIn }: Terrain, { first, end, floorPower }: Valley) {
+function isBetweenSounds({ powers, rise, stepsIn }: Terrain, { first, end, floorPower }: Valley) {
   const reach = stepsIn(RISE_WITHIN_SECONDS);
   const before = greatestOf(powers, first - reach, first);
-  return Math.min(before, greatestOf(powers, end, end + reach)) >= floorPower * RISE;
+  return Math.min(before, greatestOf(powers, end, end + reach)) >= floorPower * rise;
 }
 
 /** What is met first on the way out from a lull. */
-function whatLies({ lulls, stepsIn }: Terrain, step: number, direction: 1 | -1) {
-  const sound = lulls[step] * RISE;
+function whatLies({ lulls, rise, stepsIn }: Terrain, step: number, direction: 1 | -1) {
+  const sound = lulls[step] * rise;
   const lower = lulls[step] / SAME_NOISE;
   for (let left = stepsIn(RISE_WITHIN_SECONDS), at = step; left > 0; left--) {
     const lull = lulls[(at += direction)];

@@ -9,8 +9,7 @@ import { IconButton } from '../IconButton';
 export function PauseButton({ direction }: { direction: PauseDirection }) {
   const { jumpToPause, store } = useEditor();
 
-  function jump() {
-    jumpToPause(direction);
+  function announce() {
     const { view, transport, source } = store.getState();
     AccessibilityInfo.announceForAccessibility(
       view.refusal?.message ?? formatFrames(transport.playheadFrame, source.sampleRate),
@@ -21,7 +20,7 @@ export function PauseButton({ direction }: { direction: PauseDirection }) {
     <IconButton
       icon={`${direction}Pause`}
       label={direction === 'next' ? 'Next pause' : 'Previous pause'}
-      onPress={jump}
+      onPress={() => jumpToPause(direction, announce)}
       testID={`pause-${direction}`}
     />
   );
