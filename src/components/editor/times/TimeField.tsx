@@ -78,7 +78,10 @@ export function TimeField({
           value={draft ?? shown}
           onFocus={choose}
           onChangeText={type}
-          onSubmitEditing={commit}
+          onSubmitEditing={() => {
+            editor.clearRefusal();
+            commit();
+          }}
           onBlur={commit}
           onKeyPress={({ nativeEvent }) => nativeEvent.key === 'Escape' && type(null)}
           keyboardType={KEYBOARD}
