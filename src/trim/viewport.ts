@@ -2,7 +2,7 @@ import { spanFrames } from './bounds';
 import { clamp } from './clamp';
 import type { FrameSpan } from './types';
 
-export const MAX_ZOOM = 64;
+const MAX_ZOOM = 64;
 /** The closest view. Each sample is then several bars wide. */
 const FEWEST_VISIBLE_FRAMES = 32;
 /** A followed playhead restarts this far into the view. */
@@ -37,6 +37,11 @@ export function visibleFrames(view: Viewport): number {
   'worklet';
   return fittedFrames(view) / view.zoom;
 }
+
+export const visibleSpan = (view: Viewport): FrameSpan => ({
+  startFrame: Math.floor(view.startFrame),
+  endFrame: Math.ceil(view.startFrame + visibleFrames(view)),
+});
 
 export function framesPerPt({ view, widthPt, insetPt }: TimeAxis): number {
   'worklet';
@@ -105,10 +110,7 @@ export function isInView(view: Viewport, frame: number): boolean {
   return frame >= view.startFrame && frame <= view.startFrame + visibleFrames(view) + 0.5;
 }
 
-export function centreOn(view: Viewport, frame: number): Viewport {
-  'worklet';
-  return putAt(view, frame, 0.5);
-}
+export const centreOn = (view: Viewport, frame: number) => putAt(view, frame, 0.5);
 
 export const reveal = (view: Viewport, frame: number) =>
   isInView(view, frame) ? view : centreOn(view, frame);

@@ -1,27 +1,28 @@
 import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
+import { useDerivedValue } from 'react-native-reanimated';
 import Svg, { Path } from 'react-native-svg';
 
-import { activeClip, clipsOf, dragsWaveform } from '@/actions/editor';
+import { activeClip, clipsOf, dragsWaveform, type EditorState } from '@/actions/editor';
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { useEditorRead, type EditorRead } from '@/hooks/useEditorRead';
 import { drawingHints, usePalette, useThemedSheet, type Palette } from '@/theme';
 import { clamp } from '@/trim/clamp';
-import { centreOn, showsWholeFile, visibleFrames } from '@/trim/viewport';
+import type { FrameSpan } from '@/trim/types';
+import { centreOn, visibleSpan } from '@/trim/viewport';
 
 import { barPaths } from './barPaths';
 import { createBarReader } from './barReads';
 import { stripPath } from './markPaths';
-import { onPixel, useLiveScene } from './scene';
+import { useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 import { BAR_PITCH_PT } from './tile';
 
 const STRIP_PT = 24;
 const MARK_PT = 3;
-const CAP_PT = 4;
+const CORNER_PT = 4;
 const LINE_PT = 1.5;
 
 interface Picture {
@@ -66,28 +67,27 @@ function FilePicture({ widthPt }: { widthPt: number }) {
   );
 }
 
-interface Extent {
-  leftX: Readonly<SharedValue<number>>;
-  lengthPt: Readonly<SharedValue<number>>;
+/** A span's place on the strip in whole points, widened about its middle until it can be seen. */
+function useExtent(widthPt: number, thinnestPt: number, spanOf: (state: EditorState) => FrameSpan) {
+  const toPt = (state: EditorState, frames: number) =>
+    Math.round((frames * widthPt) / state.source.frameCount);
+  const startPt = useEditorState((state) => toPt(state, spanOf(state).startFrame));
+  const endPt = useEditorState((state) => toPt(state, spanOf(state).endFrame));
+  const width = Math.max(thinnestPt, endPt - startPt);
+  return { width, left: clamp((startPt + endPt - width) / 2, 0, widthPt - width) };
 }
 
-/** A rounded outline in three pieces, so that a pinch moves and stretches views and draws nothing. */
-function Outline({ leftX, lengthPt }: Extent) {
+function ActiveClipMark({ widthPt }: { widthPt: number }) {
   const styles = useThemedSheet(makeStyles);
-  const middleX = useDerivedValue(() => leftX.get() + CAP_PT);
-  const middleStretch = useDerivedValue(() => lengthPt.get() / CAP_PT - 2);
-  const rightX = useDerivedValue(() => leftX.get() + lengthPt.get() - CAP_PT);
+  const extent = useExtent(widthPt, MARK_PT, (state) => activeClip(state).edit.cut);
+  return <View style={[styles.clip, extent]} />;
+}
+
+function PartInView({ widthPt }: { widthPt: number }) {
+  const styles = useThemedSheet(makeStyles);
+  const extent = useExtent(widthPt, 2 * CORNER_PT, (state) => visibleSpan(state.view.viewport));
   return (
-    <>
-      <Shifted byPt={leftX} style={[styles.piece, styles.leftCap]} />
-      <Shifted
-        byPt={middleX}
-        stretch={middleStretch}
-        style={styles.piece}
-        testID="overview-window"
-      />
-      <Shifted byPt={rightX} style={[styles.piece, styles.rightCap]} />
-    </>
+    extent.width < widthPt && <View style={[styles.inView, extent]} testID="overview-window" />
   );
 }
 
@@ -95,25 +95,9 @@ function Outline({ leftX, lengthPt }: Extent) {
 export function Overview({ widthPt }: { widthPt: number }) {
   const editor = useEditor();
   const styles = useThemedSheet(makeStyles);
-  const { scene, playheadFrame } = useLiveScene();
-  const zoomed = useEditorState((state) => !showsWholeFile(state.view.viewport));
+  const { playheadFrame } = useLiveScene();
   const ptPerFrame = widthPt / editor.store.getState().source.frameCount;
 
-  const clip = useDerivedValue(() => scene.get().clipAround ?? scene.get().span);
-  const clipX = useDerivedValue(() =>
-    Math.min(widthPt - MARK_PT, onPixel(clip.get().startFrame * ptPerFrame)),
-  );
-  const clipStretch = useDerivedValue(
-    () => Math.max(MARK_PT, onPixel(clip.get().endFrame * ptPerFrame) - clipX.get()) / widthPt,
-  );
-  const viewPt = useDerivedValue(() =>
-    Math.max(2 * CAP_PT + 1, onPixel(visibleFrames(scene.get().view) * ptPerFrame)),
-  );
-  const viewX = useDerivedValue(() => {
-    const { view } = scene.get();
-    const middleX = (view.startFrame + visibleFrames(view) / 2) * ptPerFrame;
-    return onPixel(clamp(middleX - viewPt.get() / 2, 0, widthPt - viewPt.get()));
-  });
   const playheadX = useDerivedValue(() =>
     Math.min(widthPt - 1, Math.round(playheadFrame.get() * ptPerFrame)),
   );
@@ -138,9 +122,9 @@ export function Overview({ widthPt }: { widthPt: number }) {
           <View>
             <FilePicture widthPt={widthPt} />
           </View>
-          <Shifted byPt={clipX} stretch={clipStretch} style={styles.clip} />
+          <ActiveClipMark widthPt={widthPt} />
+          <PartInView widthPt={widthPt} />
           <Shifted byPt={playheadX} style={styles.playhead} />
-          {zoomed && <Outline leftX={viewX} lengthPt={viewPt} />}
         </View>
       </View>
     </GestureDetector>
@@ -155,7 +139,7 @@ const makeStyles = (palette: Palette) =>
       position: 'absolute',
       width: '100%',
       height: STRIP_PT,
-      borderRadius: CAP_PT,
+      borderRadius: CORNER_PT,
       backgroundColor: palette.band,
     },
     clip: {
@@ -166,23 +150,12 @@ const makeStyles = (palette: Palette) =>
       backgroundColor: palette.trim,
     },
     playhead: { position: 'absolute', width: 1, height: STRIP_PT, backgroundColor: palette.accent },
-    piece: {
+    inView: {
       position: 'absolute',
       top: -LINE_PT,
       bottom: -LINE_PT,
-      width: CAP_PT,
+      borderWidth: LINE_PT,
+      borderRadius: CORNER_PT,
       borderColor: palette.accent,
-      borderTopWidth: LINE_PT,
-      borderBottomWidth: LINE_PT,
-    },
-    leftCap: {
-      borderLeftWidth: LINE_PT,
-      borderTopLeftRadius: CAP_PT,
-      borderBottomLeftRadius: CAP_PT,
-    },
-    rightCap: {
-      borderRightWidth: LINE_PT,
-      borderTopRightRadius: CAP_PT,
-      borderBottomRightRadius: CAP_PT,
     },
   });

@@ -20,8 +20,8 @@ export const Waveform = memo(function Waveform() {
   const styles = useThemedSheet(makeStyles);
   const { setWidthPt } = useLiveScene();
   const [heightPt, setHeightPt] = useState(0);
-  const { gesture, held, finger } = useWaveformTouch(heightPt);
   const surface = useDragSurface();
+  const { gesture, held, finger } = useWaveformTouch(surface, heightPt);
   useWheel(surface);
 
   function measure({ nativeEvent: { layout } }: LayoutChangeEvent) {

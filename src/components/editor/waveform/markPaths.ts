@@ -14,7 +14,7 @@ const THINNEST_MARK_PT = 3;
 const LONG_PAUSE_SECONDS = 0.9;
 const THINNEST_PAUSE_PT = 0.25;
 const WIDEST_PAUSE_SECOND_PT = 100;
-const SCISSORS_PT = 18;
+const SCISSORS_PT = 14;
 const CURVE_STEPS = 24;
 
 type Run = { left: number; right: number };

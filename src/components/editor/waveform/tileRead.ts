@@ -10,7 +10,7 @@ import {
 import type { RenderPlan } from '@/audio/repair';
 import type { EditorRead } from '@/hooks/useEditorRead';
 import { spliceOf } from '@/trim/splice';
-import { visibleFrames } from '@/trim/viewport';
+import { visibleSpan } from '@/trim/viewport';
 
 import { barPaths } from './barPaths';
 import { createBarReader, type Look } from './barReads';
@@ -64,11 +64,7 @@ export function tileRead(
     ],
     async read(state, audio, job) {
       const [place, plan, report] = [placeFor(state), planFor(state), reportFor(state)];
-      const { viewport } = state.view;
-      audio.index.focus({
-        startFrame: Math.floor(viewport.startFrame),
-        endFrame: Math.ceil(viewport.startFrame + visibleFrames(viewport)),
-      });
+      audio.index.focus(visibleSpan(state.view.viewport));
       const bars = await readBars(state, audio, place, plan, job);
       const cutOuts = shownCutOuts(state);
       // A plan also takes out trimmed silence and shortened pauses.

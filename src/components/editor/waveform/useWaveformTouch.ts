@@ -1,5 +1,6 @@
-import { useCallback, useMemo } from 'react';
-import { Gesture, type GestureTouchEvent } from 'react-native-gesture-handler';
+import { useCallback, useMemo, type RefObject } from 'react';
+import type { View } from 'react-native';
+import { Gesture } from 'react-native-gesture-handler';
 import {
   useAnimatedReaction,
   useDerivedValue,
@@ -30,6 +31,7 @@ import {
 import { RULER_PT } from './Ruler';
 import { useLiveScene } from './scene';
 import { touchListeners } from './touchListeners';
+import { useDirectMoves, type Touch } from './useDirectMoves';
 
 const LONGEST_FRAME_MS = 50;
 /** The ruler is too low for a thumb, so it takes the foot of the band as well. */
@@ -42,9 +44,8 @@ export interface Finger {
   onRuler: boolean;
 }
 
-function twoFingers(event: GestureTouchEvent): Fingers {
+function twoFingers([a, b]: Touch[]): Fingers {
   'worklet';
-  const [a, b] = event.allTouches;
   return { middleX: (a.x + b.x) / 2, spreadPt: Math.hypot(a.x - b.x, a.y - b.y) };
 }
 
@@ -52,7 +53,7 @@ function twoFingers(event: GestureTouchEvent): Fingers {
  * One recognizer for grips, playhead, pan and pinch, so that a single rule says who owns a finger:
  * the first one to move keeps what it holds until it lifts.
  */
-export function useWaveformTouch(bandHeightPt: number) {
+export function useWaveformTouch(surface: RefObject<View | null>, bandHeightPt: number) {
   const editor = useEditor();
   const { scene, playheadFrame, playing } = useLiveScene();
   const { drag, tap } = useMemo(() => touchListeners(editor), [editor]);
@@ -100,15 +101,37 @@ export function useWaveformTouch(bandHeightPt: number) {
     },
   );
 
-  const gesture = useMemo(() => {
-    const followPinch = () => {
+  const followPinch = useCallback(() => {
+    'worklet';
+    const [from, to] = [pinch.get(), undrawnPinch.get()];
+    undrawnPinch.set(null);
+    if (!from || !to) return;
+    scene.set(movePinch(scene.get(), from, to));
+    scheduleOnRN(drag, 'view', scene.get(), 0, false);
+  }, [drag, pinch, scene, undrawnPinch]);
+
+  const move = useCallback(
+    (touches: Touch[]) => {
       'worklet';
-      const [from, to] = [pinch.get(), undrawnPinch.get()];
-      undrawnPinch.set(null);
-      if (!from || !to) return;
-      scene.set(movePinch(scene.get(), from, to));
-      scheduleOnRN(drag, 'view', scene.get(), 0, false);
-    };
+      if (pinch.get() && touches.length >= 2) {
+        // Each finger can have an event of its own, and one drawing a frame serves both.
+        if (!undrawnPinch.get()) requestAnimationFrame(followPinch);
+        undrawnPinch.set(twoFingers(touches));
+      }
+      const before = grab.get();
+      const touch = touches.find(({ id }) => id === finger.get().id);
+      if (!before || !touch || touch.x === before.x) return;
+      const held = moveGrab(before, touch.x);
+      grab.set(held);
+      if (!held.moved) return;
+      if (held.target === 'view') scene.set(scrollByPt(scene.get(), before.x - held.x));
+      followFinger(held);
+    },
+    [finger, followFinger, followPinch, grab, pinch, scene, undrawnPinch],
+  );
+  useDirectMoves(surface, move);
+
+  const gesture = useMemo(() => {
     const release = () => {
       'worklet';
       followPinch();
@@ -139,24 +162,12 @@ export function useWaveformTouch(bandHeightPt: number) {
           grab.set(grabAt(scene.get(), landing));
         } else if (fingers === 2 && (!held?.moved || held.target === 'view')) {
           grab.set(null);
-          pinch.set(startPinch(scene.get(), twoFingers(event)));
+          pinch.set(startPinch(scene.get(), twoFingers(event.allTouches)));
         }
       })
       .onTouchesMove((event) => {
         'worklet';
-        if (pinch.get() && event.allTouches.length >= 2) {
-          // Each finger can have an event of its own, and one drawing a frame serves both.
-          if (!undrawnPinch.get()) requestAnimationFrame(followPinch);
-          undrawnPinch.set(twoFingers(event));
-        }
-        const before = grab.get();
-        const touch = event.allTouches.find(({ id }) => id === finger.get().id);
-        if (!before || !touch || touch.x === before.x) return;
-        const held = moveGrab(before, touch.x);
-        grab.set(held);
-        if (!held.moved) return;
-        if (held.target === 'view') scene.set(scrollByPt(scene.get(), before.x - held.x));
-        followFinger(held);
+        move(event.allTouches);
       })
       .onTouchesUp((event, manager) => {
         'worklet';
@@ -173,14 +184,14 @@ export function useWaveformTouch(bandHeightPt: number) {
     bandHeightPt,
     drag,
     finger,
-    followFinger,
     grab,
     pinch,
     playheadFrame,
     playing,
     scene,
     tap,
-    undrawnPinch,
+    followPinch,
+    move,
   ]);
 
   const held = useDerivedValue<Grabbed | null>(() => grab.get()?.target ?? null);
