@@ -44,11 +44,16 @@ for (const extension of ['mp3', 'm4a', 'wav']) {
 /** Where the tall bars begin and end on screen: what an eye would pick out. */
 async function loudStretch(page: Page) {
   await page.waitForTimeout(250);
-  const paths = await page
-    .getByTestId('waveform')
-    .getByTestId(/^bars-/)
-    .evaluateAll((bars) => bars.map((path) => path.getAttribute('d')).join(''));
-  const bars = [...paths.matchAll(/M(\S+) [^v]+v([^M]+)/g)].map(([, x, height]) => [+x, +height]);
+  const { path, leftX } = await page
+    .getByTestId('bars-outside')
+    .evaluate((bars: SVGPathElement) => ({
+      path: bars.getAttribute('d')!,
+      leftX: bars.ownerSVGElement!.getBoundingClientRect().left,
+    }));
+  const bars = [...path.matchAll(/M(\S+) [^v]+v([^M]+)/g)].map(([, x, height]) => [
+    leftX + Number(x),
+    Number(height),
+  ]);
   const tallest = Math.max(...bars.map(([, height]) => height));
   const xs = bars.filter(([, height]) => height > tallest * 0.8).map(([x]) => x);
   return { left: Math.min(...xs), right: Math.max(...xs) };
@@ -83,11 +88,11 @@ test('one thumb finds a sentence in an hour and cuts it to the sample', async ({
   for (let doublings = 0; doublings < 6; doublings++) await press('zoom-in');
   const rough = await loudStretch(page);
   await tapAt(rough.left - 4);
-  await press('set-to-playhead');
+  await press('start-here');
   await tapAt(rough.right + 4);
-  await press('edge-tab-end');
-  await press('set-to-playhead');
+  await press('end-here');
   await press('fit-selection');
+  await press('fine-tune');
 
   const close = await loudStretch(page);
   const shownFrames = [];
@@ -105,7 +110,7 @@ test('one thumb finds a sentence in an hour and cuts it to the sample', async ({
         );
     }
     shownFrames.push(await loupeFrame(page));
-    await playToEnd(page, 'hear-inside');
+    await playToEnd(page, edge === 'start' ? 'hear-after' : 'hear-before');
     touches++;
   }
   test.info().annotations.push({ type: 'touches', description: String(touches) });
