@@ -43,15 +43,16 @@ async function readRoute(
   untilStep: number,
   job: Job,
 ) {
-  const fadeSteps = Math.round(sourceRate * FADE_OVER_SECONDS);
+  const fullFadeSteps = Math.round(sourceRate * FADE_OVER_SECONDS);
   const heard = silence(untilStep - startStep);
   for (const [index, leg] of route.entries()) {
     const fromStep = Math.max(startStep, leg.firstStep);
     const toStep = Math.min(untilStep, route[index + 1]?.firstStep ?? Infinity);
     if (fromStep >= toStep) continue;
     const part = await readLeg(leg, fromStep, toStep, job);
+    const fadeSteps = Math.min(fullFadeSteps, leg.longestFadeSteps);
     const fadeEndStep = Math.min(toStep, leg.firstStep + fadeSteps);
-    if (leg.fadesOver && index > 0 && fromStep < fadeEndStep) {
+    if (index > 0 && fromStep < fadeEndStep) {
       const previous = await readLeg(route[index - 1], fromStep, fadeEndStep, job);
       fadeOver(previous, part, fromStep - leg.firstStep, fadeSteps);
     }

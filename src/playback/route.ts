@@ -22,8 +22,8 @@ export interface Leg {
   /** Zero where it does not loop. */
   readonly loopFrames: number;
   readonly firstStep: number;
-  /** The sound may jump here, in place or in level, and so fades over from the leg before. */
-  readonly fadesOver: boolean;
+  /** The sound may jump here, in place or in level, and may fade over for this long. */
+  readonly longestFadeSteps: number;
 }
 
 /**
@@ -45,7 +45,7 @@ function legFrom({ sound, ...request }: PlayRequest, sourceFrame: number) {
 }
 
 export const startRoute = (request: PlayRequest): Route => [
-  { ...legFrom(request, request.fromFrame), firstStep: 0, fadesOver: false },
+  { ...legFrom(request, request.fromFrame), firstStep: 0, longestFadeSteps: 0 },
 ];
 
 /** Infinity while it loops. */
@@ -82,11 +82,13 @@ export function changeRoute(route: Route, step: number, request: PlayRequest): R
   const reachedFrame = sourceFrameAt(route, firstStep);
   const leg = legFrom(request, Math.max(reachedFrame, request.loopStartFrame ?? 0));
   const jumps = toSourceFrame(leg.sound.splice, leg.fromFrame) !== reachedFrame;
-  const stillSounds = frameOnLeg(before, firstStep) < before.endFrame;
-  const fadesOver = stillSounds && (jumps || leg.sound !== before.sound);
+  const stepsLeft = before.endFrame - frameOnLeg(before, firstStep);
+  // With no jump the two legs are at one place only until either wraps or ends.
+  const longestFadeSteps =
+    jumps && stepsLeft > 0 ? Infinity : Math.min(stepsLeft, leg.endFrame - leg.fromFrame);
   return [
     ...route.filter((earlier) => earlier.firstStep < firstStep),
-    { ...leg, firstStep, fadesOver },
+    { ...leg, firstStep, longestFadeSteps },
   ];
 }
 
