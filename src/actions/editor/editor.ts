@@ -61,10 +61,8 @@ function createEditor(store: EditorStore) {
           ? { stage, viewport: own, prepareViewport: null }
           : { stage, viewport: fitTo(view.viewport, cut), prepareViewport: own },
       );
-      // These stages show only the clip.
-      const frame = transport.exactPlayhead();
-      if (stage !== 'prepare' && (frame < cut.startFrame || frame > cut.endFrame))
-        transport.rewind();
+      // A playhead that was never placed would lie outside all that these stages show.
+      if (stage !== 'prepare' && transport.exactPlayhead() === 0) transport.rewind();
     },
     setRepair(patch: Partial<RepairSettings>) {
       repairClip(store.getState().projectId, activeClip(store.getState()).id, patch);
