@@ -2,11 +2,18 @@ import type { Page } from '@playwright/test';
 
 import { largestStep, peakOf, pitchHz, runsHeard, withoutOuterSilence } from '@test/listening';
 
-import { cutExactly, importFile, setSwitch, typeTime } from './support/app';
+import {
+  chooseReadout,
+  cutExactly,
+  importFile,
+  setFineTune,
+  setSwitch,
+  typeTime,
+  waitForWaveform,
+} from './support/app';
 import { makeAudio } from './support/audio';
 import { captureOutput, outputState } from './support/capture';
 import { expect, test } from './support/fixtures';
-import { chooseRate } from './support/stages';
 import { centreOf, fingers, rightOf } from './support/touch';
 import { pauseAfter, playToEnd, waitUntilPaused } from './support/transport';
 
@@ -39,7 +46,7 @@ test('the cut is heard to the sample, and so is the second either side of each e
   page,
 }) => {
   const { runs } = await open(page, counting('counting.flac'), ['1.001', '2.102']);
-  await playToEnd(page, 'play-selection');
+  await playToEnd(page, 'play-pause');
   expect(await runs()).toEqual([[48_048, 100_896]]);
   await expect(page.getByTestId('playhead-field')).toHaveValue('00:02.102');
 
@@ -47,13 +54,14 @@ test('the cut is heard to the sample, and so is the second either side of each e
   await playToEnd(page, 'play-pause');
   expect(await runs()).toEqual([[48_048, 100_896]]);
 
+  await setFineTune(page, true);
   for (const [edge, side, startFrame] of [
-    ['start', 'outside', 48_048 - RATE],
-    ['start', 'inside', 48_048],
-    ['end', 'inside', 100_896 - RATE],
-    ['end', 'outside', 100_896],
+    ['start', 'before', 48_048 - RATE],
+    ['start', 'after', 48_048],
+    ['end', 'before', 100_896 - RATE],
+    ['end', 'after', 100_896],
   ] as const) {
-    await page.getByTestId(`edge-tab-${edge}`).tap();
+    await chooseReadout(page, edge);
     await playToEnd(page, `hear-${side}`);
     expect(await runs()).toEqual([[startFrame, startFrame + RATE]]);
   }
@@ -79,7 +87,7 @@ test('a pause leaves the playhead on the last sound, and leaving closes the outp
 
 test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
   const { runs } = await open(page, counting(), ['1', '1.01']);
-  await page.getByTestId('edge-tab-end').tap();
+  await chooseReadout(page, 'end');
   await page.getByTestId('loop-toggle').tap();
   await page.getByTestId('play-selection').tap();
   await page.waitForTimeout(600);
@@ -93,8 +101,7 @@ test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
 
 test('a loop’s join is heard without waiting for the whole loop', async ({ page }) => {
   const { runs } = await open(page, counting(), ['5', '35']);
-  await page.getByTestId('edge-tab-end').tap();
-  await page.getByTestId('loop-toggle').tap();
+  await setFineTune(page, true);
   await page.getByTestId('hear-seam').tap();
   await pauseAfter(page, 1500);
   expect(await runs()).toEqual([
@@ -166,8 +173,10 @@ test('A/B changes the sound and keeps the place', async ({ page }) => {
 
 test('an export on a throttled processor leaves no gap in the sound', async ({ page }) => {
   const { runs } = await open(page, counting('long.flac', ',apad=whole_dur=1200'));
+  await waitForWaveform(page);
   await page.getByTestId('stage-export').tap();
-  await chooseRate(page, 'rate', 44100);
+  await page.getByTestId('rate-menu').tap();
+  await page.getByTestId('rate-44100').tap();
   await page.getByTestId('play-selection').tap();
   await page.waitForTimeout(500);
   const devtools = await page.context().newCDPSession(page);
