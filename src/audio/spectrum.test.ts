@@ -2,7 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { analyserSpectrumDb } from '@test/stand-ins/audio-context';
 
-import { bandLevelsDb, createSoundFrame, rms, spectralCentroidHz } from './spectrum';
+import { bandLevelsDb, createSoundFrame, removeOffset, rms, spectralCentroidHz } from './spectrum';
 
 function tones(sampleRate: number, ...parts: [hz: number, amplitude: number, phase?: number][]) {
   const sound = { ...createSoundFrame(), sampleRate };
@@ -46,6 +46,25 @@ describe('bands', () => {
 
 it('measures the RMS of a sine', () => {
   expect(rms(tones(48000, [750, 0.5]))).toBeCloseTo(0.5 / Math.SQRT2, 4);
+});
+
+it.each([190, 3000])(
+  'shows a faint %i Hz tone on a large offset as it shows the tone alone',
+  (hz) => {
+    const alone = tones(48000, [hz, 0.01]);
+    const offset = tones(48000, [hz, 0.01], [0, 0.36, Math.PI / 2]);
+    removeOffset(offset);
+    const visibleDb = (sound: typeof alone) => bandLevelsDb(sound).map((db) => Math.max(-72, db));
+    expect(visibleDb(offset)).toEqual(visibleDb(alone).map((db) => expect.closeTo(db, 1)));
+    expect(rms(offset)).toBeCloseTo(0.01 / Math.SQRT2, 3);
+    expect(spectralCentroidHz(offset)! / hz).toBeCloseTo(1, 1);
+  },
+);
+
+it('still shows deep bass once the offset is out', () => {
+  const sound = tones(48000, [70, 0.5]);
+  removeOffset(sound);
+  expect(Math.max(...bandLevelsDb(sound).slice(0, 5))).toBeGreaterThan(-9);
 });
 
 describe('the spectral centroid', () => {

@@ -1,6 +1,7 @@
 import { clamp } from '@/trim/clamp';
 
-import { fromDb } from './decibels';
+import { fromDb, toDb } from './decibels';
+import { rmsAboutMean } from './samples';
 
 export const FFT_SIZE = 1024;
 export const BAND_COUNT = 32;
@@ -23,6 +24,33 @@ export const createSoundFrame = (): SoundFrame => ({
   spectrumDb: new Float32Array(FFT_SIZE / 2),
   waveform: new Float32Array(FFT_SIZE),
 });
+
+/** The analyser's window, as a sum of cosines. It spreads an offset over just as many bins. */
+const BLACKMAN_TERMS = [0.42, -0.5, 0.08];
+const COSINES = Float64Array.from({ length: FFT_SIZE }, (_, n) =>
+  Math.cos((2 * Math.PI * n) / FFT_SIZE),
+);
+const BLACKMAN = COSINES.map((_, n) =>
+  BLACKMAN_TERMS.reduce((sum, term, k) => sum + term * COSINES[(k * n) % FFT_SIZE], 0),
+);
+
+/** Works the lowest bins out again about the moment's own mean, so that an offset is not shown as bass. */
+export function removeOffset({ waveform, spectrumDb }: SoundFrame): void {
+  let weightedSum = 0;
+  for (let n = 0; n < FFT_SIZE; n++) weightedSum += waveform[n] * BLACKMAN[n];
+  const mean = weightedSum / (BLACKMAN_TERMS[0] * FFT_SIZE);
+  spectrumDb[0] = -Infinity;
+  for (let bin = 1; bin < BLACKMAN_TERMS.length; bin++) {
+    let real = 0;
+    let imaginary = 0;
+    for (let n = 0; n < FFT_SIZE; n++) {
+      const value = (waveform[n] - mean) * BLACKMAN[n];
+      real += value * COSINES[(bin * n) % FFT_SIZE];
+      imaginary += value * COSINES[(bin * n + FFT_SIZE / 4) % FFT_SIZE];
+    }
+    spectrumDb[bin] = toDb(Math.hypot(real, imaginary) / FFT_SIZE);
+  }
+}
 
 const topHz = (sampleRate: number) => Math.min(HIGHEST_HZ, sampleRate / 2);
 
@@ -59,11 +87,7 @@ export function bandLevelsDb({ spectrumDb, sampleRate }: SoundFrame): number[] {
   });
 }
 
-export function rms({ waveform }: SoundFrame): number {
-  let sum = 0;
-  for (let i = 0; i < waveform.length; i++) sum += waveform[i] * waveform[i];
-  return Math.sqrt(sum / waveform.length);
-}
+export const rms = ({ waveform }: SoundFrame) => rmsAboutMean(waveform);
 
 /** The spectrum's centre of mass by magnitude. Null for silence. */
 export function spectralCentroidHz({ spectrumDb, sampleRate }: SoundFrame): number | null {

@@ -3,6 +3,7 @@ import {
   BAND_COUNT,
   bandLevelsDb,
   fractionAtHz,
+  removeOffset,
   rms,
   spectralCentroidHz,
   type SoundFrame,
@@ -36,6 +37,7 @@ const follow = (shown: number, measured: number) =>
   measured > shown ? measured : shown + (measured - shown) * FALL_SHARE;
 
 export function nextPicture(shown: Picture, sound: SoundFrame): Picture {
+  removeOffset(sound);
   const centroidHz = spectralCentroidHz(sound);
   const brightness =
     centroidHz === null ? shown.brightness : fractionAtHz(centroidHz, sound.sampleRate);
