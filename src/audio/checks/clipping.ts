@@ -1,12 +1,7 @@
+import { toClipFrame } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
-import {
-  levellingsOf,
-  renderedReader,
-  sourceSpansOf,
-  type MeasuredPiece,
-  type RenderPlan,
-} from '../repair';
+import { levellingsOf, renderedReader, type MeasuredPiece, type RenderPlan } from '../repair';
 import type { Job } from '../scheduler';
 import {
   MAX_CLIPPING_MARKS,
@@ -21,7 +16,7 @@ import { mergeSpans } from '../spans';
 /** Short enough to mark where a fade clips. */
 const RENDERED_PIECE_FRAMES = 4096;
 
-/** Its span is in clip frames, and its totals are of the finished sound. */
+/** Its span is where it lies in the source, and its totals are of the finished sound. */
 interface RenderedPiece extends FrameSpan {
   readonly totals: Totals;
 }
@@ -30,19 +25,26 @@ interface RenderedPiece extends FrameSpan {
 export async function measureRendered(
   index: SignalIndex,
   plan: RenderPlan,
-  inClip: FrameSpan,
+  keptSpans: FrameSpan[],
   job: Job,
 ) {
   const rendered = renderedReader(index.cachedReader, plan);
   const pieces: RenderedPiece[] = [];
-  for (
-    let { startFrame } = inClip;
-    startFrame < inClip.endFrame;
-    startFrame += RENDERED_PIECE_FRAMES
-  ) {
-    const endFrame = Math.min(inClip.endFrame, startFrame + RENDERED_PIECE_FRAMES);
-    const totals = await totalsOfSamples(await rendered.read(startFrame, endFrame, job), job);
-    pieces.push({ startFrame, endFrame, totals });
+  for (const span of keptSpans) {
+    for (
+      let { startFrame } = span;
+      startFrame < span.endFrame;
+      startFrame += RENDERED_PIECE_FRAMES
+    ) {
+      const frames = Math.min(span.endFrame - startFrame, RENDERED_PIECE_FRAMES);
+      const clipFrame = toClipFrame(plan.splice, startFrame);
+      const samples = await rendered.read(clipFrame, clipFrame + frames, job);
+      pieces.push({
+        startFrame,
+        endFrame: startFrame + frames,
+        totals: await totalsOfSamples(samples, job),
+      });
+    }
   }
   return pieces;
 }
@@ -55,32 +57,28 @@ export async function findClipping(
   job: Job,
 ) {
   const levellings = levellingsOf(plan.levels);
-  const countRendered = (pieces: RenderedPiece[]) =>
-    pieces
-      .flatMap(({ totals }) => totals.slice(0, levellings.length))
-      .reduce((sum, { clipped }) => sum + clipped, 0);
-
-  async function countIn(piece: MeasuredPiece) {
-    if (levellings.every(leavesAlone))
-      return levellings.reduce((sum, { lane }) => sum + piece.totals[lane].clipped, 0);
-    if (piece.inSource) return index.countClipped(piece.inSource, levellings, job);
-    return countRendered(await measureRendered(index, plan, piece, job));
-  }
-
   const clipping = steady.filter(({ totals }) =>
     levellings.some((levelling) => clipsOnceLevelled(totals[levelling.lane], levelling)),
   );
-  let count = countRendered(faded);
-  for (const piece of clipping) count += await countIn(piece);
-
-  const plainSpans = clipping.flatMap((piece) => piece.inSource ?? []);
-  const shortPieces = [
-    ...clipping.filter((piece) => !piece.inSource),
-    ...faded.filter((piece) => countRendered([piece]) > 0),
-  ];
+  const plainSpans = clipping.filter((piece) => !piece.crossfaded).map((piece) => piece.inSource);
   const marks = [
     ...(await index.locateClipping(plainSpans, levellings, job)),
-    ...shortPieces.flatMap((piece) => sourceSpansOf(plan.splice, piece)),
+    ...clipping.filter((piece) => piece.crossfaded).map((piece) => piece.inSource),
   ];
+
+  let count = 0;
+  const rendered = [...faded];
+  for (const piece of clipping) {
+    if (levellings.every(leavesAlone))
+      count += levellings.reduce((sum, { lane }) => sum + piece.totals[lane].clipped, 0);
+    else if (piece.crossfaded)
+      rendered.push(...(await measureRendered(index, plan, [piece.inSource], job)));
+    else count += await index.countClipped(piece.inSource, levellings, job);
+  }
+  for (const piece of rendered) {
+    const clipped = levellings.reduce((sum, _, channel) => sum + piece.totals[channel].clipped, 0);
+    if (clipped > 0) marks.push(piece);
+    count += clipped;
+  }
   return { count, spans: mergeSpans(marks, MAX_CLIPPING_MARKS) };
 }

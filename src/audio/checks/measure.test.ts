@@ -1,10 +1,13 @@
 import fc from 'fast-check';
+import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
 import type { FrameSpan } from '@/trim/types';
 import { freeJob } from '@test/job';
 import { memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { openOnPhone } from '@test/formats/openOnPhone';
+import { ffmpeg, seededRandom, tempDir } from '@test/reference';
+import { largestDifference, randomParts, splicedByHand } from '@test/splicing';
 import {
   extremes,
   int16Reader,
@@ -21,7 +24,7 @@ import {
   type CutRequest,
 } from '@test/madeUpAudio';
 
-import { renderedReader } from '../repair';
+import { outerSpan, renderedReader, splicedReader } from '../repair';
 import type { Checks, RepairSettings, Samples } from '../types';
 import { failedChecks, measureChecks } from '.';
 
@@ -66,27 +69,37 @@ async function expectToMatchRender(request: CutRequest) {
   expect(Math.abs(checks.dcOffset)).toBeCloseTo(Math.max(...means.map(Math.abs)), 5);
   expect(means.some((mean) => Math.abs(mean - checks.dcOffset) < 1e-5)).toBe(true);
 
-  const [left, right] = unfaded.map(powerAboutMean);
+  const source = await reader.read(0, reader.frameCount, freeJob);
+  const kept = splicedByHand(
+    source,
+    reader.sampleRate,
+    outerSpan(plan.splice),
+    request.removed ?? [],
+  );
+  const spliced = await splicedReader(reader, plan.splice).read(0, output[0].length, freeJob);
+  expect(largestDifference(spliced, kept.samples)).toBeLessThan(3e-7);
+  expect(sourceClips).toBe(clippedFrames(kept.samples).length > 0);
+
+  // The local mean is that of each 1,024 frames of the source, and of each side of a join.
+  const stops = kept.sourceFrames.flatMap((frame, i) =>
+    i === 0 || (frame % 1024 === 0 && !kept.crossfaded[i]) || kept.crossfadeEdges.has(i) ? i : [],
+  );
+  const [left, right] = unfaded.map((channel) =>
+    stops
+      .map((from, n) => channel.subarray(from, stops[n + 1]))
+      .reduce((sum, part) => sum + powerAboutMean(part) * part.length, 0),
+  );
   if (output.length === 1) expect(checks.channelImbalanceDb).toBeNull();
   else {
     const imbalanceDb =
       left === right ? 0 : Math.max(-120, Math.min(120, 10 * Math.log10(left / right)));
-    expect(checks.channelImbalanceDb).toBeCloseTo(imbalanceDb, 1);
+    expect(checks.channelImbalanceDb).toBeCloseTo(imbalanceDb, 2);
   }
 
-  expect(sourceClips).toBe(
-    clippedFrames(
-      await reader.read(plan.splice.spans[0].startFrame, plan.splice.spans[0].endFrame, freeJob),
-    ).length > 0,
-  );
   // Every clipped sample lies in a mark, and every mark holds one.
+  const inSource = clipped.map((i) => kept.sourceFrames[i]);
   const counts = clippedSpans.map(
-    (span) =>
-      clipped.filter(
-        (i) =>
-          i + plan.splice.spans[0].startFrame >= span.startFrame &&
-          i + plan.splice.spans[0].startFrame < span.endFrame,
-      ).length,
+    (span) => inSource.filter((frame) => frame >= span.startFrame && frame < span.endFrame).length,
   );
   expect(counts.reduce((sum, count) => sum + count, 0)).toBe(clipped.length);
   expect(counts).not.toContain(0);
@@ -103,10 +116,11 @@ function randomRepair(random: () => number): Partial<RepairSettings> {
     trimSilence: random() < 0.4,
     silenceThresholdDb: -80 + Math.floor(random() * 51),
     toMono: random() < 0.3,
+    monoFrom: (['both', 'left', 'right'] as const)[Math.floor(random() * 3)],
   };
 }
 
-it('equals a brute-force measure of the rendered output, for any cut and settings', async () => {
+it('equals a brute-force measure of the rendered output, for any cut, cut-outs and settings', async () => {
   const sources = fc.record({
     seed: fc.nat(),
     channels: fc.constantFrom(1, 2, 2, 2, 3, 8),
@@ -134,6 +148,7 @@ it('equals a brute-force measure of the rendered output, for any cut and setting
           reader,
           index,
           cut,
+          removed: round % 2 ? randomParts(random, cut, sampleRate) : [],
           repair: randomRepair(random),
           snapToZero: random() < 0.5,
         });
@@ -147,13 +162,28 @@ it('equals a brute-force measure of the rendered output, for any cut and setting
   });
 });
 
+it.each(['flac', 'mp3', 'm4a'])('does so too for a decoded %s file', async (extension) => {
+  const path = join(tempDir(), `sweep.${extension}`);
+  const sweep =
+    "aevalsrc='gt(t,0.7)*sin(2*PI*(200+40*t)*t)|0.05+0.3*gt(t,0.9)*sin(2*PI*(330+55*t)*t)':d=4";
+  ffmpeg('-f', 'lavfi', '-i', sweep, path);
+  const request = await requestFor((await openOnPhone(path)).reader);
+  const property = fc.asyncProperty(fc.nat(), (seed) => {
+    const random = seededRandom(seed);
+    const removed = randomParts(random, request.cut, request.reader.sampleRate);
+    return expectToMatchRender({ ...request, removed, repair: randomRepair(random) });
+  });
+  await fc.assert(property, { seed: 7, numRuns: 6, endOnFailure: true });
+});
+
 it('never leaps over a faint sound in a long silence', async () => {
   const property = fc.asyncProperty(fc.nat(), async (seed) => {
     const random = seededRandom(seed);
     const channel = new Float32Array(600_000).map(() => 0.0005 * (random() - 0.5));
     const at = Math.floor(random() * 590_000);
-    // A step, which a block's spread does not show, or a tone, which its mean does not.
-    channel.set(random() < 0.5 ? tone(3000, 0, 9, 0.0011) : tone(3000, 0.0016, 9), at);
+    // A step between two nodes, which neither shows by itself, or a tone.
+    if (random() < 0.5) channel.fill(0.006, at - (at % 65536));
+    else channel.set(tone(3000, 0.0016, 9), at);
     await expectToMatchRender(await requestFor(memoryReader([channel], RATE)));
   });
   await fc.assert(property, { seed: 4, numRuns: 12, endOnFailure: true });

@@ -3,7 +3,13 @@ import { framesToMs } from '@/trim/timeText';
 import type { FrameSpan } from '@/trim/types';
 
 import { fromDb, toDb } from '../decibels';
-import { levellingsOf, measurePieces, totalsOfPieces, type RenderPlan } from '../repair';
+import {
+  levellingsOf,
+  measurePieces,
+  sourceSpansOf,
+  totalsOfPieces,
+  type RenderPlan,
+} from '../repair';
 import type { Job } from '../scheduler';
 import { levelledPeak, type IndexedAudio, type Totals } from '../signal-index';
 import type { Checks } from '../types';
@@ -41,15 +47,11 @@ export async function measureChecks(
 
   const whole = await measurePieces(index, splice, job);
   const steady = hasFades ? await measurePieces(index, splice, job, between) : whole;
-  const faded = [
-    ...(await measureRendered(index, plan, { startFrame: 0, endFrame: between.startFrame }, job)),
-    ...(await measureRendered(
-      index,
-      plan,
-      { startFrame: between.endFrame, endFrame: frameCount },
-      job,
-    )),
-  ];
+  const fades = [
+    { startFrame: 0, endFrame: between.startFrame },
+    { startFrame: between.endFrame, endFrame: frameCount },
+  ].flatMap((inClip) => sourceSpansOf(splice, inClip));
+  const faded = await measureRendered(index, plan, fades, job);
 
   const levellings = levellingsOf(levels);
   const unrepaired = totalsOfPieces(whole, channels);

@@ -1,4 +1,5 @@
 import { spawnSync } from 'node:child_process';
+import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
@@ -15,7 +16,8 @@ import {
 import { planOf, requestFor } from '@test/madeUpAudio';
 
 import { renderedReader } from '../repair';
-import { measureChecks } from '.';
+import type { RepairSettings } from '../types';
+import { failedChecks, measureChecks } from '.';
 
 const NAMES = [
   'mp4-aac-6ch-multitrack.mp4',
@@ -92,3 +94,46 @@ describe.skipIf(sharedManifest().length === 0)(
     });
   },
 );
+
+const SPEECH_ON_OFFSET = join(SHARED_AUDIO_DIR, '../cases/speech-with-offset.wav');
+
+describe.skipIf(!existsSync(SPEECH_ON_OFFSET))('a repair (skipped without ../shared)', () => {
+  async function checker(path: string) {
+    const { samples, sampleRate } = ffmpegDecode(path);
+    const request = await requestFor(memoryReader(samples, sampleRate), {}, { snapToZero: true });
+    return async (repair: Partial<RepairSettings>) => {
+      const report = await measureChecks(request, await planOf({ ...request, repair }), freeJob);
+      const verdicts = Object.entries(failedChecks(report.checks));
+      return { ...report, failed: verdicts.filter(([, fails]) => fails).map(([name]) => name) };
+    };
+  }
+
+  it('clears its own check, of three that an offset does not hide', async () => {
+    const check = await checker(SPEECH_ON_OFFSET);
+    const { checks, failed } = await check({});
+    expect(failed).toEqual(['dc', 'silence', 'imbalance']);
+    expect(checks.channelImbalanceDb).toBeCloseTo(14, 0);
+    expect(checks.headSilenceMs).toBe(1500);
+    expect(Math.abs(checks.tailSilenceMs - 2300)).toBeLessThanOrEqual(50);
+    expect((await check({ removeDc: true })).failed).toEqual(['silence', 'imbalance']);
+    expect((await check({ trimSilence: true })).failed).toEqual(['dc', 'imbalance']);
+    expect((await check({ toMono: true })).failed).toEqual(['dc', 'silence']);
+  });
+
+  it.each([{ toMono: true }, { normalize: true, normalizeTargetDb: -12 }])(
+    'that leaves silence after %o names the lowest threshold that clears it',
+    async (quieter) => {
+      const check = await checker(join(SHARED_AUDIO_DIR, 'vorbis-music-jazz.ogg'));
+      expect((await check({ trimSilence: true })).failed).not.toContain('silence');
+      const repair = { trimSilence: true, ...quieter };
+      const thresholdDb = (await check(repair)).clearingThresholdDb!;
+      expect(thresholdDb).toBeGreaterThan(-60);
+      expect((await check({ ...repair, silenceThresholdDb: thresholdDb - 1 })).failed).toContain(
+        'silence',
+      );
+      expect((await check({ ...repair, silenceThresholdDb: thresholdDb })).failed).not.toContain(
+        'silence',
+      );
+    },
+  );
+});

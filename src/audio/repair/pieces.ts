@@ -1,22 +1,27 @@
 // A spliced clip is measured in pieces: its plain parts from the index, and its crossfades as rendered.
+import { clamp } from '@/trim/clamp';
 import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
-import { rememberedPerOwner } from '../caching/recentlyUsed';
+import { perOwner } from '../caching/recentlyUsed';
 import { MAX_JOINS } from '../edit';
 import type { Job } from '../scheduler';
 import { sumTotals, totalsOfSamples, type SignalIndex, type Totals } from '../signal-index';
-import { plainPartOf } from './joins';
+import { plainPartOf, sourceSpansOf } from './joins';
 import { splicedReader } from './reader';
 
-/** Its span is in clip frames, and its totals are from before any change of level. */
-export interface MeasuredPiece extends FrameSpan {
-  /** Where the same samples lie in the source; null for a crossfade. */
-  readonly inSource: FrameSpan | null;
+/** Its totals are from before any change of level. */
+export interface MeasuredPiece {
+  readonly inSource: FrameSpan;
+  /** One side of a join, whose samples are not the source's own. */
+  readonly crossfaded: boolean;
   readonly totals: Totals;
 }
 
-const rememberedCrossfade = rememberedPerOwner<Totals>(2 * MAX_JOINS);
+const SPANS_BETWEEN_CHECKPOINTS = 64;
+
+/** Room for two clips with the most joins. */
+const piecesBySpan = perOwner<MeasuredPiece[]>(2 * MAX_JOINS + 100);
 
 /** @param within The clip frames to measure; all of them by default. */
 export async function measurePieces(
@@ -27,30 +32,46 @@ export async function measurePieces(
 ): Promise<MeasuredPiece[]> {
   const { spans, clipStartFrames } = splice;
   const spliced = splicedReader(index.cachedReader, splice);
+  const known = piecesBySpan(index);
+
+  async function measureSpan(span: FrameSpan, plain: FrameSpan, shift: number) {
+    const inSpan = (clipFrame: number) => clamp(clipFrame + shift, span.startFrame, span.endFrame);
+    const stops = [
+      span.startFrame,
+      inSpan(plain.startFrame),
+      inSpan(plain.endFrame),
+      span.endFrame,
+    ];
+    const pieces: MeasuredPiece[] = [];
+    for (let part = 0; part < 3; part++) {
+      const inSource = { startFrame: stops[part], endFrame: stops[part + 1] };
+      if (inSource.startFrame === inSource.endFrame) continue;
+      const crossfaded = part !== 1;
+      const totals = crossfaded
+        ? await totalsOfSamples(
+            await spliced.read(stops[part] - shift, stops[part + 1] - shift, job),
+            job,
+          )
+        : await index.totals(inSource, job);
+      pieces.push({ inSource, crossfaded, totals });
+    }
+    return pieces;
+  }
+
   const pieces: MeasuredPiece[] = [];
-  let doneFrame = within.startFrame;
-  for (let i = spanIndexAtClipFrame(splice, doneFrame); doneFrame < within.endFrame; i++) {
-    await job.checkpoint();
+  let i = spanIndexAtClipFrame(splice, within.startFrame);
+  for (const span of sourceSpansOf(splice, within)) {
+    if (i % SPANS_BETWEEN_CHECKPOINTS === 0) await job.checkpoint();
     const plain = plainPartOf(splice, i, spliced.sampleRate);
     const shift = spans[i].startFrame - clipStartFrames[i];
-    if (doneFrame < plain.startFrame) {
-      const startFrame = doneFrame;
-      const endFrame = (doneFrame = Math.min(plain.startFrame, within.endFrame));
-      // In source frames, so that a change elsewhere in the clip leaves the key as it is.
-      const join = `${spans[i - 1].endFrame} ${spans[i].startFrame} ${plain.startFrame + shift}`;
-      const key = `${join} ${startFrame + shift} ${endFrame + shift}`;
-      const totals = await rememberedCrossfade(index, key, async () =>
-        totalsOfSamples(await spliced.read(startFrame, endFrame, job), job),
-      );
-      pieces.push({ startFrame, endFrame, inSource: null, totals });
-    }
-    const endFrame = Math.min(plain.endFrame, within.endFrame);
-    if (doneFrame < endFrame) {
-      const inSource = { startFrame: doneFrame + shift, endFrame: endFrame + shift };
-      const totals = await index.totals(inSource, job);
-      pieces.push({ startFrame: doneFrame, endFrame, inSource, totals });
-      doneFrame = endFrame;
-    }
+    // All that decides the span's sound, in source frames, so that it outlasts a change elsewhere.
+    const joinBefore = `${spans[i - 1]?.endFrame} ${spans[i].startFrame} ${plain.startFrame + shift}`;
+    const joinAfter = `${plain.endFrame + shift} ${spans[i].endFrame} ${spans[i + 1]?.startFrame}`;
+    const key = `${span.startFrame} ${span.endFrame} ${joinBefore} ${joinAfter}`;
+    let measured = known.get(key);
+    if (!measured) known.set(key, (measured = await measureSpan(span, plain, shift)));
+    pieces.push(...measured);
+    i++;
   }
   return pieces;
 }

@@ -1,6 +1,5 @@
 import type { FrameSpan } from '@/trim/types';
 
-import { rememberedPerOwner } from '../caching/recentlyUsed';
 import type { Job } from '../scheduler';
 import type { Samples } from '../types';
 import { BLOCK_FIELDS, CLIPPED, ENERGY, MAX, MIN, SUM, laneCount } from './layout';
@@ -64,10 +63,5 @@ function totalsOfNodes(nodes: PlacedNode[], channels: number): Totals {
 export const totalsOfSamples = async (samples: Samples, job: Job) =>
   totalsOfNodes(await measureSamples(samples, 0, job), samples.length);
 
-/** Room for every span of two clips with the most joins. */
-const rememberedTotals = rememberedPerOwner<Totals>(4096);
-
-export const totalsOfSpan = (data: IndexData, span: FrameSpan, job: Job) =>
-  rememberedTotals(data, `${span.startFrame} ${span.endFrame}`, async () =>
-    totalsOfNodes(await coverSpan(data, span, job), data.reader.channels),
-  );
+export const totalsOfSpan = async (data: IndexData, span: FrameSpan, job: Job) =>
+  totalsOfNodes(await coverSpan(data, span, job), data.reader.channels);
