@@ -162,11 +162,14 @@ describe('trimming', () => {
     expect(trim.do({ type: 'snapEdge', edge: 'start', snapped: false }).cut.startFrame).toBe(4410);
   });
 
-  it('says so where there is no crossing, and stays put', () => {
-    const trim = trimmer(awkwardSignals(RATE)['a DC offset that never crosses'], RATE);
+  it.each([
+    ['a DC offset that never crosses', 'onOffset'],
+    ['a 20 Hz tone', 'noCrossing'],
+  ])('says why %s has no crossing, and stays put', (name, snap) => {
+    const trim = trimmer(awkwardSignals(RATE)[name], RATE);
     expect(trim.do(place('end', 9000)).cut).toMatchObject({
       endFrame: 9000,
-      end: { snap: 'noCrossing' },
+      end: { snap },
     });
   });
 

@@ -1,6 +1,6 @@
 import { edgeFrame, edgeRange, moveEdge, sameSpan } from './bounds';
 import { clamp } from './clamp';
-import { findCrossing } from './snap';
+import { findCrossing, sitsOnOffset } from './snap';
 import type { Cut, Edge, EdgePlacement, FrameSpan, Timeline } from './types';
 
 export interface CutRules {
@@ -82,7 +82,8 @@ export function settleSnap(
   if (edge !== leadingEdge(edge, rules.lengthLocked)) return withoutPendingSnap(cut, edge);
   const allowed = edgeRange(cut, edge, rules.timeline, rules.lengthLocked);
   const crossing = findCrossing(samples, rules.timeline, readFrame, allowed);
-  const placement = { askedFrame, snap: crossing === null ? 'noCrossing' : 'snapped' } as const;
+  const missed = samples.every(sitsOnOffset) ? 'onOffset' : 'noCrossing';
+  const placement = { askedFrame, snap: crossing === null ? missed : 'snapped' } as const;
   return withEdge(cut, edge, crossing ?? readFrame, placement, rules);
 }
 

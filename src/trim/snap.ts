@@ -56,6 +56,21 @@ export function findCrossing(
   return quietest?.frame ?? null;
 }
 
+/**
+ * Of samples that never cross zero: whether their centre holds still, as on an offset. That of a deep
+ * note, which also has no crossing this near, moves from one third of them to the next.
+ */
+export function sitsOnOffset(channel: Float32Array): boolean {
+  const third = Math.floor(channel.length / 3);
+  const centres = [0, third, 2 * third].map(
+    (from) => channel.subarray(from, from + third).reduce((sum, value) => sum + value, 0) / third,
+  );
+  const drift = Math.max(...centres) - Math.min(...centres);
+  const swing = Math.max(...channel) - Math.min(...channel);
+  // On a deep note's crest the drift is 4/9 of the swing, and on its slope more.
+  return drift <= Math.max(0.4 * swing, Math.abs(centres[1]) / 20);
+}
+
 /** Reads around a frame and finds its crossing. The file's own first and last frames have none. */
 export async function snapFrame(
   read: (startFrame: number, endFrame: number) => Promise<Float32Array[]>,

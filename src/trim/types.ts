@@ -17,7 +17,9 @@ export interface FrameRange {
 
 export type Edge = 'start' | 'end';
 
-export type SnapState = 'exact' | 'pending' | 'snapped' | 'noCrossing';
+/** `onOffset` is `noCrossing` with a known cause: a DC offset holds the sound off zero. */
+export const SNAP_STATES = ['exact', 'pending', 'snapped', 'noCrossing', 'onOffset'] as const;
+export type SnapState = (typeof SNAP_STATES)[number];
 
 export interface EdgePlacement {
   /**

@@ -11,6 +11,7 @@ export function readoutStatus(state: EditorState, readout: Readout): string {
   const { askedFrame, snap } = cut[readout];
   if (snap === 'pending') return 'Snapping…';
   if (snap === 'noCrossing') return 'No crossing near';
+  if (snap === 'onOffset') return 'No crossing: DC offset';
   if (snap === 'exact') return 'Exact';
   const movedFrames = edgeFrame(cut, readout) - Math.round(askedFrame);
   if (movedFrames === 0) return 'Snapped in place';
