@@ -5,10 +5,11 @@ import { cutExactly, importFile, setSwitch, typeTime } from './support/app';
 import { makeAudio, makeClipped, makeFaulty, makeOpposed, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
 import { download, expectCheck, openStage, exportClip } from './support/stages';
+import { slowableFiles } from './support/storage';
 import { centreOf, fingers } from './support/touch';
 
 async function moveEndInPlace(page: Page, text: string) {
-  await page.getByTestId('summary-end').click();
+  await page.getByTestId('end-field').click();
   await typeTime(page, 'end', text);
   await page.getByTestId('adjust-done').click();
 }
@@ -72,8 +73,13 @@ test('acceptance 7: fades of 800 ms on a 1 s cut are shown scaled to 500 ms', as
 });
 
 test('each "Fix in Repair" lands on the switch that makes its check pass', async ({ page }) => {
-  await page.setViewportSize({ width: 360, height: 640 });
+  await page.setViewportSize({ width: 360, height: 592 });
   await importFile(page, makeFaulty());
+  await openStage(page, 'review');
+  for (const check of ['peak', 'clipping', 'dc', 'silence', 'imbalance']) {
+    const verdict = page.getByTestId(`verdict-${check}`).getByLabel('Failed', { exact: true });
+    await expect(verdict).toBeInViewport({ ratio: 1 });
+  }
   for (const [check, setting, toggle] of [
     ['silence', 'trimSilence', 'trim-silence-toggle'],
     ['dc', 'removeDc', 'remove-dc-toggle'],
@@ -105,7 +111,10 @@ test('a tap on a fault moves the playhead there, and an edge moved past it clear
   await importFile(page, makeFaulty());
   await openStage(page, 'review');
   const playhead = page.getByTestId('playhead-field');
-  await page.getByTestId('locate-clipping').click();
+  const count = page.getByTestId('check-clipping').getByText(/^[\d,]+ samples?$/);
+  await count.scrollIntoViewIfNeeded();
+  const { x, y, width, height } = (await count.boundingBox())!;
+  await page.touchscreen.tap(x + width - 1, y + height - 1);
   await expect(playhead).toHaveValue(/^00:0(2\.00|1\.9[89])/);
   await page.getByTestId('locate-silence').click();
   await expect(playhead).toHaveValue(/^00:03\.5/);
@@ -117,7 +126,7 @@ test('a tap on a fault moves the playhead there, and an edge moved past it clear
   await expect(page.getByTestId('check-silence')).toContainText('Head 500 ms, tail 0 ms');
 });
 
-test('Repair says when the gain is capped and when the whole cut is silent', async ({ page }) => {
+test('Repair says when the gain is capped and when the whole clip is silent', async ({ page }) => {
   await importFile(page, makeAudio('faint.wav', 'aevalsrc=0.0005*sin(2*PI*220*t):s=48000:d=2'));
   await openStage(page, 'repair');
   await setSwitch(page, 'normalize-toggle', true);
@@ -133,4 +142,61 @@ test('Repair says at once when a mono mix cancels the sound', async ({ page }) =
   await openStage(page, 'repair');
   await page.getByTestId('mono-toggle').click();
   await expect(page.getByTestId('mix-note')).toContainText('out of phase');
+});
+
+test('a slider dragged to the left edge of the screen gives its least, in one undo step', async ({
+  page,
+}) => {
+  await importFile(page, makeTone());
+  await openStage(page, 'repair');
+  await typeTime(page, 'fade-in', '1200');
+  const hand = await fingers(page);
+  const from = await centreOf(page, 'fade-in-slider');
+  await hand.press(from);
+  await hand.moveTo([{ x: 0, y: from.y }]);
+  await hand.lift();
+  await expect(page.getByTestId('fade-in-field')).toHaveValue('0');
+  await page.getByTestId('undo').click();
+  await expect(page.getByTestId('fade-in-field')).toHaveValue('1200');
+});
+
+test('with one side dead, mono suggests the other, and Trim silence says why its check still fails', async ({
+  page,
+}) => {
+  // The first second is at −57.4 dBFS, and 6 dB lower once mixed with the dead side.
+  const sound = "aevalsrc='0|if(lt(t,1),0.0019,0.5)*sin(2*PI*500*t)':s=48000:d=2";
+  await importFile(page, makeAudio('one-sided.wav', sound));
+  await openStage(page, 'repair');
+  await setSwitch(page, 'trim-silence-toggle', true);
+  await expectCheck(page, 'silence', 'Passed');
+  await setSwitch(page, 'mono-toggle', true);
+  await expect(page.getByTestId('silence-remains')).toContainText('After Mix to mono');
+  await expect(page.getByTestId('silence-suggestion')).toHaveText('Trim at −57 dBFS');
+  await page.getByTestId('silence-suggestion').click();
+  await expectCheck(page, 'silence', 'Passed');
+
+  await expect(page.getByTestId('check-peak')).toHaveAccessibleName(/−12.0 dBFS/);
+  await expect(page.getByTestId('mono-suggestion')).toHaveText('Use right');
+  await page.getByTestId('mono-suggestion').click();
+  await expect(page.getByTestId('check-peak')).toHaveAccessibleName(/−6.0 dBFS/);
+  await expect(page.getByTestId('mix-note')).toHaveCount(0);
+});
+
+test('while the recording is being read, Repair says so and shows no earlier result', async ({
+  page,
+}) => {
+  const slowDown = await slowableFiles(page);
+  await importFile(
+    page,
+    makeAudio('late.wav', "aevalsrc='gt(t,5)*0.5*sin(2*PI*500*t)':s=48000:d=30"),
+  );
+  await openStage(page, 'repair');
+  await expectCheck(page, 'silence', 'Failed');
+  await slowDown(1500);
+  await moveEndInPlace(page, '20');
+  await setSwitch(page, 'trim-silence-toggle', true);
+  await expect(page.getByTestId('silence-note')).toContainText(/Working out|Still reading/);
+  await expect(page.getByTestId('check-silence')).toHaveCount(0);
+  await slowDown(0);
+  await expect(page.getByTestId('silence-note')).toContainText('Trims 5 s from the head');
 });

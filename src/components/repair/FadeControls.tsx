@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 
-import { activeEdit, currentPlan } from '@/actions/editor';
+import { activeEdit, currentPlan, keptSplice, type EditorState } from '@/actions/editor';
+import { planFades } from '@/audio/repair';
 import { Group } from '@/components/shared/Group';
-import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Notice } from '@/components/shared/Notice';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -12,6 +12,7 @@ import { RADIUS, TOUCH_PT, textStyles, useThemedSheet, useTextScale, type Palett
 import { framesToMs } from '@/trim/timeText';
 
 import { readTypedFade } from './fadeText';
+import { RepairSlider } from './RepairSlider';
 
 const FADES = {
   in: { label: 'Fade in', setting: 'fadeInMs', planned: 'fadeInFrames' },
@@ -20,8 +21,16 @@ const FADES = {
 
 const MAX_FIELD_SCALE = 1.4;
 
+/** Known at once, unless a repair that shortens the clip is still being worked out. */
+function appliedFades(state: EditorState) {
+  const { repair } = activeEdit(state);
+  return repair.trimSilence || repair.shortenPauses
+    ? currentPlan(state)?.levels
+    : planFades(repair, keptSplice(state).frameCount, state.source.sampleRate);
+}
+
 export function FadeControls() {
-  const scaled = useEditorState((state) => currentPlan(state)?.levels.fadesScaled ?? false);
+  const scaled = useEditorState((state) => appliedFades(state)?.fadesScaled ?? false);
   return (
     <Group>
       <Fade side="in" />
@@ -43,11 +52,12 @@ function Fade({ side }: { side: keyof typeof FADES }) {
   const textScale = useTextScale(MAX_FIELD_SCALE);
   const editor = useEditor();
   const askedMs = useEditorState((state) => activeEdit(state).repair[setting]);
-  const scaledMs = useEditorState((state) =>
-    currentPlan(state)?.levels.fadesScaled && askedMs > 0
-      ? framesToMs(currentPlan(state).levels[planned], state.source.sampleRate)
-      : null,
-  );
+  const scaledMs = useEditorState((state) => {
+    const fades = appliedFades(state);
+    return fades?.fadesScaled && askedMs > 0
+      ? framesToMs(fades[planned], state.source.sampleRate)
+      : null;
+  });
   const [typing, setTyping] = useState<{ text: string; beforeMs: number } | null>(null);
   const [refused, setRefused] = useState(false);
 
@@ -71,7 +81,7 @@ function Fade({ side }: { side: keyof typeof FADES }) {
     <View style={styles.fade} testID={`fade-${side}`}>
       <View style={styles.controls}>
         <View style={styles.slider}>
-          <LabelledSlider
+          <RepairSlider
             label={label}
             valueText={scaledText || `${askedMs} ms`}
             caption={scaledText}

@@ -2,9 +2,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { activeEdit } from '@/actions/editor';
 import { formatDbfs } from '@/audio/numberText';
-import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { NORMALIZE_RANGE_DB, SILENCE_RANGE_DB } from '@/storage/schema';
+
+import { RepairSlider } from './RepairSlider';
 
 const LEVELS = {
   normalizeTargetDb: {
@@ -28,7 +29,7 @@ export function LevelSlider({ setting }: { setting: keyof typeof LEVELS }) {
   const slider = LEVELS[setting];
   return (
     <View style={styles.slider}>
-      <LabelledSlider
+      <RepairSlider
         {...slider}
         value={levelDb}
         valueText={formatDbfs(levelDb, slider.step < 1 ? 1 : 0)}

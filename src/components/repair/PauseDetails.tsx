@@ -9,12 +9,13 @@ import {
 } from '@/actions/editor';
 import { MAX_JOINS } from '@/audio/edit';
 import { formatRoughDuration } from '@/components/shared/format';
-import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Notice } from '@/components/shared/Notice';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { PAUSE_LENGTH_RANGE_MS } from '@/storage/schema';
 import { spanFrames } from '@/trim/bounds';
 import { framesToMs } from '@/trim/timeText';
+
+import { RepairSlider } from './RepairSlider';
 
 function savingNote(state: EditorState): string {
   const plan = currentPlan(state);
@@ -40,7 +41,7 @@ export function PauseDetails() {
   return (
     <View>
       <View style={styles.slider}>
-        <LabelledSlider
+        <RepairSlider
           {...PAUSE_LENGTH_RANGE_MS}
           label="Down to"
           step={100}

@@ -2,18 +2,16 @@ import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View, type ScrollView } from 'react-native';
 import { useStore } from 'zustand';
 
-import { currentReport } from '@/actions/editor';
-import { MIX_CANCELS_MESSAGE } from '@/audio/export/obstacles';
-import { Notice } from '@/components/shared/Notice';
+import { CheckStrip } from '@/components/review/CheckStrip';
+import { PinnedBand } from '@/components/review/PinnedBand';
 import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
 import { Text } from '@/components/shared/Text';
-import { useEditorState } from '@/hooks/useEditor';
-import { useThemedSheet, type Palette } from '@/theme';
 
-import { CheckStrip } from './CheckStrip';
+import { DcDetails } from './DcDetails';
 import { FadeControls } from './FadeControls';
-import { clearFixRequest, fixRequestStore, type RepairSwitch } from './fixRequest';
+import { clearFixRequest, fixRequestStore, requestFix, type RepairSwitch } from './fixRequest';
 import { HearingButtons } from './HearingButtons';
+import { MonoDetails } from './MonoDetails';
 import { NormalizeDetails } from './NormalizeDetails';
 import { PauseDetails } from './PauseDetails';
 import { RepairCard } from './RepairCard';
@@ -24,12 +22,10 @@ const HIGHLIGHT_MS = 2500;
 const ROOMY_PANEL_PT = 380;
 
 export function RepairPanel() {
-  const styles = useThemedSheet(makeStyles);
   const scroller = useRef<ScrollView>(null);
   const [roomy, setRoomy] = useState(true);
   const [tops, setTops] = useState<Partial<Record<RepairSwitch, number>>>({});
   const wanted = useStore(fixRequestStore, (state) => state.wanted);
-  const mixCancels = useEditorState((state) => currentReport(state)?.mixCancels ?? false);
   const wantedTop = wanted ? tops[wanted] : undefined;
 
   useEffect(() => {
@@ -50,10 +46,14 @@ export function RepairPanel() {
       style={styles.panel}
       onLayout={(event) => setRoomy(event.nativeEvent.layout.height >= ROOMY_PANEL_PT)}
     >
-      <View style={[styles.pinned, roomy && styles.roomy]}>
-        <CheckStrip />
-        {roomy && <HearingButtons />}
-      </View>
+      <PinnedBand>
+        <CheckStrip onPress={requestFix} testID="check" />
+        {roomy && (
+          <View style={styles.hearing}>
+            <HearingButtons />
+          </View>
+        )}
+      </PinnedBand>
       <PanelScroll ref={scroller}>
         {!roomy && <HearingButtons />}
         <FadeControls />
@@ -62,7 +62,9 @@ export function RepairPanel() {
           title="Remove DC offset"
           subtitle="Centres each channel on zero"
           testID="remove-dc-toggle"
-        />
+        >
+          <DcDetails />
+        </RepairCard>
         <RepairCard
           {...card('normalize')}
           title="Normalize"
@@ -74,7 +76,7 @@ export function RepairPanel() {
         <RepairCard
           {...card('trimSilence')}
           title="Trim silence"
-          subtitle="Drops quiet from both ends of the cut"
+          subtitle="Drops quiet from both ends of the clip"
           testID="trim-silence-toggle"
         >
           <SilenceDetails />
@@ -90,10 +92,10 @@ export function RepairPanel() {
         <RepairCard
           {...card('toMono')}
           title="Mix to mono"
-          subtitle="Averages all channels into one"
+          subtitle="One channel, from both sides or either"
           testID="mono-toggle"
         >
-          {mixCancels && <Notice tone="warning" message={MIX_CANCELS_MESSAGE} testID="mix-note" />}
+          <MonoDetails />
         </RepairCard>
         <Text variant="caption" color="secondaryText" style={styles.order}>
           Applied in this order: silence, pauses, DC offset, mono, normalize, fades. The source is
@@ -104,15 +106,8 @@ export function RepairPanel() {
   );
 }
 
-const makeStyles = (palette: Palette) =>
-  StyleSheet.create({
-    panel: { flex: 1 },
-    pinned: {
-      paddingHorizontal: 16,
-      paddingTop: 2,
-      borderBottomWidth: StyleSheet.hairlineWidth,
-      borderBottomColor: palette.hairline,
-    },
-    roomy: { paddingBottom: 8 },
-    order: { paddingHorizontal: 16 },
-  });
+const styles = StyleSheet.create({
+  panel: { flex: 1 },
+  hearing: { paddingBottom: 8 },
+  order: { paddingHorizontal: 16 },
+});

@@ -1,34 +1,54 @@
 import { View } from 'react-native';
 
-import { currentPlan, type EditorState } from '@/actions/editor';
-import { formatShortDuration } from '@/components/shared/format';
+import { failedChecks, type CheckReport } from '@/audio/checks';
+import { formatDbfs } from '@/audio/numberText';
+import type { RenderPlan } from '@/audio/repair';
 import { Notice } from '@/components/shared/Notice';
-import { useEditorState } from '@/hooks/useEditor';
-import { framesToMs } from '@/trim/timeText';
+import { useEditor, useEditorState } from '@/hooks/useEditor';
 
+import { Findings } from './Findings';
 import { LevelSlider } from './LevelSlider';
-
-function trimNote({ plan, source }: EditorState): string {
-  if (!plan) return 'Looking for silence…';
-  if (plan.trimmed.allSilent) return 'The whole cut is below this level, so it is left whole.';
-  if (plan.trimmed.headFrames + plan.trimmed.tailFrames === 0) {
-    return 'Neither end is below this level.';
-  }
-  const [head, tail, kept] = [
-    plan.trimmed.headFrames,
-    plan.trimmed.tailFrames,
-    plan.splice.frameCount,
-  ].map((frames) => formatShortDuration(Math.max(0, framesToMs(frames, source.sampleRate))));
-  return `Trims ${head} from the head and ${tail} from the tail, leaving ${kept}.`;
-}
+import { describeTrim, whySilenceRemains } from './silenceText';
 
 export function SilenceDetails() {
-  const allSilent = useEditorState((state) => currentPlan(state)?.trimmed.allSilent ?? false);
-  const note = useEditorState(trimNote);
   return (
     <View>
       <LevelSlider setting="silenceThresholdDb" />
-      <Notice tone={allSilent ? 'warning' : 'info'} message={note} testID="silence-note" />
+      <Findings waitingTestID="silence-note">
+        {(plan, report) => <SilenceNotes plan={plan} report={report} />}
+      </Findings>
     </View>
+  );
+}
+
+function SilenceNotes({ plan, report }: { plan: RenderPlan; report: CheckReport }) {
+  const editor = useEditor();
+  const sampleRate = useEditorState((state) => state.source.sampleRate);
+  const { allSilent } = plan.trimmed;
+  const thresholdDb = report.clearingThresholdDb;
+  return (
+    <>
+      <Notice
+        tone={allSilent ? 'warning' : 'info'}
+        message={describeTrim(plan, sampleRate)}
+        testID="silence-note"
+      />
+      {failedChecks(report.checks).silence && !allSilent && (
+        <Notice
+          tone="warning"
+          message={whySilenceRemains(plan)}
+          action={
+            thresholdDb === null
+              ? null
+              : {
+                  title: `Trim at ${formatDbfs(thresholdDb, 0)}`,
+                  onPress: () => editor.setRepair({ silenceThresholdDb: thresholdDb }),
+                  testID: 'silence-suggestion',
+                }
+          }
+          testID="silence-remains"
+        />
+      )}
+    </>
   );
 }

@@ -15,7 +15,7 @@ import { useChecks } from './useChecks';
 export function CheckList() {
   const editor = useEditor();
   const projectId = useEditorState((state) => state.projectId);
-  const { report, error, values, failed, outdated, waitingText } = useChecks();
+  const { report, values, failed } = useChecks();
   const spans: Partial<Record<CheckName, FrameSpan[]>> = {
     clipping: report?.clippedSpans,
     silence: report?.silentSpans,
@@ -34,8 +34,7 @@ export function CheckList() {
 
   return (
     <>
-      {error !== null && <Notice tone="error" message={error} />}
-      <Group title={waitingText ? `Checks · ${waitingText}` : 'Checks'}>
+      <Group title="Checks">
         {CHECKS.map((check) => {
           const fails = failed?.[check.id] ?? false;
           const places = (fails && spans[check.id]) || [];
@@ -44,8 +43,7 @@ export function CheckList() {
               key={check.id}
               check={check}
               value={values?.[check.id] ?? '–'}
-              fails={fails}
-              outdated={outdated}
+              passed={failed && !fails}
               onLocate={places.length > 0 ? () => goToNext(places) : undefined}
               onFix={() => fixInRepair(check.id)}
             />

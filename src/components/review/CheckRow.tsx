@@ -11,73 +11,68 @@ import type { CHECKS } from './checkRows';
 interface Props {
   check: (typeof CHECKS)[number];
   value: string;
-  fails: boolean;
-  /** The value is missing, or of an earlier cut. */
-  outdated: boolean;
+  /** Null while the check is being worked out. */
+  passed: boolean | null;
   /** Given where the fault has a place in time. */
   onLocate?: () => void;
   onFix: () => void;
 }
 
-const FIX_LINK_PT = 96;
+/** Narrow enough to take two lines, which leaves the reading its room on a small phone. */
+const FIX_LINK_PT = 76;
 
-/** As high when it fails as when it passes, so that the list holds still while an edge moves. */
-export function CheckRow({
-  check: { id, title, rule },
-  value,
-  fails,
-  outdated,
-  onLocate,
-  onFix,
-}: Props) {
+/** The reading and the link lie side by side, so that a tap on one cannot land on the other. */
+export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, onFix }: Props) {
   const palette = usePalette();
   const textScale = useTextScale();
   const reading = (
     <>
-      <VerdictIcon passed={outdated ? null : !fails} />
+      <VerdictIcon passed={passed} />
       <View style={styles.lines}>
         <View style={styles.firstLine}>
-          <View style={styles.title}>
-            <Text>{title}</Text>
-            {onLocate && <Icon name="target" size={15} color={palette.accentText} />}
-          </View>
-          <Text variant="subtitle" color={fails && !outdated ? 'dangerText' : 'secondaryText'}>
-            {value}
+          <Text>{title}</Text>
+          <Text variant="caption" color="secondaryText">
+            {rule}
           </Text>
         </View>
-        <Text
-          variant="caption"
-          color="secondaryText"
-          style={fails && { marginRight: FIX_LINK_PT * textScale }}
-        >
-          {rule}
-        </Text>
+        <View style={styles.secondLine}>
+          <Text
+            variant="subtitle"
+            color={passed === false ? 'dangerText' : 'secondaryText'}
+            style={styles.value}
+          >
+            {value}
+          </Text>
+          {onLocate && <Icon name="target" size={15} color={palette.accentText} />}
+        </View>
       </View>
     </>
   );
 
   return (
-    <View testID={`check-${id}`}>
-      {onLocate ? (
-        <Touchable
-          label={`${title} fails: ${value}. Move the playhead there`}
-          onPress={onLocate}
-          style={styles.reading}
-          testID={`locate-${id}`}
-        >
-          {reading}
-        </Touchable>
-      ) : (
-        <View style={styles.reading}>{reading}</View>
-      )}
-      {fails && (
+    <View style={styles.row} testID={`check-${id}`}>
+      <View style={styles.lines}>
+        {onLocate ? (
+          <Touchable
+            label={`${title} fails: ${value}. Move the playhead there`}
+            onPress={onLocate}
+            style={styles.reading}
+            testID={`locate-${id}`}
+          >
+            {reading}
+          </Touchable>
+        ) : (
+          <View style={styles.reading}>{reading}</View>
+        )}
+      </View>
+      {passed === false && (
         <Touchable
           label={`Fix in Repair: ${title}`}
           onPress={onFix}
-          style={styles.fix}
+          style={[styles.fix, { width: FIX_LINK_PT * textScale }]}
           testID={`fix-${id}`}
         >
-          <Text variant="pill" color="accentText">
+          <Text variant="pill" color="accentText" style={styles.fixText}>
             Fix in Repair
           </Text>
         </Touchable>
@@ -86,12 +81,19 @@ export function CheckRow({
   );
 }
 
-const PADDING = { paddingHorizontal: 16, paddingVertical: 9 };
-
 const styles = StyleSheet.create({
-  reading: { ...PADDING, flexDirection: 'row', alignItems: 'center', gap: 12 },
+  row: { flexDirection: 'row' },
+  reading: {
+    paddingLeft: 16,
+    paddingVertical: 9,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 12,
+  },
   lines: { flex: 1, gap: 3 },
-  firstLine: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
-  title: { flexGrow: 1, flexDirection: 'row', alignItems: 'center', gap: 6 },
-  fix: { ...PADDING, position: 'absolute', right: 0, bottom: 0, justifyContent: 'flex-end' },
+  firstLine: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 8 },
+  secondLine: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  value: { flexShrink: 1 },
+  fix: { paddingHorizontal: 8, justifyContent: 'center' },
+  fixText: { textAlign: 'center' },
 });

@@ -9,8 +9,9 @@ import { Segments } from '@/components/shared/Segments';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { INTENSITY_RANGE } from '@/storage/schema';
 
-import { CheckBadge } from './CheckBadge';
 import { CheckList } from './CheckList';
+import { CheckStrip } from './CheckStrip';
+import { PinnedBand } from './PinnedBand';
 import { PlayHint } from './PlayHint';
 import { TEMPLATES } from './templates';
 import { Visualizer } from './visualizer/Visualizer';
@@ -19,21 +20,27 @@ export function ReviewPanel() {
   const scroller = useRef<ScrollView>(null);
   const checksTop = useRef(0);
   return (
-    <PanelScroll ref={scroller}>
-      <Preview
-        onShowChecks={() => scroller.current?.scrollTo({ y: checksTop.current - PANEL_TOP_PT })}
-      />
-      <View
-        style={styles.checks}
-        onLayout={({ nativeEvent }) => (checksTop.current = nativeEvent.layout.y)}
-      >
-        <CheckList />
-      </View>
-    </PanelScroll>
+    <>
+      <PinnedBand>
+        <CheckStrip
+          onPress={() => scroller.current?.scrollTo({ y: checksTop.current - PANEL_TOP_PT })}
+          testID="verdict"
+        />
+      </PinnedBand>
+      <PanelScroll ref={scroller}>
+        <Preview />
+        <View
+          style={styles.checks}
+          onLayout={({ nativeEvent }) => (checksTop.current = nativeEvent.layout.y)}
+        >
+          <CheckList />
+        </View>
+      </PanelScroll>
+    </>
   );
 }
 
-function Preview({ onShowChecks }: { onShowChecks: () => void }) {
+function Preview() {
   const editor = useEditor();
   const { template, theme, intensity } = useEditorState((state) => state.review);
   const setIntensity = (value: number) => editor.setReview({ intensity: value });
@@ -49,7 +56,6 @@ function Preview({ onShowChecks }: { onShowChecks: () => void }) {
         <View style={styles.picture}>
           <Visualizer template={template} theme={theme} intensity={intensity} />
           <PlayHint />
-          <CheckBadge onPress={onShowChecks} />
         </View>
         <View style={styles.controls}>
           <ColorPicker

@@ -16,6 +16,12 @@ const CLEAN: Checks = {
 test.each<[Partial<Checks>, object]>([
   [{ peakDbfs: -Infinity }, { peak: '−∞ dBFS' }],
   [{ peakDbfs: -0.0003 }, { peak: '0.0 dBFS' }],
+  [{ peakDbfs: -0.00876 }, { peak: '−0.01 dBFS' }],
+  [{ peakDbfs: -0.04 }, { peak: '−0.04 dBFS' }],
+  [{ dcOffset: -0.01 }, { dc: '−0.0100' }],
+  [{ dcOffset: -0.01002 }, { dc: '−0.0101' }],
+  [{ channelImbalanceDb: 5.98 }, { imbalance: 'Left +6.0 dB' }],
+  [{ channelImbalanceDb: 6.02 }, { imbalance: 'Left +6.1 dB' }],
   [{ peakDbfs: 2.04 }, { peak: '+2.0 dBFS' }],
   [{ clippedSamples: 1 }, { clipping: '1 sample' }],
   [{ clippedSamples: 12345 }, { clipping: '12,345 samples' }],

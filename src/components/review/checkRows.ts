@@ -3,6 +3,7 @@ import {
   IMBALANCE_LIMIT_DB,
   MAX_IMBALANCE_DB,
   SILENCE_DBFS,
+  failedChecks,
   type CheckName,
 } from '@/audio/checks/limits';
 import { formatCount, formatDbfs, formatSigned } from '@/audio/numberText';
@@ -30,21 +31,30 @@ export const CHECKS: { id: CheckName; title: string; shortTitle: string; rule: s
 export const CLIPPED_SOURCE_NOTE =
   'The source clips. Lowering the level passes the check, but does not restore the clipped peaks.';
 
+/** Rounded as usual, except that a value over its limit is never shown as the limit itself. */
+function formatAgainst(limit: number, value: number, decimals: number) {
+  const leastOver = limit + 10 ** -decimals;
+  const justOver = Math.abs(value) > limit && Math.abs(value) < leastOver;
+  return formatSigned(justOver ? Math.sign(value) * leastOver : value, decimals);
+}
+
 function describeImbalance(differenceDb: number | null): string {
   if (differenceDb === null) return 'Mono';
   const [louder, quieter] = differenceDb > 0 ? ['Left', 'Right'] : ['Right', 'Left'];
   if (Math.abs(differenceDb) >= MAX_IMBALANCE_DB) return `${quieter} is silent`;
-  const amount = formatSigned(Math.abs(differenceDb), 1);
+  const amount = formatAgainst(IMBALANCE_LIMIT_DB, Math.abs(differenceDb), 1);
   return Number(amount) === 0 ? '0.0 dB' : `${louder} ${amount} dB`;
 }
 
 /** Each check's measurement, ready to show. */
 export function checkValues(checks: Checks): Record<CheckName, string> {
   const { clippedSamples, headSilenceMs, tailSilenceMs } = checks;
+  // "0.0 dBFS" is kept for a peak that fails.
+  const justUnder = !failedChecks(checks).peak && checks.peakDbfs >= -0.05;
   return {
-    peak: formatDbfs(checks.peakDbfs),
+    peak: formatDbfs(checks.peakDbfs, justUnder ? 2 : 1),
     clipping: formatCount(clippedSamples, 'sample'),
-    dc: formatSigned(checks.dcOffset, 4),
+    dc: formatAgainst(DC_LIMIT, checks.dcOffset, 4),
     silence: `Head ${formatShortDuration(headSilenceMs)}, tail ${formatShortDuration(tailSilenceMs)}`,
     imbalance: describeImbalance(checks.channelImbalanceDb),
   };

@@ -1,40 +1,47 @@
 import { useEffect, useState } from 'react';
 
-import { currentReport } from '@/actions/editor';
+import { currentReport, waitingFor } from '@/actions/editor';
 import { failedChecks } from '@/audio/checks';
 import { useEditorState } from '@/hooks/useEditor';
 
 import { checkValues } from './checkRows';
 
-/** Most re-runs end sooner than this, so a moving slider never makes the checks blink. */
-const PATIENCE_MS = 400;
+/** Most answers come sooner than this, and a sentence shown so briefly could not be read. */
+const PATIENCE_MS = 300;
 
-/** The checks as shown. The last values stay up while new ones are worked out. */
-export function useChecks() {
-  const report = useEditorState((state) => currentReport(state));
-  const analysing = useEditorState((state) => !currentReport(state));
-  const error = useEditorState((state) => state.analysis.error);
-  const indexedPercent = useEditorState((state) => Math.floor(state.analysis.indexProgress * 100));
-
+/** What the checks of the edit on screen are waiting for, once that has taken a moment. */
+export function useWaitingText(): string | null {
+  const text = useEditorState((state) =>
+    currentReport(state) || state.analysis.error
+      ? null
+      : (waitingFor(state) ?? measuring(state.analysis.indexProgress)),
+  );
+  const waiting = text !== null;
   const [overdue, setOverdue] = useState(false);
   useEffect(() => {
-    if (!analysing) return;
+    if (!waiting) return;
     const timer = setTimeout(() => setOverdue(true), PATIENCE_MS);
     return () => {
       clearTimeout(timer);
       setOverdue(false);
     };
-  }, [analysing, report]);
+  }, [waiting]);
+  return overdue ? text : null;
+}
 
-  const waiting = error === null && (report === null || overdue);
-  const waitingText =
-    indexedPercent < 100 ? `Still reading the file, ${indexedPercent}%` : 'Measuring…';
+const measuring = (indexProgress: number) =>
+  indexProgress < 1
+    ? `Measuring, with ${Math.floor(indexProgress * 100)}% of the recording read`
+    : 'Measuring…';
+
+/** The checks of the edit on screen. There are none while they are being worked out. */
+export function useChecks() {
+  const report = useEditorState(currentReport);
   return {
     report,
-    error,
+    error: useEditorState((state) => state.analysis.error),
     values: report && checkValues(report.checks),
     failed: report && failedChecks(report.checks),
-    outdated: waiting || error !== null,
-    waitingText: waiting ? waitingText : null,
+    waitingText: useWaitingText(),
   };
 }

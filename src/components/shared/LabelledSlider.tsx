@@ -1,5 +1,5 @@
 import Slider from '@react-native-community/slider';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
 import { TOUCH_PT, usePalette } from '@/theme';
@@ -18,7 +18,10 @@ interface Props {
   min: number;
   max: number;
   step: number;
+  /** Only ever given one of the steps from `min` to `max`. */
   onChange: (value: number) => void;
+  /** Called as a drag begins. What it returns is called as the drag ends, however that comes. */
+  onDrag?: () => () => void;
   disabled?: boolean;
   testID?: string;
 }
@@ -35,19 +38,29 @@ export function LabelledSlider(props: Props) {
   // The slider counts steps from zero, because it takes a value of 0 to mean its minimum.
   const lastStep = Math.round((max - min) / step);
   const currentStep = Math.round((value - min) / step);
-  const valueAt = (steps: number) => Number((min + clamp(steps, 0, lastStep) * step).toFixed(6));
+  // A browser's slider reports NaN for a finger on the screen's very left edge.
+  const valueAt = (steps: number) =>
+    Number((min + clamp(steps || 0, 0, lastStep) * step).toFixed(6));
   const moveBy = (steps: number) => () => {
     if (!disabled) onChange(valueAt(currentStep + steps));
   };
 
+  const finishDrag = useRef<() => void>(undefined);
+  const endDrag = () => {
+    finishDrag.current?.();
+    finishDrag.current = undefined;
+  };
+  useEffect(() => () => finishDrag.current?.(), []);
+
   // A browser's slider goes on following a finger that is scrolling the page. Drawn afresh, it lets go.
   const valueBeforeTouch = useRef(value);
-  const [scrollCount, setScrollCount] = useState(0);
+  const [redrawCount, setRedrawCount] = useState(0);
   const scrollProps = Platform.OS === 'web' && {
     onPointerDown: () => (valueBeforeTouch.current = value),
     onPointerCancel() {
       if (value !== valueBeforeTouch.current) onChange(valueBeforeTouch.current);
-      setScrollCount(scrollCount + 1);
+      endDrag();
+      setRedrawCount(redrawCount + 1);
     },
   };
 
@@ -69,7 +82,7 @@ export function LabelledSlider(props: Props) {
         </Text>
       </View>
       <Slider
-        key={scrollCount}
+        key={redrawCount}
         aria-label={label}
         aria-valuemin={min}
         aria-valuemax={max}
@@ -84,6 +97,14 @@ export function LabelledSlider(props: Props) {
         step={1}
         tapToSeek
         onValueChange={(steps) => onChange(valueAt(steps))}
+        onSlidingStart={() => {
+          endDrag();
+          finishDrag.current = props.onDrag?.();
+        }}
+        onSlidingComplete={(steps) => {
+          endDrag();
+          if (Number.isNaN(steps)) setRedrawCount(redrawCount + 1);
+        }}
         minimumTrackTintColor={palette.accent}
         maximumTrackTintColor={palette.dimBars}
         thumbTintColor={Platform.OS === 'ios' ? undefined : palette.accent}

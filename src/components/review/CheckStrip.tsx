@@ -1,21 +1,27 @@
 import { StyleSheet, View } from 'react-native';
 
-import { CHECKS } from '@/components/review/checkRows';
-import { useChecks } from '@/components/review/useChecks';
+import type { CheckName } from '@/audio/checks';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
 import { TOUCH_PT } from '@/theme';
 
-import { requestFix } from './fixRequest';
+import { CHECKS } from './checkRows';
+import { useChecks } from './useChecks';
 
-/** The five checks at a glance. A tap goes to the repair that answers one. */
-export function CheckStrip() {
+interface Props {
+  onPress: (check: CheckName) => void;
+  /** Each check's test ID is this, a dash and its name. */
+  testID: string;
+}
+
+/** The five checks at a glance. */
+export function CheckStrip({ onPress, testID }: Props) {
   const { error, values, failed, waitingText } = useChecks();
   const message = error ?? waitingText;
-  if (message !== null || !values || !failed) {
+  if (message !== null) {
     return (
-      <View style={styles.strip} role="status">
+      <View style={styles.strip} role="status" testID="checks-waiting">
         <Text variant="caption" color={error === null ? 'secondaryText' : 'dangerText'}>
           {message}
         </Text>
@@ -27,13 +33,15 @@ export function CheckStrip() {
       {CHECKS.map(({ id, title, shortTitle }) => (
         <Touchable
           key={id}
-          label={`${title} ${failed[id] ? 'fails' : 'passes'}: ${values[id]}`}
-          onPress={() => requestFix(id)}
+          label={
+            failed && values ? `${title} ${failed[id] ? 'fails' : 'passes'}: ${values[id]}` : title
+          }
+          onPress={() => onPress(id)}
           style={styles.check}
-          testID={`check-${id}`}
+          testID={`${testID}-${id}`}
         >
-          <VerdictIcon passed={!failed[id]} size={16} />
-          <Text variant="toolLabel" color={failed[id] ? 'dangerText' : 'secondaryText'}>
+          <VerdictIcon passed={failed && !failed[id]} size={16} />
+          <Text variant="toolLabel" color={failed?.[id] ? 'dangerText' : 'secondaryText'}>
             {shortTitle}
           </Text>
         </Touchable>
