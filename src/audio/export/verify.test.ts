@@ -384,9 +384,10 @@ describe('M4A', () => {
         'volume=0.7',
         path,
       );
-      expect(
-        (await exportAndVerify(readerOf(ffmpegDecode(path).samples, 44100), 'm4a')).failed,
-      ).toEqual([]);
+      const reader = readerOf(ffmpegDecode(path).samples, 44100);
+      // As in the app, silence goes first: this encoder puts a click into a sound in its first packet.
+      const encoderFlags = ['-af', 'adelay=1024S:all=1,asetpts=PTS-1024'];
+      expect((await exportAndVerify(reader, 'm4a', { encoderFlags })).failed).toEqual([]);
     },
   );
 });
