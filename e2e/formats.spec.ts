@@ -1,6 +1,7 @@
 import { expect, type Page, test } from '@playwright/test';
 import { build } from 'esbuild';
 
+import { copyCases } from '../test/copy/cases';
 import {
   type FormatCase,
   madeCases,
@@ -36,6 +37,9 @@ test.beforeAll(async ({ browser }) => {
 
 test.afterAll(() => page.close());
 
+const floatsOf = (base64: string) =>
+  new Float32Array(new Uint8Array(Buffer.from(base64, 'base64')).buffer);
+
 const openInChromium: OpenFile = async (path, trackIndex) => {
   await page.setInputFiles('input', path);
   return {
@@ -43,9 +47,7 @@ const openInChromium: OpenFile = async (path, trackIndex) => {
     foundDamage: () => page.evaluate('source.foundDamage()'),
     async read(startFrame, endFrame) {
       const channels: string[] = await page.evaluate(`source.read(${startFrame}, ${endFrame})`);
-      return channels.map(
-        (text) => new Float32Array(new Uint8Array(Buffer.from(text, 'base64')).buffer),
-      );
+      return channels.map(floatsOf);
     },
   };
 };
@@ -67,4 +69,19 @@ test.describe('damaged files', () => testEach(damagedCases()));
 test.describe('real recordings', () => {
   if (realCases().length === 0) test.skip('../shared/audio is absent', () => {});
   testEach(realCases());
+});
+
+test.describe('copies at original quality', () => {
+  for (const { name, check } of copyCases()) {
+    test(name, () =>
+      check({
+        open: openInChromium,
+        async copy(_, span) {
+          const exported: any = await page.evaluate(`source.copy(${JSON.stringify(span)})`);
+          return { ...exported, bytes: Buffer.from(exported.bytes, 'base64') };
+        },
+        play: async () => (await page.evaluate<string[]>('source.play()')).map(floatsOf),
+      }),
+    );
+  }
 });

@@ -1,14 +1,14 @@
 // Runs in the browser: the app's reader on the browser's decoder, with no screens around it.
 import { inspectSource, openSource, precheckSource } from '@/audio/source';
-import type { AudioReader } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import { blobFile } from '@/platform/files/blob.web';
 import type { FrameSpan } from '@/trim/types';
 
+import { exportCopy, type OpenedSource } from '../../test/copy/exportCopy';
 import { freeJob } from '../../test/job';
 import { memoryCache } from '../../test/memory';
 
-let reader: AudioReader;
+let opened: OpenedSource;
 let found: FrameSpan[];
 
 async function open(chosenIndex?: number) {
@@ -18,14 +18,29 @@ async function open(chosenIndex?: number) {
   const trackIndex = chosenIndex ?? choice.defaultIndex;
   const details = await inspectSource(bytes, env, freeJob, { trackIndex });
   const spans = (found = []) as FrameSpan[];
-  reader = await openSource(bytes, details, env, freeJob, (span) => spans.push(span));
+  const reader = await openSource(bytes, details, env, freeJob, (span) => spans.push(span));
+  opened = { bytes, details, reader, env };
   return { choice, details };
 }
 
-/** As base64, which crosses to the test far faster than numbers do. */
-async function read(startFrame: number, endFrame: number): Promise<string[]> {
-  const samples = await reader.read(startFrame, endFrame, freeJob);
-  return samples.map((channel) => (new Uint8Array(channel.buffer) as any).toBase64());
+/** Base64 crosses to the test far faster than numbers do. */
+const toBase64 = (channel: Float32Array): string =>
+  (new Uint8Array(channel.buffer) as any).toBase64();
+
+/** The whole file as the browser plays it, with no help from the app's reader. */
+async function play(): Promise<string[]> {
+  const { bytes, details } = opened;
+  return (await decode(await bytes.read(0, bytes.sizeBytes), details)).samples.map(toBase64);
 }
 
-Object.assign(window, { source: { open, read, foundDamage: () => found } });
+async function read(startFrame: number, endFrame: number): Promise<string[]> {
+  const samples = await opened.reader.read(startFrame, endFrame, freeJob);
+  return samples.map(toBase64);
+}
+
+async function copy(span: FrameSpan) {
+  const exported = await exportCopy(opened, span);
+  return { ...exported, bytes: (exported.bytes as any).toBase64() };
+}
+
+Object.assign(window, { source: { open, read, copy, play, foundDamage: () => found } });

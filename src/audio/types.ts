@@ -107,7 +107,15 @@ export interface Checks {
 }
 
 /** The kinds of file that an export can be. Each has a row in export/formats. */
-export const FORMAT_IDS = ['wav16', 'wav24', 'm4a', 'wavOriginal'] as const;
+export const FORMAT_IDS = [
+  'wav16',
+  'wav24',
+  'm4a',
+  'wavOriginal',
+  'mp3Copy',
+  'aacCopy',
+  'opusCopy',
+] as const;
 export type FormatId = (typeof FORMAT_IDS)[number];
 
 export interface VerificationItem {

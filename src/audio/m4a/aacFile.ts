@@ -15,19 +15,27 @@ import {
 export const AAC_PACKET_FRAMES = 1024;
 
 export interface AacTrack extends AudioShape {
+  /** 0 where it is not known. */
   readonly bitsPerSecond: number;
+  readonly framesPerPacket: number;
   /** How many frames a decoder puts out before the first frame of the audio. */
   readonly delayFrames: number;
+  /** How many more the track has after the audio, where that does not end in the last packet. */
+  readonly trailingFrames?: number;
 }
 
+export const mediaFramesOf = ({ delayFrames, frameCount, trailingFrames = 0 }: AacTrack) =>
+  delayFrames + frameCount + trailingFrames;
+
 function sampleTable(track: AacTrack, config: Uint8Array, packetSizes: Uint8Array) {
-  const { sampleRate, channels } = track;
+  const { sampleRate, channels, framesPerPacket } = track;
   const packets = packetSizes.length / 4;
-  const lastPacketFrames = track.delayFrames + track.frameCount - (packets - 1) * AAC_PACKET_FRAMES;
+  const lastPacketFrames = mediaFramesOf(track) - (packets - 1) * framesPerPacket;
+  const wholePackets = packets === 1 ? [1] : [2, packets - 1, framesPerPacket];
   return box(
     'stbl',
     sampleDescription('mp4a', { sampleRate, channels }, aacConfigBox(config, track.bitsPerSecond)),
-    fullBox('stts', u32(2, packets - 1, AAC_PACKET_FRAMES, 1, lastPacketFrames)),
+    fullBox('stts', u32(...wholePackets, 1, lastPacketFrames)),
     fullBox('stsc', u32(1, 1, packets, 1)),
     fullBox('stsz', u32(0, packets), packetSizes),
     fullBox('stco', u32(1, fileHead(0).length)),
@@ -40,8 +48,12 @@ function sampleTable(track: AacTrack, config: Uint8Array, packetSizes: Uint8Arra
 /**
  * All that comes after the packets. Its edit list shows exactly the audio.
  *
- * @param config The encoder's AudioSpecificConfig.
- * @param packetSizes A big-endian 32-bit size for each of two or more packets.
+ * @param config The packets' AudioSpecificConfig.
+ * @param packetSizes A big-endian 32-bit size for each packet.
  */
 export const fileTail = (track: AacTrack, config: Uint8Array, packetSizes: Uint8Array) =>
-  movieBox(track, track.delayFrames, sampleTable(track, config, packetSizes));
+  movieBox(
+    { ...track, frameCount: mediaFramesOf(track) },
+    track,
+    sampleTable(track, config, packetSizes),
+  );

@@ -67,16 +67,16 @@ export function sampleDescription(
 /**
  * The `moov` box.
  *
- * @param delayFrames What an edit list is to skip before `frameCount` frames. Null for no list.
+ * @param edit The part of the packets' frames that an edit list is to play. Null for no list.
  */
 export function movieBox(
   { sampleRate, frameCount }: { sampleRate: number; frameCount: number },
-  delayFrames: number | null,
+  edit: { delayFrames: number; frameCount: number } | null,
   sampleTable: Uint8Array,
 ): Uint8Array {
   const enabledInMovie = u32(3);
   const inThisFile = box('url ', u32(1));
-  const mediaTimes = u32(0, 0, sampleRate, (delayFrames ?? 0) + frameCount);
+  const mediaTimes = u32(0, 0, sampleRate, frameCount);
   const media = box(
     'mdia',
     fullBox('mdhd', mediaTimes, UNDETERMINED_LANGUAGE, u16(0)),
@@ -88,12 +88,12 @@ export function movieBox(
       sampleTable,
     ),
   );
-  const edits =
-    delayFrames === null
-      ? []
-      : box('edts', fullBox('elst', u32(1, frameCount, delayFrames, FIXED_ONE)));
-  const movieTimes = u32(0, 0, sampleRate, frameCount, FIXED_ONE);
-  const trackTimes = u32(0, 0, TRACK_ID, 0, frameCount, 0, 0, 0);
+  const edits = edit
+    ? box('edts', fullBox('elst', u32(1, edit.frameCount, edit.delayFrames, FIXED_ONE)))
+    : [];
+  const playedFrames = edit?.frameCount ?? frameCount;
+  const movieTimes = u32(0, 0, sampleRate, playedFrames, FIXED_ONE);
+  const trackTimes = u32(0, 0, TRACK_ID, 0, playedFrames, 0, 0, 0);
   return box(
     'moov',
     fullBox(

@@ -1,14 +1,14 @@
-import { concatBytes } from '../bytes';
+import { createAppender } from '../appender';
 import type { WritableFile } from '../types';
-import { type AacTrack, fileTail, AAC_PACKET_FRAMES } from './aacFile';
+import { type AacTrack, fileTail, mediaFramesOf } from './aacFile';
 import { fileHead } from './boxes';
 
 interface M4aWriter {
-  /** Takes the encoder's packets in order, from its very first. Those past the end are dropped. */
+  /** Takes the packets in order, from the very first. Those past the end are dropped. */
   add(packet: Uint8Array): void;
   /** Writes out what has been added. */
-  flush(): Promise<void>;
-  /** @param config The encoder's AudioSpecificConfig. */
+  flush(): Promise<unknown>;
+  /** @param config The packets' AudioSpecificConfig. */
   finish(config: Uint8Array): Promise<void>;
 }
 
@@ -17,34 +17,24 @@ interface M4aWriter {
  * It keeps four bytes a packet, where mediabunny's muxer keeps an object: a million in six hours.
  */
 export function createM4aWriter(file: WritableFile, track: AacTrack): M4aWriter {
-  const packetCount = Math.ceil((track.delayFrames + track.frameCount) / AAC_PACKET_FRAMES);
+  const packetCount = Math.ceil(mediaFramesOf(track) / track.framesPerPacket);
   const packetSizes = new DataView(new ArrayBuffer(packetCount * 4));
   const headBytes = fileHead(0).length;
+  const packets = createAppender(file, headBytes);
   let added = 0;
-  let writtenBytes = 0;
-  let unwritten: Uint8Array[] = [];
-
-  async function flush() {
-    const bytes = concatBytes(unwritten);
-    const offsetBytes = headBytes + writtenBytes;
-    unwritten = [];
-    writtenBytes += bytes.length;
-    if (bytes.length > 0) await file.write(offsetBytes, bytes);
-  }
 
   return {
     add(packet) {
       if (added === packetCount) return;
       packetSizes.setUint32(4 * added++, packet.length);
-      unwritten.push(packet);
+      packets.add(packet);
     },
-    flush,
+    flush: packets.flush,
     async finish(config) {
       if (added < packetCount) throw new Error(`it gave ${added} of ${packetCount} packets`);
-      await flush();
-      const tail = fileTail(track, config, new Uint8Array(packetSizes.buffer));
-      await file.write(headBytes + writtenBytes, tail);
-      await file.write(0, fileHead(writtenBytes));
+      const endBytes = await packets.flush();
+      await file.write(endBytes, fileTail(track, config, new Uint8Array(packetSizes.buffer)));
+      await file.write(0, fileHead(endBytes - headBytes));
     },
   };
 }

@@ -1,5 +1,5 @@
 import { Cancelled, Fault } from '@/audio/errors';
-import type { AacTrack } from '@/audio/m4a/aacFile';
+import { AAC_PACKET_FRAMES, type AacTrack } from '@/audio/m4a/aacFile';
 import type { Job } from '@/audio/scheduler';
 import type { AudioShape } from '@/audio/types';
 
@@ -20,6 +20,7 @@ export const STEP_FRAMES = 65536;
 export const trackOf = (request: EncodeRequest, delayFrames: number): AacTrack => ({
   ...request,
   bitsPerSecond: request.bitrateKbps * 1000,
+  framesPerPacket: AAC_PACKET_FRAMES,
   delayFrames,
 });
 

@@ -1,5 +1,6 @@
 /** The table of export formats. A new one is a file in this folder, an id and a row here. */
 import { FORMAT_IDS, type FormatId } from '../../types';
+import { aacCopy, mp3Copy, opusCopy } from './copies';
 import { m4a } from './m4a';
 import type { ExportTarget, FileFormat, OriginalFormat, SourceFacts } from './types';
 import { wav16, wav24, wavOriginal } from './wav';
@@ -9,6 +10,9 @@ export const FORMATS: Record<FormatId, FileFormat | OriginalFormat> = {
   wav24,
   m4a,
   wavOriginal,
+  mp3Copy,
+  aacCopy,
+  opusCopy,
 };
 
 export const isOriginal = (format: FileFormat): format is OriginalFormat => 'takes' in format;

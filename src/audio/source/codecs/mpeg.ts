@@ -51,8 +51,26 @@ export function sideInfoBytes({ channels, framesPerPacket }: PacketFormat): numb
   return channels === 1 ? 9 : 17;
 }
 
-function silentFrameLike(frame: Uint8Array): Uint8Array {
-  const silent = new Uint8Array(frame.length);
+/** What every MP3 decoder adds to the encoder's own delay. */
+export const DECODER_DELAY_FRAMES = 529;
+export const MAX_RESERVOIR_BYTES = 511;
+
+export const sideInfoAt = (bytes: Uint8Array, at: number) => at + (bytes[at + 1] & 1 ? 4 : 6);
+
+/** How much of a layer III frame's data lies in the frames before it, in the "bit reservoir". */
+export function borrowedBytes(bytes: Uint8Array, at: number): number {
+  const side = sideInfoAt(bytes, at);
+  return isMpeg1(bytes[at + 1]) ? (bytes[side] << 1) | (bytes[side + 1] >> 7) : bytes[side];
+}
+
+/** The frame must be silent. Decoders forget whatever lies before the data that a frame claims. */
+export function claimReservoir(bytes: Uint8Array, at: number, heldBytes: number): void {
+  const field = isMpeg1(bytes[at + 1]) ? [heldBytes >> 1, heldBytes << 7] : [heldBytes];
+  bytes.set(field, sideInfoAt(bytes, at));
+}
+
+export function silentFrameLike(frame: Uint8Array): Uint8Array {
+  const silent = new Uint8Array(mpegFrameBytes(frame, 0) || frame.length);
   silent.set(frame.subarray(0, 4));
   // No checksum follows.
   silent[1] |= 1;
@@ -63,19 +81,15 @@ function silentFrameLike(frame: Uint8Array): Uint8Array {
  * Silences frames whose data starts before the file does. Some decoders drop such frames and others
  * keep their time; silenced, they take the same time in all, and still fill the reservoir.
  */
-function silenceOrphans(format: PacketFormat, file: Uint8Array, from: number) {
+export function silenceOrphans(format: PacketFormat, file: Uint8Array, from: number) {
   const sideBytes = sideInfoBytes(format);
-  for (let at = from, heldBytes = 0; heldBytes < 511;) {
+  for (let at = from, heldBytes = 0; heldBytes < MAX_RESERVOIR_BYTES;) {
     const frameBytes = mpegFrameBytes(file, at);
     if (frameBytes === 0) return;
-    const side = at + (file[at + 1] & 1 ? 4 : 6);
-    const neededBytes = isMpeg1(file[at + 1])
-      ? (file[side] << 1) | (file[side + 1] >> 7)
-      : file[side];
-    if (neededBytes > heldBytes) {
-      // It still claims all that is held, since decoders forget whatever lies before a frame's data.
+    const side = sideInfoAt(file, at);
+    if (borrowedBytes(file, at) > heldBytes) {
       file.fill(0, side, side + sideBytes);
-      file.set(isMpeg1(file[at + 1]) ? [heldBytes >> 1, heldBytes << 7] : [heldBytes], side);
+      claimReservoir(file, at, heldBytes);
     }
     at += frameBytes;
     heldBytes += at - side - sideBytes;
@@ -86,7 +100,7 @@ const TAIL_PACKETS = 3;
 
 export const mpeg: Codec = {
   preRollFrames: () => 1152,
-  reservoir: { bytes: 511, overheadBytes: (format) => 6 + sideInfoBytes(format) },
+  reservoir: { bytes: MAX_RESERVOIR_BYTES, overheadBytes: (format) => 6 + sideInfoBytes(format) },
   wrap(format, packets) {
     // The silent first frame keeps a decoder from taking a Xing frame for this file's own, and the
     // last ones give it enough frames in a row to recognise even the shortest file.

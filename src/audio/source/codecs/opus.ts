@@ -35,6 +35,13 @@ export function bareOpusFormat(channels: number, leadFrames: number): PacketForm
 export const preSkipFrames = (format: PacketFormat): number =>
   format.codec === 'opus' ? uint16le(format.config, PRE_SKIP_AT) : 0;
 
+/** The packets that open an Ogg stream with no tags, whose first `skippedFrames` are not played. */
+export function opusHeaders(head: Uint8Array, skippedFrames: number): Uint8Array[] {
+  const changed = Uint8Array.from(head);
+  changed.set(littleEndian(skippedFrames, 2), PRE_SKIP_AT);
+  return [changed, NO_TAGS];
+}
+
 /** By channel count: for each channel in WAV order, its place in the order that Opus uses. */
 const OGG_ORDER: Record<number, number[]> = {
   3: [0, 2, 1],
@@ -69,9 +76,8 @@ export const opus: Codec = {
     return FRAMES_BY_MODE[packet[0] >> 3] * parts;
   },
   wrap({ config, channels }, packets) {
-    const head = channels > 2 ? eightChannelHead(config, channels) : config.slice();
-    head.fill(0, PRE_SKIP_AT, PRE_SKIP_AT + 2);
-    const file = wrapInOgg([head, NO_TAGS], packets);
+    const head = channels > 2 ? eightChannelHead(config, channels) : config;
+    const file = wrapInOgg(opusHeaders(head, 0), packets);
     return { file, leadFrames: 0, tailFrames: 0, realChannels: channels };
   },
 };

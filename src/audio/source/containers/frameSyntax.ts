@@ -1,6 +1,6 @@
 import { hasText, uint32be } from '../../bytes';
 import { AAC_SAMPLE_PACKETS, aacFormat, adtsHeaderBytes, configFromAdts } from '../codecs/aac';
-import { mpegFormat, mpegFrameBytes, sideInfoBytes } from '../codecs/mpeg';
+import { DECODER_DELAY_FRAMES, mpegFormat, mpegFrameBytes, sideInfoBytes } from '../codecs/mpeg';
 import type { PacketFormat } from '../codecs/types';
 
 /** What an encoder wrote about the whole stream, in a first frame that holds no sound. */
@@ -24,9 +24,6 @@ export interface FrameSyntax {
   format(bytes: Uint8Array, at: number): PacketFormat | null;
   summary(bytes: Uint8Array, at: number): StreamSummary | null;
 }
-
-/** What every MP3 decoder adds to the encoder's own delay. */
-const DECODER_DELAY_FRAMES = 529;
 
 function readMpegSummary(bytes: Uint8Array, at: number): StreamSummary | null {
   const summary = { packetCount: 0, lengthBytes: 0, originFrame: 0, paddingFrames: 0 };
