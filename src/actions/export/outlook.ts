@@ -151,7 +151,8 @@ export function outlookOf({
     : exports.findLast((exported) => exported.clipId === clip.id && hasFile(exported));
 
   const answered = result !== null && isOnScreen(result);
-  const remedy = answered && result.status === 'failed' ? remedyFor(result, chosen, known) : null;
+  // An older failure may have been a passing one, so its format gets another try.
+  const remedy = answered && hasJustFailed(result) ? remedyFor(result, chosen, known) : null;
   const fix = remedy
     ? joinFixes([remedy, knownFix(withFix({ ...chosen, options }, remedy))])
     : known;

@@ -19,7 +19,7 @@ import { chooseFolder, DeliveryProblem } from './SaveActions';
 import { mainButtonTitle, outcomeText } from './wording';
 
 /** Exports, and then asks for a folder. A user who has moved on is only told how it went. */
-function useExportButtons({ fix }: ExportOutlook) {
+function useExportButtons({ fix }: ExportOutlook, clipCount: number) {
   const editor = useEditor();
   const onScreen = useRef(true);
   useEffect(() => {
@@ -31,7 +31,8 @@ function useExportButtons({ fix }: ExportOutlook) {
 
   return (scope: 'active' | 'all') =>
     exportFromEditor(editor, scope, scope === 'active' ? fix : null).then((exports) => {
-      if (exports.length === 0) return;
+      const wasCancelled = exports.length < (scope === 'all' ? clipCount : 1);
+      if (wasCancelled) return;
       if (!onScreen.current) showToast(outcomeText(exports));
       else if (canChooseFolder && exports.some(hasFile)) chooseFolder(exports.filter(hasFile));
     }, showErrorToast);
@@ -41,7 +42,7 @@ function useExportButtons({ fix }: ExportOutlook) {
 export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook: ExportOutlook }) {
   const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
-  const start = useExportButtons(outlook);
+  const start = useExportButtons(outlook, record.clips.length);
   const exporting = useStore(exportStore, ({ running }) => running !== null);
   const saving = useStore(saveStore, ({ running }) => running !== null);
   const mixCancels = useEditorState((state) => Boolean(currentReport(state)?.mixCancels));
