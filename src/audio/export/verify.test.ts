@@ -14,7 +14,7 @@ import { decode as phoneDecode } from '@/platform/decoder';
 import { spliceOf } from '@/trim/splice';
 import { taskToVerify } from '@test/exportTask';
 import { freeJob } from '@test/job';
-import { memoryCache, memoryFile, memoryReader } from '@test/memory';
+import { memoryFile, memoryReader } from '@test/memory';
 import {
   ffmpeg,
   ffmpegDecode,
