@@ -112,9 +112,9 @@ test('a tap on a fault moves the playhead there, and an edge moved past it clear
   await openStage(page, 'review');
   const playhead = page.getByTestId('playhead-field');
   const count = page.getByTestId('check-clipping').getByText(/^[\d,]+ samples?$/);
-  await count.scrollIntoViewIfNeeded();
-  const { x, y, width, height } = (await count.boundingBox())!;
-  await page.touchscreen.tap(x + width - 1, y + height - 1);
+  await count.evaluate((text) => text.scrollIntoView({ block: 'center' }));
+  const { width, height } = (await count.boundingBox())!;
+  await count.tap({ position: { x: width - 1, y: height - 1 } });
   await expect(playhead).toHaveValue(/^00:0(2\.00|1\.9[89])/);
   await page.getByTestId('locate-silence').click();
   await expect(playhead).toHaveValue(/^00:03\.5/);

@@ -1,12 +1,10 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { currentPlan, currentReport } from '@/actions/editor';
 import type { CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
-import { useWaitingText } from '@/components/review/useChecks';
+import { useChecks } from '@/components/review/useChecks';
 import { Notice } from '@/components/shared/Notice';
-import { useEditorState } from '@/hooks/useEditor';
 
 interface Props {
   children: (plan: RenderPlan, report: CheckReport) => ReactNode;
@@ -16,9 +14,7 @@ interface Props {
 
 /** What a repair did to the edit on screen. It keeps its height while waiting, so the cards hold still. */
 export function Findings({ children, waitingTestID }: Props) {
-  const plan = useEditorState(currentPlan);
-  const report = useEditorState(currentReport);
-  const waitingText = useWaitingText();
+  const { plan, report, waitingText } = useChecks();
   const [heightPt, setHeightPt] = useState(0);
   return (
     <View

@@ -92,7 +92,7 @@ export function RepairPanel() {
         <RepairCard
           {...card('toMono')}
           title="Mix to mono"
-          subtitle="One channel, from both sides or either"
+          subtitle="Takes both sides, or only one"
           testID="mono-toggle"
         >
           <MonoDetails />

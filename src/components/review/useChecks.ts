@@ -1,7 +1,8 @@
 import { useEffect, useState } from 'react';
 
-import { currentReport, waitingFor } from '@/actions/editor';
-import { failedChecks } from '@/audio/checks';
+import { currentPlan, currentReport, waitingFor, type EditorState } from '@/actions/editor';
+import { failedChecks, type CheckReport } from '@/audio/checks';
+import type { RenderPlan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
 
 import { checkValues } from './checkRows';
@@ -9,14 +10,18 @@ import { checkValues } from './checkRows';
 /** Most answers come sooner than this, and a sentence shown so briefly could not be read. */
 const PATIENCE_MS = 300;
 
-/** What the checks of the edit on screen are waiting for, once that has taken a moment. */
-export function useWaitingText(): string | null {
-  const text = useEditorState((state) =>
-    currentReport(state) || state.analysis.error
-      ? null
-      : (waitingFor(state) ?? measuring(state.analysis.indexProgress)),
-  );
-  const waiting = text !== null;
+function awaitedText(state: EditorState): string | null {
+  const { error, indexProgress } = state.analysis;
+  if (currentReport(state) || error) return null;
+  const measuring =
+    indexProgress < 1
+      ? `Measuring, with ${Math.floor(indexProgress * 100)}% of the recording read`
+      : 'Measuring…';
+  return waitingFor(state) ?? measuring;
+}
+
+/** Whether the wait since the `lastAnswer` has outlasted the patience. */
+function useOverdue(waiting: boolean, lastAnswer: CheckReport | undefined) {
   const [overdue, setOverdue] = useState(false);
   useEffect(() => {
     if (!waiting) return;
@@ -25,23 +30,32 @@ export function useWaitingText(): string | null {
       clearTimeout(timer);
       setOverdue(false);
     };
-  }, [waiting]);
-  return overdue ? text : null;
+  }, [waiting, lastAnswer]);
+  return waiting && overdue;
 }
 
-const measuring = (indexProgress: number) =>
-  indexProgress < 1
-    ? `Measuring, with ${Math.floor(indexProgress * 100)}% of the recording read`
-    : 'Measuring…';
-
-/** The checks of the edit on screen. There are none while they are being worked out. */
+/**
+ * The plan and the checks of the edit on screen, and none while they are being worked out. Only under
+ * a moving finger does the last answer stay a moment longer, since it would blink at every step.
+ */
 export function useChecks() {
+  const plan = useEditorState(currentPlan);
   const report = useEditorState(currentReport);
+  const error = useEditorState((state) => state.analysis.error);
+  const dragging = useEditorState((state) => state.view.gesture !== null);
+  const waitingText = useEditorState(awaitedText);
+
+  const [last, setLast] = useState<{ plan: RenderPlan; report: CheckReport } | null>(null);
+  const answer = plan && report && { plan, report };
+  if (dragging ? answer && answer.report !== last?.report : last) setLast(dragging ? answer : null);
+  const overdue = useOverdue(waitingText !== null, last?.report);
+  const shown = answer ?? (overdue || error ? null : last);
   return {
-    report,
-    error: useEditorState((state) => state.analysis.error),
-    values: report && checkValues(report.checks),
-    failed: report && failedChecks(report.checks),
-    waitingText: useWaitingText(),
+    plan: shown?.plan,
+    report: shown?.report,
+    error,
+    values: shown && checkValues(shown.report.checks),
+    failed: shown && failedChecks(shown.report.checks),
+    waitingText: overdue ? waitingText : null,
   };
 }

@@ -53,12 +53,12 @@ export function LabelledSlider(props: Props) {
   useEffect(() => () => finishDrag.current?.(), []);
 
   // A browser's slider goes on following a finger that is scrolling the page. Drawn afresh, it lets go.
-  const valueBeforeTouch = useRef(value);
+  const touch = useRef({ valueBefore: value, changed: false });
   const [redrawCount, setRedrawCount] = useState(0);
   const scrollProps = Platform.OS === 'web' && {
-    onPointerDown: () => (valueBeforeTouch.current = value),
+    onPointerDown: () => (touch.current = { valueBefore: value, changed: false }),
     onPointerCancel() {
-      if (value !== valueBeforeTouch.current) onChange(valueBeforeTouch.current);
+      if (touch.current.changed) onChange(touch.current.valueBefore);
       endDrag();
       setRedrawCount(redrawCount + 1);
     },
@@ -96,7 +96,10 @@ export function LabelledSlider(props: Props) {
         maximumValue={lastStep}
         step={1}
         tapToSeek
-        onValueChange={(steps) => onChange(valueAt(steps))}
+        onValueChange={(steps) => {
+          touch.current.changed = true;
+          onChange(valueAt(steps));
+        }}
         onSlidingStart={() => {
           endDrag();
           finishDrag.current = props.onDrag?.();
