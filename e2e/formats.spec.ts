@@ -2,8 +2,8 @@ import { expect, type Page, test } from '@playwright/test';
 import { build } from 'esbuild';
 
 import { copyCases } from '../test/copy/cases';
-import {
-  type FormatCase,
+import { awkwardCases } from '../test/formats/awkward';
+import { type FormatCase,
   madeCases,
   type OpenedFile,
   type OpenFile,
@@ -11,6 +11,7 @@ import {
 } from '../test/formats/cases';
 import { damagedCases } from '../test/formats/damaged';
 import { joinedCases } from '../test/formats/joined';
+import { hasReportedFiles, reportedCases } from '../test/formats/reported';
 
 function refusalFor(name: string) {
   if (/alac|amr|mp2/.test(name)) return "This file can't be decoded on this device";
@@ -65,6 +66,15 @@ test.describe('files made with ffmpeg', () => testEach(madeCases()));
 test.describe('joined and tagged files', () => testEach(joinedCases()));
 
 test.describe('damaged files', () => testEach(damagedCases()));
+
+for (const [kind, cases] of Object.entries(awkwardCases())) {
+  test.describe(`awkward files: ${kind}`, () => testEach(cases));
+}
+
+test.describe('reported files', () => {
+  if (!hasReportedFiles) test.skip('../shared/cases is absent', () => {});
+  testEach(reportedCases());
+});
 
 test.describe('real recordings', () => {
   if (realCases().length === 0) test.skip('../shared/audio is absent', () => {});

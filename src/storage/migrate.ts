@@ -40,7 +40,9 @@ const editOf = ({ cut, snapToZero }: Record<string, unknown>, repair: object) =>
 function sourceAsVersion2({ originFrame, ...source }: Record<string, unknown>) {
   const { frameCount, sampleRate } = source;
   const whole = { startFrame: 0, endFrame: frameCount, streamFrame: originFrame, sampleRate };
-  return { ...source, trackIndex: 0, trackName: null, timeline: [whole], gapsClosed: false };
+  // Of a kind that it did not know, it kept neither the true rate nor where the sound starts.
+  const timeline = source.codec === 'unknown' ? null : [whole];
+  return { ...source, trackIndex: 0, trackName: null, timeline, gapsClosed: false };
 }
 
 function projectAsVersion2(old: v.InferOutput<typeof version1Shape>): unknown {

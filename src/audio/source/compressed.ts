@@ -2,7 +2,7 @@ import type { FrameSpan } from '@/trim/types';
 
 import { Cancelled } from '../errors';
 import type { Job } from '../scheduler';
-import type { ByteSource, SourceDetails } from '../types';
+import type { ByteSource, SourceDetails, TimelinePiece } from '../types';
 import { CacheUnusable } from './cache/blockFile';
 import type { PacketTable } from './cache/table';
 import { mergeDamagedSpans } from './damage';
@@ -13,6 +13,23 @@ import { overlapping, placesOf, timelineReader } from './timeline/pieces';
 import { openTrack } from './tracks';
 import type { DamageListener, SourceEnvironment, SourceReader } from './types';
 import { createWindowReader, windowSpan } from './windowReader';
+
+/**
+ * The timeline of a source that stores none. Format version 1 had the device decode a few files
+ * whole, at a rate of its own and perhaps with the lead-in left on. Such a length is counted back
+ * from the stream's end.
+ */
+function timelineFromFile(
+  found: Awaited<ReturnType<typeof openCache>>,
+  { sampleRate, frameCount }: SourceDetails,
+): TimelinePiece[] {
+  if (found.pieces.length !== 1) return found.pieces;
+  const [piece] = found.pieces;
+  const streamFrames = Math.ceil((frameCount * piece.sampleRate) / sampleRate);
+  const isUntrimmed = Math.abs(streamFrames - piece.endFrame) > 1;
+  const streamFrame = isUntrimmed ? found.table.endFrame - streamFrames : piece.streamFrame;
+  return [{ ...piece, endFrame: frameCount, streamFrame }];
+}
 
 /** Reads a source through its cache, and builds that again whenever it turns out to be unusable. */
 export async function openCompressed(
@@ -31,7 +48,7 @@ export async function openCompressed(
     if (error instanceof CacheUnusable) return rebuild(openingJob);
     throw error;
   });
-  const pieces = details.timeline ?? firstCache.pieces;
+  const pieces = details.timeline ?? timelineFromFile(firstCache, details);
 
   /** Null from the start of a rebuild until one succeeds. */
   let cache: typeof firstCache | null = firstCache;

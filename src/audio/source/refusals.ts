@@ -1,4 +1,5 @@
 // Why a file cannot be opened, in a sentence that goes under "This file can't be decoded".
+import { uint16le } from '../bytes';
 import { undecodable } from '../errors';
 import { codecLabel } from './labels';
 
@@ -57,11 +58,14 @@ const WAVE_TAGS: Record<number, string> = {
   0x40: 'g726',
   0x42: 'g723',
   0x45: 'g726',
+  0x50: 'mp2',
+  0x55: 'mp3',
   0x57: 'amr_nb',
   0x58: 'amr_wb',
   0x64: 'g726',
   0x65: 'g722',
   0x83: 'g729',
+  0xff: 'aac',
   0x160: 'wma',
   0x161: 'wma',
   0x162: 'wma',
@@ -72,8 +76,14 @@ const WAVE_TAGS: Record<number, string> = {
   0xa109: 'speex',
 };
 
-/** The codec that the format tag of a WAV header stands for. */
-export const codecOfWaveTag = (tag: number): string => WAVE_TAGS[tag] ?? 'unknown';
+/** The codec that the body of a WAV file's `fmt ` chunk names. AVI and Matroska use it too. */
+export function codecOfWaveFormat(format: Uint8Array): string {
+  const [INTEGERS, FLOATS, EXTENSIBLE] = [1, 3, 0xfffe];
+  const tag = uint16le(format, uint16le(format, 0) === EXTENSIBLE ? 24 : 0);
+  const bits = uint16le(format, 14);
+  if (tag === INTEGERS) return bits === 8 ? 'pcm_u8' : `pcm_s${bits}le`;
+  return tag === FLOATS ? `pcm_f${bits}le` : (WAVE_TAGS[tag] ?? 'unknown');
+}
 
 /** Kinds of file that hold one codec, by how they start. */
 const CODEC_SIGNATURES = Object.entries({
@@ -91,7 +101,6 @@ const CODEC_SIGNATURES = Object.entries({
 });
 
 const CONTAINER_SIGNATURES: [RegExp, string][] = [
-  [/^RIFF[^]{4}AVI /, 'AVI'],
   [/^FLV\x01/, 'FLV'],
   [/^\0\0\x01\xba/, 'MPG and VOB'],
   [/^\.snd/, 'AU'],

@@ -81,7 +81,7 @@ export function openTable(file: ByteSource, directory: ArrayLike<number>) {
     };
   }
 
-  return { runsIn, runAt };
+  return { runsIn, runAt, endFrame: directory[directory.length - ENTRY_NUMBERS + END_FRAME] };
 }
 
 export type PacketTable = ReturnType<typeof openTable>;

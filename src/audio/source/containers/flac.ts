@@ -1,6 +1,6 @@
 import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
-import { bitsAt, uint16be } from '../../bytes';
+import { bitsAt, findText, uint16be } from '../../bytes';
 import { createCrc } from '../crc';
 import {
   type FlacHeader,
@@ -9,10 +9,10 @@ import {
   readFlacHeader,
   STREAM_INFO_BYTES,
 } from '../codecs/flac';
-import { allBut } from '../timeline/layOut';
+import type { Played } from '../timeline/layOut';
 import { Cursor } from './cursor';
 import { tagBytesAt } from './tags';
-import type { Scan } from './types';
+import type { PacketSink, Scan } from './types';
 
 const frameCrc = createCrc(16, 0x8005);
 
@@ -35,7 +35,7 @@ async function skipMetadata(cursor: Cursor, firstBytes: number): Promise<number>
 
 /** The last frame ends where its checksum fits and the file ends or a tag starts. 0 if nowhere. */
 async function lastFrameBytes(source: ByteSource, offsetBytes: number, maxBytes: number) {
-  const bytes = await source.read(offsetBytes, maxBytes + MAX_FLAC_HEADER_BYTES);
+  const bytes = await source.read(offsetBytes, maxBytes);
   let longestFit = 0;
   for (let end = 1, crc = 0; end <= bytes.length; end++) {
     const previous = crc;
@@ -47,10 +47,20 @@ async function lastFrameBytes(source: ByteSource, offsetBytes: number, maxBytes:
   return { exact: false, length: longestFit };
 }
 
-/** Frames state no length, so each ends where a header with the next number is found. */
-export const scanFlac =
-  (firstBytes: number): Scan =>
-  async (source, sink) => {
+/** Where another FLAC file starts in these bytes, or -1. Its first block has a fixed length. */
+function findNextFile(bytes: Uint8Array, from: number): number {
+  let at = findText(bytes, 'fLaC', from);
+  while (at >= 0 && bitsAt(bytes, at * 8 + 33, 31) !== STREAM_INFO_BYTES) {
+    at = findText(bytes, 'fLaC', at + 1);
+  }
+  return at;
+}
+
+/**
+ * Adds all of one file's frames but its last. Frames state no length, so each ends where a header
+ * with the next number is found.
+ */
+async function scanFile(source: ByteSource, sink: PacketSink, firstBytes: number) {
     const streamInfo = await source.read(firstBytes + 8, STREAM_INFO_BYTES);
     const format = flacFormat(streamInfo);
     if (!format) throw undecodable();
@@ -63,12 +73,15 @@ export const scanFlac =
     const audioBytes = await skipMetadata(cursor, firstBytes + 4);
     let open = null as Frame | null;
     let strays: Frame[] = [];
+    let addedFrames = 0;
+    let endBytes = source.sizeBytes;
     sink.startRun(format, { gapFrames: 0 });
 
     function advance(next: Frame) {
       if (open) {
         const lengthBytes = Math.min(next.offsetBytes - open.offsetBytes, maxBytesOf(open));
         sink.add(open.offsetBytes, lengthBytes, open.frameCount);
+addedFrames += open.frameCount;
       }
       open = next;
       strays = [];
@@ -86,6 +99,7 @@ export const scanFlac =
       // The open frame is where the damage began, so it is lost too.
       const gapFrames = Math.max(0, startOf(resumed) - (open ? startOf(open) : 0));
       sink.startRun(usable, { gapFrames });
+addedFrames += gapFrames;
       open = resumed;
       advance(frame);
     }
@@ -93,7 +107,9 @@ export const scanFlac =
     for (let offsetBytes = audioBytes; offsetBytes < source.sizeBytes;) {
       const from = await cursor.cover(offsetBytes, 2 * MAX_FLAC_HEADER_BYTES);
       const { bytes, startBytes } = cursor;
-      const limit = bytes.length - (cursor.reachesEnd ? 0 : MAX_FLAC_HEADER_BYTES);
+      const nextFile = findNextFile(bytes, from);
+      if (nextFile >= 0) endBytes = startBytes + nextFile;
+      const limit = nextFile >= 0 ? nextFile : bytes.length - (cursor.reachesEnd ? 0 : MAX_FLAC_HEADER_BYTES);
       for (let at = bytes.indexOf(0xff, from); at >= 0 && at < limit;) {
         const header = (bytes[at + 1] & 0xfe) === 0xf8 && readFlacHeader(bytes, at);
         if (header && header.channels === format.channels) {
@@ -101,15 +117,59 @@ export const scanFlac =
         }
         at = bytes.indexOf(0xff, at + 1);
       }
-      if (cursor.reachesEnd) break;
+      if (cursor.reachesEnd || nextFile >= 0) break;
       offsetBytes = startBytes + limit;
     }
     if (!open) throw undecodable();
 
     const endFrame = startOf(open) + open.frameCount;
-    const last = await lastFrameBytes(source, open.offsetBytes, maxBytesOf(open));
+    const { offsetBytes, frameCount } = open;
+    const roomBytes = Math.min(endBytes - offsetBytes, maxBytesOf(open) + MAX_FLAC_HEADER_BYTES);
+    const last = await lastFrameBytes(source, offsetBytes, roomBytes);
     const isWhole = last.exact || (last.length > 0 && endFrame === announcedFrames);
-    if (isWhole) sink.add(open.offsetBytes, last.length, open.frameCount);
-    const cutShort = !isWhole || endFrame < announcedFrames;
-    return { container: 'flac', playlist: allBut(0), cutShort };
+  return {
+    format,
+    endBytes,
+    seconds: addedFrames / format.sampleRate,
+    lastSeconds: isWhole ? frameCount / format.sampleRate : 0,
+    addLast: () => isWhole && sink.add(offsetBytes, last.length, frameCount),
+    cutShort: !isWhole || endFrame < announcedFrames,
+  };
+}
+
+/**
+ * One FLAC file, or several joined end to end. Timelines stored by format version 1 count on from
+ * the last frame but one of a file that another with its channels follows. So those last frames go
+ * at the stream's end, and the playlist puts them back.
+ */
+export const scanFlac =
+  (firstBytes: number): Scan =>
+  async (source, sink) => {
+    const held: (typeof file & { atSeconds: number })[] = [];
+    let file = await scanFile(source, sink, firstBytes);
+    let seconds = file.seconds;
+    for (;;) {
+      const next = flacFormat(await source.read(file.endBytes + 8, STREAM_INFO_BYTES));
+      if (next?.channels === file.format.channels) held.push({ ...file, atSeconds: seconds });
+      else {
+        file.addLast();
+        seconds += file.lastSeconds;
+      }
+      if (!next) break;
+      file = await scanFile(source, sink, file.endBytes);
+      seconds += file.seconds;
+    }
+
+    const played: Played[] = [];
+    let [fromSeconds, heldSeconds] = [0, seconds];
+    for (const { format, addLast, lastSeconds, atSeconds } of held) {
+      sink.startRun(format, { gapFrames: 0 });
+      addLast();
+      played.push({ startSeconds: fromSeconds, seconds: atSeconds - fromSeconds });
+      played.push({ startSeconds: heldSeconds, seconds: lastSeconds });
+      fromSeconds = atSeconds;
+      heldSeconds += lastSeconds;
+    }
+    played.push({ startSeconds: fromSeconds, seconds: seconds - fromSeconds });
+    return { container: 'flac', playlist: () => played, cutShort: file.cutShort };
   };

@@ -1,8 +1,9 @@
-import { asciiAt, findText, hasText, uint16le } from '../../bytes';
+import { asciiAt, findText, hasText } from '../../bytes';
 import { undecodable } from '../../errors';
 import type { Job } from '../../scheduler';
 import type { ByteSource } from '../../types';
-import { codecOfId, codecOfWaveTag, lacksCodec, refusalOfKind } from '../refusals';
+import { codecOfId, codecOfWaveFormat, lacksCodec, refusalOfKind } from '../refusals';
+import { aviTracks } from './avi';
 import { scanCaf } from './caf';
 import { demuxedTracks } from './demuxed';
 import { scanFlac } from './flac';
@@ -20,9 +21,8 @@ const MAX_HEADS = 5;
 /** More than the chain of frames that is looked for, which may lie across a head's end. */
 const HEAD_OVERLAP_BYTES = 32 * 1024;
 const MAX_LEADING_TAGS = 16;
-const MPEG_WAVE_TAGS = [0x50, 0x55];
 /** PCM, ADPCM and G.711 are read directly, so such a file comes here only with a broken header. */
-const DIRECT_WAVE_TAGS = [0, 1, 2, 3, 6, 7, 0x11];
+const DIRECT_WAVE_CODECS = /^(pcm_|adpcm_ms|adpcm_ima_wav)/;
 const DIRECT_AIFF_TYPES = /^(none|twos|sowt|raw |in\d\d|fl\d\d|[au]law)$/i;
 const QUICKTIME_FIRST_BOXES = ['moov', 'mdat', 'wide', 'free', 'skip', 'pnot'];
 /** A packet's length and where its mark lies: plain, a camcorder's, and with error correction. */
@@ -71,9 +71,9 @@ function findFrames(head: Uint8Array, headBytes: number): Scan | null {
 function findInWave(head: Uint8Array, headBytes: number): Scan {
   const fmtAt = findText(head, 'fmt ') + 8;
   const dataAt = findText(head, 'data', fmtAt) + 8;
-  const tag = uint16le(head, fmtAt + (uint16le(head, fmtAt) === 0xfffe ? 24 : 0));
-  if (fmtAt < 8 || dataAt < 8 || DIRECT_WAVE_TAGS.includes(tag)) throw undecodable();
-  if (!MPEG_WAVE_TAGS.includes(tag)) throw lacksCodec(codecOfWaveTag(tag));
+  const codec = codecOfWaveFormat(head.subarray(fmtAt));
+  if (fmtAt < 8 || dataAt < 8 || DIRECT_WAVE_CODECS.test(codec)) throw undecodable();
+  if (codec !== 'mp3' && codec !== 'mp2') throw lacksCodec(codec);
   const scan = findFrames(head.subarray(dataAt), headBytes + dataAt);
   if (!scan) throw undecodable();
   return scan;
@@ -115,7 +115,8 @@ async function tracksAt(source: ByteSource, headBytes: number, job: Job): Promis
   if (start.startsWith('FORM')) throw refusalOfAiff(head);
   if (start.startsWith('RIFF')) {
     if (start.endsWith('WAVE')) return [{ scan: findInWave(head, headBytes) }];
-    throw refusalOfKind(start) ?? undecodable();
+    if (start.endsWith('AVI ')) return aviTracks(head);
+    throw undecodable();
   }
   if (isTransportStream(head)) return transportTracks(source);
   const scan = findFrames(head, headBytes);

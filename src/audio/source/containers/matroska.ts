@@ -1,8 +1,8 @@
-import { bitsAt, findText, uint16le } from '../../bytes';
+import { bitsAt, findText } from '../../bytes';
 import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
 import { ALAC_CONFIG_BYTES } from '../codecs/alac';
-import { codecOfWaveTag, hasNoSound } from '../refusals';
+import { codecOfWaveFormat, hasNoSound } from '../refusals';
 import { type CodecHint, demuxedTracks } from './demuxed';
 import type { Track } from './types';
 
@@ -29,10 +29,7 @@ function createHinter(head: Uint8Array) {
     idAt = findText(head, codecId, idAt + 1);
     const sizeAt = findText(head, CODEC_PRIVATE_ID, idAt) + CODEC_PRIVATE_ID.length;
     const setup = head.subarray(sizeAt + sizeBytesOf(head[sizeAt]));
-    if (codecId === 'A_MS/ACM') {
-      const tag = uint16le(setup, 0);
-      return { codec: codecOfWaveTag(tag === 0xfffe ? uint16le(setup, 24) : tag) };
-    }
+    if (codecId === 'A_MS/ACM') return { codec: codecOfWaveFormat(setup) };
     if (codecId === 'A_ALAC') return { codec: 'alac', config: setup.slice(0, ALAC_CONFIG_BYTES) };
     return codecId === 'A_MPEG/L2' ? { codec: 'mp2' } : {};
   };
