@@ -3,7 +3,8 @@ import { build } from 'esbuild';
 
 import { copyCases } from '../test/copy/cases';
 import { awkwardCases } from '../test/formats/awkward';
-import { type FormatCase,
+import {
+  type FormatCase,
   madeCases,
   type OpenedFile,
   type OpenFile,

@@ -22,6 +22,7 @@ import {
   privateFolder,
   recordsOf,
 } from '@test/app/launch';
+import { awkwardPath } from '@test/formats/awkward';
 import { digestOf, tempDir } from '@test/reference';
 import { device, filesUnder, resetDevice } from '@test/stand-ins/device';
 
@@ -189,6 +190,24 @@ describe('on either phone', () => {
     expect(outcome).toEqual(
       choice === 'neither' ? { phase: 'idle' } : { phase: 'done', projectId },
     );
+  });
+
+  test('a file with several sound tracks asks which, and can be left at that question', async () => {
+    async function answering(answer: () => void) {
+      const importing = pickAndImport(app, awkwardPath('default-second.mov'));
+      await expect
+        .poll(app.importStore.getState, { timeout: 20_000 })
+        .toMatchObject({ phase: 'track', choice: { defaultIndex: 1 } });
+      answer();
+      return importing;
+    }
+    expect(await answering(app.cancelImport)).toEqual({ phase: 'idle' });
+    expectNothingLeft();
+    await answering(() => app.chooseTrack(0));
+    expect(recordsOf(app)[0].source).toMatchObject({
+      codec: 'aac',
+      trackName: 'Track 1 · AAC stereo',
+    });
   });
 
   test('a file that differs only in its last byte is no duplicate', async () => {

@@ -1,18 +1,43 @@
 import { readFileSync } from 'node:fs';
-import { expect, test } from 'vitest';
+import { describe, expect, test } from 'vitest';
 
 import { Fault } from '@/audio/errors';
 import type { ByteSource } from '@/audio/types';
 
 import { seededRandom } from '../reference';
+import { awkwardPath } from './awkward';
 import { openOnPhone } from './openOnPhone';
 import { record } from './recordings';
+import { withGranules } from './rewrite';
 
 /** For a longer search: CORRUPT_ROUNDS=1000 npx vitest run test/formats/corrupt */
 const ROUNDS = Number(process.env.CORRUPT_ROUNDS ?? 24);
-/** Every file here is under 100 kB, and far less than this is needed to read one. */
+/** Every file here is smaller than this. */
 const MAX_READ_BYTES = 1024 ** 2;
 const MAX_GROWTH_BYTES = 300 * 1024 ** 2;
+
+/** Work is counted and not timed, so that a busy computer cannot fail it. */
+const MAX_READS = 2000;
+/** What a recording's index may be made to cover: it takes about a tenth of a byte for each. */
+const MAX_SAMPLES = 2 ** 28;
+
+const AWKWARD_FILES = [
+  'edits-aac.m4a',
+  'edits-fragments.mp4',
+  'losses.m4a',
+  'ac3-first.mp4',
+  'default-second.webm',
+  'mono-first.m4a',
+  'slow-first.ts',
+  'slow-first.flac',
+  'mono-first.wav',
+  'stale-and-tagged.wav',
+  'opus.caf',
+  'alac.caf',
+  'mulaw.mkv',
+  'mulaw.avi',
+  'mp3.avi',
+];
 
 const FILES: Record<string, string> = {
   'xing.mp3': '-q:a 4',
@@ -58,13 +83,14 @@ function corrupt(original: Uint8Array, random: () => number): Uint8Array {
 }
 
 function watchedSource(bytes: Uint8Array) {
-  const seen = { largestReadBytes: 0 };
+  const seen = { largestReadBytes: 0, reads: 0 };
   const source: ByteSource = {
     sizeBytes: bytes.length,
     async read(offsetBytes, lengthBytes) {
       expect(Number.isInteger(offsetBytes) && offsetBytes >= 0, `read at ${offsetBytes}`).toBe(
         true,
       );
+      expect(++seen.reads).toBeLessThan(MAX_READS);
       seen.largestReadBytes = Math.max(seen.largestReadBytes, lengthBytes);
       return bytes.slice(offsetBytes, offsetBytes + lengthBytes);
     },
@@ -80,6 +106,7 @@ async function openAndRead(source: ByteSource) {
   if (!file) return;
   const { frameCount, channels } = file.details;
   expect(Number.isSafeInteger(frameCount) && frameCount > 0).toBe(true);
+  expect(frameCount * channels).toBeLessThan(MAX_SAMPLES);
   for (const startFrame of [0, frameCount - 2000]) {
     const samples = await file.read(startFrame, startFrame + 4000);
     expect(samples.map((channel) => channel.length)).toEqual(Array(channels).fill(4000));
@@ -88,18 +115,36 @@ async function openAndRead(source: ByteSource) {
   await file.reader.close();
 }
 
-test.each(Object.keys(FILES))(
-  'a corrupted %s opens or is refused with a message',
-  async (name) => {
-    const recipe = { options: FILES[name], seconds: 0.5, sampleRate: 24000 };
-    const original = readFileSync(record(`small-${name}`, recipe));
-    const startBytes = process.memoryUsage.rss();
-    for (let seed = 0; seed < ROUNDS; seed++) {
-      const { source, seen } = watchedSource(corrupt(original, seededRandom(seed)));
-      await expect(openAndRead(source), `seed ${seed}`).resolves.toBeUndefined();
-      expect(seen.largestReadBytes, `seed ${seed}`).toBeLessThanOrEqual(MAX_READ_BYTES);
-      expect(process.memoryUsage.rss() - startBytes, `seed ${seed}`).toBeLessThan(MAX_GROWTH_BYTES);
-    }
-  },
-  5000 * ROUNDS,
-);
+async function tryCorrupted(
+  path: string,
+  change: (file: Buffer, random: () => number) => Uint8Array,
+) {
+  const startBytes = process.memoryUsage.rss();
+  for (let seed = 0; seed < ROUNDS; seed++) {
+    const { source, seen } = watchedSource(
+      new Uint8Array(change(readFileSync(path), seededRandom(seed))),
+    );
+    await expect(openAndRead(source), `seed ${seed}`).resolves.toBeUndefined();
+    expect(seen.largestReadBytes, `seed ${seed}`).toBeLessThanOrEqual(MAX_READ_BYTES);
+    expect(process.memoryUsage.rss() - startBytes, `seed ${seed}`).toBeLessThan(MAX_GROWTH_BYTES);
+  }
+}
+
+const small = (name: string) =>
+  record(`small-${name}`, { options: FILES[name], seconds: 0.5, sampleRate: 24000 });
+
+describe('opens, or is refused with a message', { timeout: 5000 * ROUNDS }, () => {
+  test.each(Object.keys(FILES))('a corrupted %s', (name) => tryCorrupted(small(name), corrupt));
+
+  test.each(AWKWARD_FILES)('a corrupted %s', (name) => tryCorrupted(awkwardPath(name), corrupt));
+
+  // A page's checksum hides any other change from the code that reads its position.
+  test.each(['opus.opus', 'vorbis.ogg', 'flac.oga'])('%s with false positions', (name) =>
+    tryCorrupted(small(name), (file, random) =>
+      withGranules(file, (granule) => {
+        const wild = Math.round(2 ** (62 * random()));
+        return [granule, granule, granule, 0, null, wild, -wild][Math.floor(random() * 7)];
+      }),
+    ),
+  );
+});

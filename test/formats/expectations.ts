@@ -10,7 +10,8 @@ import type { FormatCase, OpenedFile } from './cases';
 export type Voice = (seconds: number, channel: number) => number;
 
 /** What `record` makes. */
-const recorded: Voice = (t, channel) => 0.4 * Math.sin(2 * Math.PI * (200 + 130 * channel + 23 * t) * t);
+const recorded: Voice = (t, channel) =>
+  0.4 * Math.sin(2 * Math.PI * (200 + 130 * channel + 23 * t) * t);
 
 const HEARD_SECONDS = 0.03;
 /** A shift of a fifth of a millisecond falls under this. */
@@ -60,8 +61,17 @@ export const opensAs = (name: string, path: () => string, expected: Expected): F
     const extraFrames = details.frameCount - Math.round(expected.seconds * details.sampleRate);
     const allowedFrames = (expected.padding ?? 0) * details.sampleRate;
     assert(extraFrames >= 0 && extraFrames <= allowedFrames, `${extraFrames} frames too long`);
-    assert.deepEqual(details, { ...details, cutShort: false, gapsClosed: false, damagedSpans: [], ...expected.details });
-    assert.deepEqual(file.choice.tracks.map((track) => track.name), expected.offered ?? []);
+    assert.deepEqual(details, {
+      ...details,
+      cutShort: false,
+      gapsClosed: false,
+      damagedSpans: [],
+      ...expected.details,
+    });
+    assert.deepEqual(
+      file.choice.tracks.map((track) => track.name),
+      expected.offered ?? [],
+    );
     await assertHeard(file, expected.heard, expected.voice);
     assert.deepEqual(await file.foundDamage(), []);
   },

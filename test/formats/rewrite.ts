@@ -13,7 +13,10 @@ export function withEdits(file: Buffer, edits: Mp4Edit[]): Buffer {
   const entries = Buffer.alloc(12 * edits.length);
   edits.forEach(([from, seconds], i) => {
     entries.writeUInt32BE(Math.round(seconds * 1000), 12 * i);
-    entries.writeInt32BE(from === 'pause' ? -1 : leadTicks + Math.round(from * ticksPerSecond), 12 * i + 4);
+    entries.writeInt32BE(
+      from === 'pause' ? -1 : leadTicks + Math.round(from * ticksPerSecond),
+      12 * i + 4,
+    );
     entries.writeUInt16BE(1, 12 * i + 8);
   });
   for (const at of ['moov', 'trak', 'edts', 'elst'].map(boxAt)) {
@@ -24,7 +27,10 @@ export function withEdits(file: Buffer, edits: Mp4Edit[]): Buffer {
 }
 
 /** Changes each page of sound, or drops it where `change` gives null. */
-export function withGranules(file: Buffer, change: (granule: number, page: number) => number | null) {
+export function withGranules(
+  file: Buffer,
+  change: (granule: number, page: number) => number | null,
+) {
   const pages = [];
   for (let at = 0, end, count = 0; at < file.length; at = end) {
     const lacing = file.subarray(at + 27, at + 27 + file[at + 26]);

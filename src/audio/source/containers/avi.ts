@@ -97,7 +97,8 @@ const scanAvi =
       }
       offsetBytes += stepBytes;
     }
-    const cutShort = offsetBytes > source.sizeBytes + 1 || offsetBytes + CHUNK_HEADER_BYTES < announcedBytes;
+    const cutShort =
+      offsetBytes > source.sizeBytes + 1 || offsetBytes + CHUNK_HEADER_BYTES < announcedBytes;
     return { container: 'avi', playlist: allBut(0), cutShort };
   };
 

@@ -61,72 +61,73 @@ function findNextFile(bytes: Uint8Array, from: number): number {
  * with the next number is found.
  */
 async function scanFile(source: ByteSource, sink: PacketSink, firstBytes: number) {
-    const streamInfo = await source.read(firstBytes + 8, STREAM_INFO_BYTES);
-    const format = flacFormat(streamInfo);
-    if (!format) throw undecodable();
-    const blockFrames = uint16be(streamInfo, 2);
-    const announcedFrames = bitsAt(streamInfo, 108, 36);
-    const startOf = (frame: Frame) => frame.number * (frame.variable ? 1 : blockFrames);
-    const maxBytesOf = (frame: Frame) => frame.frameCount * format.channels * 4 + 1024;
+  const streamInfo = await source.read(firstBytes + 8, STREAM_INFO_BYTES);
+  const format = flacFormat(streamInfo);
+  if (!format) throw undecodable();
+  const blockFrames = uint16be(streamInfo, 2);
+  const announcedFrames = bitsAt(streamInfo, 108, 36);
+  const startOf = (frame: Frame) => frame.number * (frame.variable ? 1 : blockFrames);
+  const maxBytesOf = (frame: Frame) => frame.frameCount * format.channels * 4 + 1024;
 
-    const cursor = new Cursor(source, sink);
-    const audioBytes = await skipMetadata(cursor, firstBytes + 4);
-    let open = null as Frame | null;
-    let strays: Frame[] = [];
-    let addedFrames = 0;
-    let endBytes = source.sizeBytes;
-    sink.startRun(format, { gapFrames: 0 });
+  const cursor = new Cursor(source, sink);
+  const audioBytes = await skipMetadata(cursor, firstBytes + 4);
+  let open = null as Frame | null;
+  let strays: Frame[] = [];
+  let addedFrames = 0;
+  let endBytes = source.sizeBytes;
+  sink.startRun(format, { gapFrames: 0 });
 
-    function advance(next: Frame) {
-      if (open) {
-        const lengthBytes = Math.min(next.offsetBytes - open.offsetBytes, maxBytesOf(open));
-        sink.add(open.offsetBytes, lengthBytes, open.frameCount);
-addedFrames += open.frameCount;
-      }
-      open = next;
-      strays = [];
+  function advance(next: Frame) {
+    if (open) {
+      const lengthBytes = Math.min(next.offsetBytes - open.offsetBytes, maxBytesOf(open));
+      sink.add(open.offsetBytes, lengthBytes, open.frameCount);
+      addedFrames += open.frameCount;
     }
+    open = next;
+    strays = [];
+  }
 
-    /** A header out of order is chance, unless the one after it turns up too. */
-    function onHeader(frame: Frame, usable: NonNullable<typeof format>) {
-      const isNext = open ? frame.number === nextNumber(open) : frame.offsetBytes === audioBytes;
-      if (isNext) return advance(frame);
-      const resumed = strays.find((stray) => nextNumber(stray) === frame.number);
-      if (!resumed) {
-        strays = [...strays.slice(-3), frame];
-        return;
-      }
-      // The open frame is where the damage began, so it is lost too.
-      const gapFrames = Math.max(0, startOf(resumed) - (open ? startOf(open) : 0));
-      sink.startRun(usable, { gapFrames });
-addedFrames += gapFrames;
-      open = resumed;
-      advance(frame);
+  /** A header out of order is chance, unless the one after it turns up too. */
+  function onHeader(frame: Frame, usable: NonNullable<typeof format>) {
+    const isNext = open ? frame.number === nextNumber(open) : frame.offsetBytes === audioBytes;
+    if (isNext) return advance(frame);
+    const resumed = strays.find((stray) => nextNumber(stray) === frame.number);
+    if (!resumed) {
+      strays = [...strays.slice(-3), frame];
+      return;
     }
+    // The open frame is where the damage began, so it is lost too.
+    const gapFrames = Math.max(0, startOf(resumed) - (open ? startOf(open) : 0));
+    sink.startRun(usable, { gapFrames });
+    addedFrames += gapFrames;
+    open = resumed;
+    advance(frame);
+  }
 
-    for (let offsetBytes = audioBytes; offsetBytes < source.sizeBytes;) {
-      const from = await cursor.cover(offsetBytes, 2 * MAX_FLAC_HEADER_BYTES);
-      const { bytes, startBytes } = cursor;
-      const nextFile = findNextFile(bytes, from);
-      if (nextFile >= 0) endBytes = startBytes + nextFile;
-      const limit = nextFile >= 0 ? nextFile : bytes.length - (cursor.reachesEnd ? 0 : MAX_FLAC_HEADER_BYTES);
-      for (let at = bytes.indexOf(0xff, from); at >= 0 && at < limit;) {
-        const header = (bytes[at + 1] & 0xfe) === 0xf8 && readFlacHeader(bytes, at);
-        if (header && header.channels === format.channels) {
-          onHeader({ ...header, offsetBytes: startBytes + at }, format);
-        }
-        at = bytes.indexOf(0xff, at + 1);
+  for (let offsetBytes = audioBytes; offsetBytes < source.sizeBytes;) {
+    const from = await cursor.cover(offsetBytes, 2 * MAX_FLAC_HEADER_BYTES);
+    const { bytes, startBytes } = cursor;
+    const nextFile = findNextFile(bytes, from);
+    if (nextFile >= 0) endBytes = startBytes + nextFile;
+    const limit =
+      nextFile >= 0 ? nextFile : bytes.length - (cursor.reachesEnd ? 0 : MAX_FLAC_HEADER_BYTES);
+    for (let at = bytes.indexOf(0xff, from); at >= 0 && at < limit;) {
+      const header = (bytes[at + 1] & 0xfe) === 0xf8 && readFlacHeader(bytes, at);
+      if (header && header.channels === format.channels) {
+        onHeader({ ...header, offsetBytes: startBytes + at }, format);
       }
-      if (cursor.reachesEnd || nextFile >= 0) break;
-      offsetBytes = startBytes + limit;
+      at = bytes.indexOf(0xff, at + 1);
     }
-    if (!open) throw undecodable();
+    if (cursor.reachesEnd || nextFile >= 0) break;
+    offsetBytes = startBytes + limit;
+  }
+  if (!open) throw undecodable();
 
-    const endFrame = startOf(open) + open.frameCount;
-    const { offsetBytes, frameCount } = open;
-    const roomBytes = Math.min(endBytes - offsetBytes, maxBytesOf(open) + MAX_FLAC_HEADER_BYTES);
-    const last = await lastFrameBytes(source, offsetBytes, roomBytes);
-    const isWhole = last.exact || (last.length > 0 && endFrame === announcedFrames);
+  const endFrame = startOf(open) + open.frameCount;
+  const { offsetBytes, frameCount } = open;
+  const roomBytes = Math.min(endBytes - offsetBytes, maxBytesOf(open) + MAX_FLAC_HEADER_BYTES);
+  const last = await lastFrameBytes(source, offsetBytes, roomBytes);
+  const isWhole = last.exact || (last.length > 0 && endFrame === announcedFrames);
   return {
     format,
     endBytes,
