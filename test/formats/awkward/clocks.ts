@@ -75,6 +75,7 @@ export function gapped(): FormatCase[] {
     plain('losses-fragments.mp4', `${FRAGMENTED} ${losing(4)}`, kept(0, 0.03)),
     plain('losses.mka', `-c:a aac ${losing(4)}`, kept(AAC_LEAD, 0.05)),
     plain('losses.ts', `-c:a aac -pes_payload_size 0 ${losing(4)}`, kept(AAC_LEAD, 0.05)),
+    plain('losses.avi', `-c:a aac ${losing(4)}`, kept(AAC_LEAD, 0.05)),
     plain('dropout.opus', `-page_duration 1 ${losing(25, 50)}`, kept()),
     plain('jitter.webm', '-bsf:a setts=ts=TS+gt(N\\,0)*mod(N*7\\,19)', whole(0, 0.02)),
     granules('no-granules.ogg', () => 0, whole(0, 0.03)),

@@ -73,9 +73,12 @@ function createTaker(header: Uint8Array, sink: PacketSink): TakePiece {
   return takePackets(format, sink);
 }
 
-/** @param header The stream's format, laid out as a WAV file's is. */
+/**
+ * @param header The stream's format, laid out as a WAV file's is.
+ * @param chunkSeconds How long each chunk lasts, even an empty one. 0 where its bytes say that.
+ */
 const scanAvi =
-  (streamNumber: number, header: Uint8Array): Scan =>
+  (streamNumber: number, header: Uint8Array, chunkSeconds: number): Scan =>
   async (source, sink) => {
     const take = createTaker(header, sink);
     const wantedId = `${String(streamNumber).padStart(2, '0')}wb`;
@@ -83,6 +86,8 @@ const scanAvi =
     const cursor = new Cursor(source, sink);
     let offsetBytes = 0;
     let announcedBytes = 0;
+    /** Null before the first sound. */
+    let emptyChunks: number | null = null;
     while (offsetBytes + CHUNK_HEADER_BYTES <= source.sizeBytes) {
       const headerAt = await cursor.cover(offsetBytes, CHUNK_HEADER_BYTES);
       const { id, bodyBytes, stepBytes } = chunkAt(cursor.bytes, headerAt);
@@ -90,6 +95,10 @@ const scanAvi =
       const startBytes = offsetBytes + CHUNK_HEADER_BYTES;
       if (id === 'RIFF') announcedBytes = startBytes + bodyBytes;
       const endBytes = id === wantedId ? Math.min(source.sizeBytes, startBytes + bodyBytes) : 0;
+      if (endBytes > startBytes) {
+        if (emptyChunks) sink.noteJump(emptyChunks * chunkSeconds);
+        emptyChunks = 0;
+      } else if (id === wantedId && emptyChunks !== null) emptyChunks++;
       for (let from = startBytes; from < endBytes; from += BLOCKS_PER_PIECE * blockBytes) {
         const lengthBytes = Math.min(BLOCKS_PER_PIECE * blockBytes, endBytes - from);
         const at = await cursor.cover(from, lengthBytes);
@@ -104,13 +113,15 @@ const scanAvi =
 
 export function aviTracks(head: Uint8Array): Track[] {
   const tracks: Track[] = [];
-  let [streamCount, isSound] = [0, false];
+  let streamCount = 0;
+  let stream = head;
   for (let at = 0; at < head.length && !hasText(head, at + CHUNK_HEADER_BYTES, 'movi');) {
     const { id, bodyBytes, stepBytes } = chunkAt(head, at);
     const body = head.subarray(at + CHUNK_HEADER_BYTES, at + CHUNK_HEADER_BYTES + bodyBytes);
-    if (id === 'strh') [streamCount, isSound] = [streamCount + 1, hasText(body, 0, 'auds')];
-    if (id === 'strf' && isSound) {
-      const scan = scanAvi(streamCount - 1, body);
+    if (id === 'strh') [streamCount, stream] = [streamCount + 1, body];
+    if (id === 'strf' && hasText(stream, 0, 'auds')) {
+      const [scale, rate, sampleBytes] = [20, 24, 44].map((field) => uint32le(stream, field));
+      const scan = scanAvi(streamCount - 1, body, sampleBytes === 0 && rate > 0 ? scale / rate : 0);
       tracks.push({ scan, codec: codecOfWaveFormat(body), channels: uint16le(body, 2) });
     }
     at += stepBytes;
