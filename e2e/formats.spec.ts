@@ -2,7 +2,7 @@ import { expect, type Page, test } from '@playwright/test';
 import { build } from 'esbuild';
 
 import { copyCases } from '../test/copy/cases';
-import { awkwardCases } from '../test/formats/awkward';
+import { awkwardCases, loudCases } from '../test/formats/awkward';
 import {
   type FormatCase,
   madeCases,
@@ -71,6 +71,8 @@ test.describe('damaged files', () => testEach(damagedCases()));
 for (const [kind, cases] of Object.entries(awkwardCases())) {
   test.describe(`awkward files: ${kind}`, () => testEach(cases));
 }
+
+test.describe('peaks over full scale are kept', () => testEach(loudCases()));
 
 test.describe('reported files', () => {
   if (!hasReportedFiles) test.skip('../shared/cases is absent', () => {});

@@ -120,6 +120,13 @@ function loud(name: string, more: Recipe): FormatCase {
   };
 }
 
+/** Not for the phone, whose MP3 decoder gives 16-bit samples. */
+export const loudCases = (): FormatCase[] => [
+  loud('loud.mp3', {}),
+  loud('loud-mono.mp3', { channels: 1 }),
+  loud('loud-22k.mp3', { sampleRate: 22050 }),
+];
+
 export const awkwardCases = (): Record<string, FormatCase[]> => ({
   'edit lists': edited(),
   'several tracks': severalTracks(),
@@ -128,11 +135,6 @@ export const awkwardCases = (): Record<string, FormatCase[]> => ({
   'wrong sizes': wronglySized(),
   'less usual files': ordinary(),
   'refusals name their cause': refused(),
-  'peaks over full scale': [
-    loud('loud.mp3', {}),
-    loud('loud-mono.mp3', { channels: 1 }),
-    loud('loud-22k.mp3', { sampleRate: 22050 }),
-  ],
 });
 
 export const awkwardPath = (name: string) =>
