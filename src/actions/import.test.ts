@@ -136,6 +136,9 @@ describe('on either phone', () => {
   test.each([
     ['../../escape.wav', '../../escape'],
     ['.wav', 'Untitled'],
+    ['\u200b\u3164.wav', 'Untitled'],
+    ['Lecture 3.1', 'Lecture 3.1'],
+    ['Lecture 3.1.MKV', 'Lecture 3.1'],
     [`${'🎙'.repeat(300)}.wav`, '🎙'.repeat(80)],
     ['Dr. Who\n talk', 'Dr. Who talk'],
   ])('the name %j stays text', async (fileName, projectName) => {
@@ -208,6 +211,38 @@ describe('on either phone', () => {
       codec: 'aac',
       trackName: 'Track 1 · AAC stereo',
     });
+  });
+
+  test('projects from files of one name are told apart', async () => {
+    for (const hertz of [200, 300, 400])
+      await importProject(app, makeAudio('Memo.wav', 0.1, hertz));
+    expect(recordsOf(app).map(({ project }) => project.name)).toEqual([
+      'Memo',
+      'Memo (2)',
+      'Memo (3)',
+    ]);
+  });
+
+  test('a typed name must have something to see', async () => {
+    const id = await importProject(app, tone);
+    await expect(app.renameProject(id, '\u200b \u2060\u3164')).rejects.toThrow('can be seen');
+  });
+
+  test('an import error goes with "Delete all data"', async () => {
+    await pickAndImport(app, fileOf('empty.mp3', ''));
+    await app.deleteAllData();
+    expect(app.importStore.getState()).toEqual({ phase: 'idle' });
+  });
+
+  test('among many projects of one size, only the same one is opened', async () => {
+    const paths = [200, 300, 400, 500].map((hertz) => makeAudio('take.wav', 0.1, hertz));
+    const ids: string[] = [];
+    for (const path of paths) ids.push(await importProject(app, path));
+    const opened: string[] = [];
+    device.beforeOperation = (name, target) => name === 'open' && opened.push(target);
+    void pickAndImport(app, paths[0]);
+    await expect.poll(app.importStore.getState).toMatchObject({ existingProjectId: ids[0] });
+    expect(opened).toEqual([paths[0], join(privateFolder(), 'sources', ids[0])]);
   });
 
   test('a file that differs only in its last byte is no duplicate', async () => {

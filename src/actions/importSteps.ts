@@ -85,10 +85,11 @@ export async function createProject(incoming: Incoming, job: Job, enter: EnterPh
         onProgress: enter('reading'),
       }),
     );
-    const { preferences } = libraryStore.getState();
+    const { preferences, records } = libraryStore.getState();
+    const takenNames = Object.values(records).map(({ project }) => project.name);
     const facts = { projectId, sourceId: newId(), fileName, sizeBytes, details, preferences };
     await job.checkpoint();
-    await addRecord(newProjectRecord({ ...facts, repair: DEFAULT_REPAIR }));
+    await addRecord(newProjectRecord({ ...facts, takenNames, repair: DEFAULT_REPAIR }));
     await job.checkpoint();
   } catch (error) {
     // Cancel can arrive during the last write. A record that cannot be removed keeps its audio.

@@ -15,7 +15,7 @@ import {
 import { ALL_FOLDERS, cachePath, CACHES, exportPath } from '@/storage/paths';
 import { removeProjectFiles } from '@/storage/privateFolder';
 import { withoutExport } from '@/storage/records';
-import { nameSchema } from '@/storage/schema';
+import { typedNameSchema } from '@/storage/names';
 
 import { isBackgroundTask, resumeUnfinished } from './background';
 import { cancelImport } from './import';
@@ -37,7 +37,7 @@ async function removing(stops: (task: Task) => boolean, work: () => Promise<void
 }
 
 export async function renameProject(projectId: string, typedName: string): Promise<void> {
-  const name = v.safeParse(nameSchema, typedName);
+  const name = v.safeParse(typedNameSchema, typedName);
   if (!name.success) throw new Fault('over-limit', name.issues[0].message);
   await updateRecord(projectId, (record) => ({
     ...record,

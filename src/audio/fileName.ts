@@ -7,10 +7,14 @@ const RESERVED_CHARACTERS = /[/\\:*?"<>|#%\u0000-\u001f\u007f-\u009f]/g;
 /** Invisible marks that can make a name read differently from what it is. */
 const DIRECTION_MARKS = /[\u200b\u200e\u200f\u202a-\u202e\u2066-\u2069\ufeff]/g;
 const BROKEN_SURROGATE = /^[\ud800-\udfff]$/;
-const AUDIO_EXTENSION = /\.(wav|m4a|mp3|mp4|aac|aif|aiff|flac|ogg|opus|webm|caf|amr)$/i;
+const AUDIO_EXTENSION =
+  /\.(wave?|bwf|rf64|w64|m4[abrv]|mp[234]|aac|aif[cf]?|flac|og[ag]|opus|web[am]|caf|amr|mk[av]|mov|avi|3g(2|a|pp?)|(m2?)?ts)$/i;
 /** A closing " (2)" tells files apart, so it outlasts the shortening of a name. */
 const BEFORE_NUMBER = /(?= \(\d{1,4}\)$)/;
 const WINDOWS_DEVICE = /^(con|prn|aux|nul|com\d|lpt\d)(?=\.|$)/i;
+
+/** Other endings are part of the name, as in "Lecture 3.1". */
+export const withoutAudioExtension = (name: string) => name.replace(AUDIO_EXTENSION, '');
 
 const trimEnds = (text: string) => text.replace(/^[. ]+|[. ]+$/g, '');
 
@@ -36,9 +40,8 @@ export function safeFileName(typed: string, extension: string): string {
     .replace(RESERVED_CHARACTERS, ' ')
     .replace(/\s+/g, ' ')
     .replace(/\.{2,}/g, '.')
-    .replace(/[. ]+$/, '')
-    .replace(AUDIO_EXTENSION, '');
-  const [name, number = ''] = trimEnds(plain).split(BEFORE_NUMBER);
+    .replace(/[. ]+$/, '');
+  const [name, number = ''] = trimEnds(withoutAudioExtension(plain)).split(BEFORE_NUMBER);
   const stem = trimEnds(limitBytes(name, MAX_STEM_BYTES)).replace(WINDOWS_DEVICE, '$1_');
   return `${stem || FALLBACK_STEM}${number}.${extension}`;
 }

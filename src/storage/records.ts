@@ -3,14 +3,9 @@ import type { RepairSettings, SourceDetails } from '@/audio/types';
 import { wholeCut } from '@/trim/cut';
 import { framesToMs } from '@/trim/timeText';
 
+import { firstCharacters, projectNameFor } from './names';
 import { sourcePath } from './paths';
-import {
-  type ExportRecord,
-  FORMAT_VERSION,
-  NAME_MAX_CHARACTERS,
-  type Preferences,
-  type ProjectRecord,
-} from './schema';
+import { type ExportRecord, FORMAT_VERSION, type Preferences, type ProjectRecord } from './schema';
 
 export const DEFAULT_PREFERENCES: Preferences = {
   formatVersion: FORMAT_VERSION,
@@ -22,13 +17,6 @@ export const DEFAULT_PREFERENCES: Preferences = {
 
 /** All projects share a store of a few megabytes, so nothing in a record may grow freely. */
 const MAX_FILE_NAME_CHARACTERS = 255;
-
-const firstCharacters = (text: string, count: number) => [...text].slice(0, count).join('');
-
-function projectNameFor(fileName: string): string {
-  const stem = fileName.replace(/\.[a-z\d]{1,5}$/i, '').replace(/\s+/g, ' ');
-  return firstCharacters(stem.trim(), NAME_MAX_CHARACTERS).trim() || 'Untitled';
-}
 
 /** It takes its project's id, so that a migration that is run twice makes the same clip. */
 export const firstClip = <EditValue>(projectId: string, edit: EditValue) => ({
@@ -42,6 +30,7 @@ interface NewProject {
   projectId: string;
   sourceId: string;
   fileName: string;
+  takenNames: readonly string[];
   sizeBytes: number;
   details: SourceDetails;
   repair: RepairSettings;
@@ -56,7 +45,7 @@ export function newProjectRecord(facts: NewProject): ProjectRecord {
     formatVersion: FORMAT_VERSION,
     project: {
       id: projectId,
-      name: projectNameFor(fileName),
+      name: projectNameFor(fileName, facts.takenNames),
       createdAt: now,
       updatedAt: now,
       stage: 'prepare',

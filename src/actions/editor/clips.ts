@@ -14,7 +14,8 @@ import { withFrameClosed } from '@/document/cutOuts';
 import { Refusal } from '@/document/snapshot';
 import { amended, redone, undone } from '@/document/steps';
 import { newId } from '@/platform/ids';
-import { nameSchema, repairSchema, type ExportRecord } from '@/storage/schema';
+import { typedNameSchema } from '@/storage/names';
+import { repairSchema, type ExportRecord } from '@/storage/schema';
 import type { FrameSpan } from '@/trim/types';
 
 import { changeClips, changeDocument, showActiveClip } from './changes';
@@ -60,7 +61,7 @@ export function createClipActions(store: EditorStore, transport: Transport) {
     },
     renameClip: (clipId: string, typedName: string) =>
       void changeClips(store, (snapshot) => {
-        const name = v.safeParse(nameSchema, typedName);
+        const name = v.safeParse(typedNameSchema, typedName);
         if (!name.success) throw new Refusal(name.issues[0].message);
         return withClipChanged(snapshot, clipId, (clip) => ({ ...clip, name: name.output }));
       }),

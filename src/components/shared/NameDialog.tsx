@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { safeParse } from 'valibot';
 
 import { describeError } from '@/audio/errors';
-import { nameSchema } from '@/storage/schema';
+import { typedNameSchema } from '@/storage/names';
 
 import { Button } from './Button';
 import { Dialog } from './Dialog';
@@ -32,7 +32,7 @@ function NameForm({ currentName, onSave, onClose }: FormProps) {
   const [error, setError] = useState<string | null>(null);
 
   const save = async () => {
-    const checked = safeParse(nameSchema, name);
+    const checked = safeParse(typedNameSchema, name);
     if (!checked.success) return setError(checked.issues[0].message);
     try {
       await onSave(checked.output);
