@@ -17,8 +17,8 @@ export function EmptyLibrary() {
       picture={
         <MiniWaveform
           outline={PICTURE_OUTLINE}
-          startFraction={0.27}
-          endFraction={0.73}
+          frameCount={100}
+          edits={[{ cut: { startFrame: 27, endFrame: 73 } }]}
           widthPt={232}
           heightPt={80}
           gripPt={10}

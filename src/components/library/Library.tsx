@@ -11,13 +11,13 @@ import { TitledScreen } from '@/components/shared/TitledScreen';
 import { Touchable } from '@/components/shared/Touchable';
 import { openFromLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
-import { SHADOW, usePalette, useThemedSheet, type Palette } from '@/theme';
+import { usePalette, useThemedSheet, type Palette } from '@/theme';
 
 import { EmptyLibrary } from './EmptyLibrary';
 import { ProjectList } from './ProjectList';
 
-const IMPORT_BUTTON_PT = 64;
-const IMPORT_MARGIN_PT = 20;
+const IMPORT_BUTTON_PT = 56;
+const IMPORT_MARGIN_PT = 10;
 
 export function Library() {
   const palette = usePalette();
@@ -51,9 +51,9 @@ export function Library() {
               <EmptyLibrary />
             </>
           ) : (
-            <ProjectList {...content} clearancePt={bottomPt + IMPORT_BUTTON_PT + 16} />
+            <ProjectList {...content} />
           )}
-          <View style={[count > 0 && styles.floating, styles.foot, { paddingBottom: bottomPt }]}>
+          <View style={[count > 0 && styles.underList, styles.foot, { paddingBottom: bottomPt }]}>
             {failure && (
               <ErrorBanner
                 message={failure.message}
@@ -81,8 +81,12 @@ export function Library() {
 
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
-    foot: { gap: 16, paddingHorizontal: 16, pointerEvents: 'box-none' },
-    floating: { position: 'absolute', left: 0, right: 0, bottom: 0 },
+    foot: { gap: IMPORT_MARGIN_PT, paddingHorizontal: 16 },
+    underList: {
+      paddingTop: IMPORT_MARGIN_PT,
+      borderTopWidth: StyleSheet.hairlineWidth,
+      borderTopColor: palette.hairline,
+    },
     importButton: {
       width: IMPORT_BUTTON_PT,
       height: IMPORT_BUTTON_PT,
@@ -90,6 +94,5 @@ const makeStyles = (palette: Palette) =>
       alignItems: 'center',
       borderRadius: IMPORT_BUTTON_PT / 2,
       backgroundColor: palette.accentFill,
-      boxShadow: `0 0 0 4px ${palette.background}, ${SHADOW.floating}`,
     },
   });

@@ -14,11 +14,6 @@ import { ProjectPrompt, type Prompt } from './ProjectPrompt';
 import { ProjectRow } from './ProjectRow';
 import { UnreadableRow } from './UnreadableRow';
 
-interface Props extends TitledContent {
-  /** Room under the last row for what floats over the list. */
-  clearancePt: number;
-}
-
 /** A record, or the ID of one that could not be read. */
 type Entry = ProjectRecord | string;
 
@@ -34,7 +29,7 @@ function rememberPlace(firstVisibleIndex: number, topId: string) {
   Object.assign(lastPlace, { firstVisibleIndex, topId });
 }
 
-export function ProjectList({ largeTitle, onScroll, clearancePt }: Props) {
+export function ProjectList({ largeTitle, onScroll }: TitledContent) {
   const records = useStore(libraryStore, (library) => library.records);
   const unreadableIds = useStore(libraryStore, (library) => library.unreadableIds);
   const entries = useMemo<Entry[]>(
@@ -82,7 +77,6 @@ export function ProjectList({ largeTitle, onScroll, clearancePt }: Props) {
           getItemType={(entry) => typeof entry}
           renderItem={renderEntry}
           ListHeaderComponent={largeTitle}
-          contentContainerStyle={{ paddingBottom: clearancePt }}
           maintainVisibleContentPosition={{ disabled: true }}
           keyboardShouldPersistTaps="handled"
           onLoad={returnToPlace}

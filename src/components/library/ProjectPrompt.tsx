@@ -1,5 +1,11 @@
+import { useStore } from 'zustand';
+
+import { latestExportWithFile } from '@/actions/export';
+import { shareExport } from '@/actions/save';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { showErrorToast } from '@/components/shared/toast';
 import { historyHref, openFromLibrary } from '@/components/shell/navigation';
+import { libraryStore } from '@/storage/library';
 
 import { DeleteProjectDialog } from './DeleteProjectDialog';
 import { RenameDialog } from './RenameDialog';
@@ -11,6 +17,15 @@ export function ProjectPrompt(props: { prompt: Prompt; onChange: (next: Prompt |
   const { projectId, kind, anchor } = props.prompt;
   const ask = (next: Prompt['kind']) => () => props.onChange({ projectId, kind: next });
   const shown = { visible: true, onClose: () => props.onChange(null) };
+  const exportId = useStore(
+    libraryStore,
+    ({ records }) => records[projectId] && latestExportWithFile(records[projectId])?.id,
+  );
+  const shareItem = (id: string) => ({
+    title: 'Share latest export',
+    icon: 'share' as const,
+    onPress: () => void shareExport(projectId, id).catch(showErrorToast),
+  });
 
   if (kind === 'rename') return <RenameDialog projectId={projectId} {...shown} />;
   if (kind === 'delete') return <DeleteProjectDialog projectId={projectId} {...shown} />;
@@ -19,6 +34,7 @@ export function ProjectPrompt(props: { prompt: Prompt; onChange: (next: Prompt |
       {...shown}
       anchor={anchor}
       items={[
+        ...(exportId ? [shareItem(exportId)] : []),
         { title: 'Rename', icon: 'rename', onPress: ask('rename') },
         {
           title: 'Export history',

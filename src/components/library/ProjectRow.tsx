@@ -13,9 +13,9 @@ import { useMenuOnHold } from '@/components/shared/useMenuOnHold';
 import { openFromLibrary } from '@/components/shell/navigation';
 import type { ProjectRecord } from '@/storage/schema';
 import { TOUCH_PT, usePalette, useThemedSheet, useTextScale, type Palette } from '@/theme';
-import { formatMs, shownTimes } from '@/trim/timeText';
 
 import { MiniWaveform } from './MiniWaveform';
+import { exportState, lengthText, stageWord } from './projectSummary';
 
 interface Props {
   record: ProjectRecord;
@@ -25,13 +25,6 @@ interface Props {
   onMenu: (projectId: string, anchor: MenuAnchor) => void;
 }
 
-const STAGE_WORDS = {
-  prepare: 'Prepare',
-  review: 'Review',
-  repair: 'Repair',
-  exported: 'Exported',
-};
-const NO_EXPORT = 'No export';
 const PADDING_PT = 16;
 const PROGRESS_COLUMN_PT = 92;
 
@@ -42,14 +35,10 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const menuButton = useRef<View>(null);
 
   const { project, source, clips } = record;
-  const stage = STAGE_WORDS[project.stage];
-  const status = record.exports.at(-1)?.status;
-  const facts = [
-    dateText(project.createdAt),
-    containerLabel(source.container),
-    formatMs(shownTimes(clips[0].edit.cut, source.sampleRate).lengthMs),
-  ];
-  const statusWord = status ? EXPORT_STATUS_LOOKS[status].word : NO_EXPORT;
+  const stage = stageWord(record);
+  const state = exportState(record);
+  const facts = [dateText(project.createdAt), containerLabel(source.container), lengthText(record)];
+  const statusWord = 'status' in state ? EXPORT_STATUS_LOOKS[state.status].word : state.note;
 
   const showMenuAtButton = () =>
     menuButton.current?.measureInWindow((x, y, width, height) =>
@@ -61,7 +50,6 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
     <View style={[styles.row, isOpen && styles.open]}>
       <Touchable
         label={[project.name, ...facts, stage, statusWord].join(', ')}
-        // Opening it again would lose its undo history.
         onPress={() => !isOpen && openFromLibrary(stageHref(project.id, 'prepare'))}
         {...holdProps}
         testID="project-row"
@@ -78,19 +66,19 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
         <View style={styles.lowerLine}>
           <MiniWaveform
             outline={source.outline}
-            startFraction={clips[0].edit.cut.startFrame / source.frameCount}
-            endFraction={clips[0].edit.cut.endFrame / source.frameCount}
+            frameCount={source.frameCount}
+            edits={clips.map(({ edit }) => edit)}
             widthPt={widthPt - 2 * PADDING_PT - PROGRESS_COLUMN_PT * textScale}
             heightPt={38}
             gripPt={4}
           />
           <View style={styles.progress}>
             <Text variant="pill">{stage}</Text>
-            {status ? (
-              <ExportStatusMark status={status} />
+            {'status' in state ? (
+              <ExportStatusMark status={state.status} />
             ) : (
               <Text variant="caption" color="secondaryText">
-                {NO_EXPORT}
+                {state.note}
               </Text>
             )}
           </View>

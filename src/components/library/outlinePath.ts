@@ -1,9 +1,10 @@
 import { clamp } from '@/trim/clamp';
+import type { FrameSpan } from '@/trim/types';
 
 const BAR_PITCH_PT = 3;
 const OUTLINE_MAX = 99;
 
-/** The highest point in a stretch, or a point on the slope where the stretch is narrower than one. */
+/** The highest point under a bar, or a point on the slope where the bar is narrower than one. */
 function heightOver(outline: readonly number[], fromFraction: number, toFraction: number): number {
   const [from, to] = [fromFraction * outline.length, toFraction * outline.length];
   if (to - from >= 1 || outline.length === 0) {
@@ -16,12 +17,13 @@ function heightOver(outline: readonly number[], fromFraction: number, toFraction
 
 /**
  * Upright strokes for a stored outline, stretched or squeezed to a box, as two SVG paths: the bars
- * inside the cut and those outside it. The path's x runs from 0 to `widthPt`.
+ * that are kept and those that are not. The path's x runs from 0 to `widthPt`.
  */
 export function outlinePaths(
   outline: readonly number[],
   box: { widthPt: number; heightPt: number },
-  cut: { startFraction: number; endFraction: number },
+  keptSpans: readonly FrameSpan[],
+  frameCount: number,
 ): { kept: string; dropped: string } {
   const barCount = Math.floor(box.widthPt / BAR_PITCH_PT);
   const paths = { kept: '', dropped: '' };
@@ -29,9 +31,23 @@ export function outlinePaths(
     const level = heightOver(outline, bar / barCount, (bar + 1) / barCount) / OUTLINE_MAX;
     const lengthPt = Math.max(0.1, level * box.heightPt);
     const fraction = (bar + 0.5) / barCount;
-    const side = fraction >= cut.startFraction && fraction <= cut.endFraction ? 'kept' : 'dropped';
+    const frame = fraction * frameCount;
+    const isKept = keptSpans.some((span) => frame >= span.startFrame && frame <= span.endFrame);
+    const side = isKept ? 'kept' : 'dropped';
     const x = (fraction * box.widthPt).toFixed(1);
     paths[side] += `M${x} ${(-lengthPt / 2).toFixed(1)}v${lengthPt.toFixed(1)}`;
   }
   return paths;
+}
+
+/** Spans in the order of their starts, with those too near to be drawn apart made into one. */
+export function joinNear(spans: readonly FrameSpan[], gapFrames: number): FrameSpan[] {
+  const joined: { startFrame: number; endFrame: number }[] = [];
+  for (const { startFrame, endFrame } of spans) {
+    const last = joined.at(-1);
+    if (last && startFrame - last.endFrame < gapFrames)
+      last.endFrame = Math.max(last.endFrame, endFrame);
+    else joined.push({ startFrame, endFrame });
+  }
+  return joined;
 }

@@ -1,0 +1,47 @@
+/** What the Library's row says of a project. */
+import { exportStanding, isOfClip } from '@/actions/export';
+import { formatCount } from '@/audio/numberText';
+import { hasFile } from '@/storage/records';
+import type { ExportRecord, ProjectRecord } from '@/storage/schema';
+import { spliceOf } from '@/trim/splice';
+import { formatMs, framesToMs, shownTimes } from '@/trim/timeText';
+
+const STAGE_WORDS = {
+  prepare: 'Prepare',
+  review: 'Review',
+  repair: 'Repair',
+  exported: 'Exported',
+};
+
+export const stageWord = ({ project, exports }: ProjectRecord) =>
+  project.stage === 'exported' && !exports.some(hasFile) ? 'Export' : STAGE_WORDS[project.stage];
+
+/** The length that is kept, of all the clips together. */
+export function lengthText({ clips, source: { sampleRate } }: ProjectRecord): string {
+  let keptMs = 0;
+  for (const { edit } of clips) {
+    const { spans, frameCount } = spliceOf(edit.cut, edit.removed);
+    // A clip in one piece reads as the editor's Length does.
+    keptMs +=
+      spans.length === 1
+        ? shownTimes(spans[0], sampleRate).lengthMs
+        : framesToMs(frameCount, sampleRate);
+  }
+  return (clips.length > 1 ? `${formatCount(clips.length, 'clip')}, ` : '') + formatMs(keptMs);
+}
+
+/** The last export's status, or a note where that would not be true of the clips as they stand. */
+export function exportState(
+  record: ProjectRecord,
+): { status: ExportRecord['status'] } | { note: string } {
+  const { clips, exports, source } = record;
+  const last = exports.at(-1);
+  if (!last) return { note: 'No export' };
+  if (!hasFile(last)) return { status: last.status };
+  const currentCount = clips.filter((clip) => exportStanding(record, clip) === 'current').length;
+  if (currentCount === 0) return { note: 'Edited since' };
+  if (currentCount < clips.length) return { note: `${currentCount} of ${clips.length} clips` };
+  const saved = exports.filter(({ status }) => status === 'saved');
+  const allSaved = clips.every((clip) => saved.some((file) => isOfClip(file, clip, source)));
+  return { status: allSaved ? last.status : 'verified' };
+}
