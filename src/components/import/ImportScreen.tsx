@@ -8,7 +8,7 @@ import { Button } from '@/components/shared/Button';
 import { DialogBox } from '@/components/shared/DialogBox';
 import { ProgressBar } from '@/components/shared/ProgressBar';
 import { Text } from '@/components/shared/Text';
-import { goBack, openFromLibrary } from '@/components/shell/navigation';
+import { goBack, openFromLibrary, showLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
 
 import { TrackQuestion } from './TrackQuestion';
@@ -37,6 +37,7 @@ export function ImportScreen() {
     if (!isOver) return;
     const record = projectId && libraryStore.getState().records[projectId];
     if (record) openFromLibrary(stageHref(record.project.id, 'prepare'));
+    else if (importStore.getState().phase === 'failed') showLibrary();
     else goBack();
   }, [isOver, projectId]);
 

@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import { useStore } from 'zustand';
 
 import { importStore } from '@/actions/import';
+import { showLibrary } from '@/components/shell/navigation';
 
 /** Opens the modal once a file has been picked, so a cancelled picker changes nothing on screen. */
 export function useOpenImportScreen(): void {
@@ -10,4 +11,10 @@ export function useOpenImportScreen(): void {
   useEffect(() => {
     if (underway) router.navigate('/import');
   }, [underway]);
+
+  // A file from another app can come over any screen, and the Library is what shows a failure.
+  const failure = useStore(importStore, (state) => (state.phase === 'failed' ? state : null));
+  useEffect(() => {
+    if (failure) showLibrary();
+  }, [failure]);
 }

@@ -37,7 +37,7 @@ export function SettingsScreen() {
               />
               <Row
                 title="No permissions are requested"
-                subtitle="No microphone, network, storage, media or advertising permission. The app sees only the files and folders that you pick."
+                subtitle="No microphone, network, storage, media or advertising permission. The app sees only the files and folders that you pick or send to it."
               />
             </Group>
             <DeleteAllData />

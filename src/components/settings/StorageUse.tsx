@@ -10,20 +10,34 @@ import { libraryStore } from '@/storage/library';
 
 type Usage = Awaited<ReturnType<typeof measureStorage>>;
 
+/** Previews grow while a recording is still being read. */
+const MEASURE_AGAIN_MS = 1000;
+
 export function StorageUse() {
-  const library = useStore(libraryStore);
+  const projectCount = useStore(libraryStore, ({ records }) => Object.keys(records).length);
   const [clearings, setClearings] = useState(0);
   const [usage, setUsage] = useState<Usage | 'Measuring…' | 'Unknown'>('Measuring…');
 
   useEffect(() => {
     let isLatest = true;
-    void measureStorage()
-      .catch(() => 'Unknown' as const)
-      .then((measured) => isLatest && setUsage(measured));
+    let timer: ReturnType<typeof setTimeout> | undefined;
+    async function measure() {
+      const startMs = performance.now();
+      const measured = await measureStorage().catch(() => 'Unknown' as const);
+      if (!isLatest) return;
+      setUsage(measured);
+      // A large library takes longer to measure, and is measured less often.
+      timer = setTimeout(
+        () => void measure(),
+        MEASURE_AGAIN_MS + 4 * (performance.now() - startMs),
+      );
+    }
+    void measure();
     return () => {
       isLatest = false;
+      clearTimeout(timer);
     };
-  }, [library, clearings]);
+  }, [projectCount, clearings]);
 
   const clear = () =>
     clearCachedPreviews()

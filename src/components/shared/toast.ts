@@ -1,9 +1,11 @@
-import { AccessibilityInfo } from 'react-native';
+import { AccessibilityInfo, Dimensions } from 'react-native';
 import Toast from 'react-native-root-toast';
 
 import { describeError } from '@/audio/errors';
 import { textStyles } from '@/theme';
 import { darkPalette } from '@/theme/palette';
+
+const BAR_BUTTON_ROOM_PT = 68;
 
 let showing: ReturnType<typeof Toast.show> | undefined;
 
@@ -20,7 +22,9 @@ export function showToast(text: string, durationMs: number = Toast.durations.SHO
     textColor: darkPalette.text,
     textStyle: textStyles.subtitle,
     containerStyle: {
-      marginHorizontal: 68,
+      // Not margins, which would take the taps meant for the buttons beside it.
+      maxWidth: Dimensions.get('window').width - 2 * BAR_BUTTON_ROOM_PT,
+      marginHorizontal: 0,
       paddingHorizontal: 16,
       paddingVertical: 12,
       borderRadius: 21,
