@@ -99,7 +99,7 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
     const folder = chooseNewFolder();
     let wasAwake = false;
     device.beforeOperation = (name) => {
-      if (name !== 'write' || app.saveStore.getState()?.number !== 2) return;
+      if (name !== 'write' || app.saveStore.getState().running?.fileNumber !== 2) return;
       wasAwake = device.awakeTags.size > 0;
       app.cancelSave();
     };

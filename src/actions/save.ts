@@ -13,54 +13,28 @@ import { shareFile } from '@/platform/share';
 import { keyValueStore } from '@/platform/store';
 import { copyBytes, sameBytes, startsWithBytes } from '@/storage/bytes';
 import { FOLDER_KEY, SAVING_KEY } from '@/storage/keys';
-import { findExport, findRecord, updateRecord } from '@/storage/library';
+import { findRecord, updateRecord } from '@/storage/library';
 import { parseStored } from '@/storage/load';
 import { reading } from '@/storage/privateFolder';
-import { hasFile, withExportChanged } from '@/storage/records';
+import { withExportChanged } from '@/storage/records';
 import { type ExportRecord, savingSchema } from '@/storage/schema';
 
 import { exportFileName } from './export/names';
 import { throttled } from './progress';
 import { runTask } from './tasks';
+import { exportWithFile, notVerified, verifiedExport, withVerifiedFile } from './verifiedFile';
 
 export { canChooseFolder } from '@/platform/pickers/folder';
 
 const mimeTypeOf = ({ format }: ExportRecord) => FORMATS[format].mimeType;
 
-const nameOf = (made: ExportRecord) => exportFileName(findRecord(made.projectId)!, made);
-
-const lostCopy = () =>
-  new Fault('missing-file', "This export's file is missing or damaged. Export it again.");
-
-const notVerified = () =>
-  new Fault('missing-file', 'Only a verified export can be saved or shared');
-
-function exportWithFile(projectId: string, exportId: string): ExportRecord | null {
-  const record = findExport(projectId, exportId);
-  return record && hasFile(record) ? record : null;
-}
-
-function verifiedExport(projectId: string, exportId: string): ExportRecord {
-  const record = exportWithFile(projectId, exportId);
-  if (!record) throw notVerified();
-  return record;
-}
-
-async function withVerifiedFile<T>(made: ExportRecord, work: (bytes: ByteSource) => Promise<T>) {
-  try {
-    return await reading(made.privateUri, (file) => {
-      if (file.sizeBytes !== made.sizeBytes) throw lostCopy();
-      return work(file);
-    });
-  } catch (error) {
-    throw error instanceof Fault && error.code === 'missing-file' ? lostCopy() : error;
-  }
-}
+const nameOf = (exported: ExportRecord) =>
+  exportFileName(findRecord(exported.projectId)!, exported);
 
 /** Lets the next launch find the file, should the app be killed while it is half written. */
-async function noteSaving(file: UserFile, made: ExportRecord) {
+async function noteSaving(file: UserFile, exported: ExportRecord) {
   if (file.location === null) return;
-  const saving = { location: file.location, privateUri: made.privateUri };
+  const saving = { location: file.location, privateUri: exported.privateUri };
   await keyValueStore.set(SAVING_KEY, JSON.stringify(saving)).catch(() => {});
 }
 
@@ -69,15 +43,15 @@ const forgetSaving = () => keyValueStore.remove([SAVING_KEY]).catch(() => {});
 /** Writing is the first half of the progress, and reading back the second. */
 async function copyInto(
   folder: UserFolder,
-  made: ExportRecord,
+  exported: ExportRecord,
   bytes: ByteSource,
   job: Job,
   onProgress: (fraction: number) => void,
 ) {
-  const name = numberedFileName(nameOf(made), await folder.names());
-  const file = await folder.create(name, mimeTypeOf(made), job);
+  const name = numberedFileName(nameOf(exported), await folder.names());
+  const file = await folder.create(name, mimeTypeOf(exported), job);
   try {
-    await noteSaving(file, made);
+    await noteSaving(file, exported);
     await copyBytes(
       bytes,
       (_, chunk) => file.append(chunk),
@@ -169,7 +143,7 @@ async function askForFolder(): Promise<UserFolder | null> {
 async function saveOne(folder: UserFolder, saving: Saving, index: number) {
   const { projectId, exportIds } = saving;
   const exportId = exportIds[index];
-  const made = verifiedExport(projectId, exportId);
+  const exported = verifiedExport(projectId, exportId);
   const job = (saving.job = scheduler.createJob('export'));
   const report = (fraction: number) =>
     saveStore.setState({
@@ -177,7 +151,9 @@ async function saveOne(folder: UserFolder, saving: Saving, index: number) {
     });
   report(0);
   const savedName = await runTask({ projectId, exportId, job }, () =>
-    withVerifiedFile(made, (bytes) => copyInto(folder, made, bytes, job, throttled(report))),
+    withVerifiedFile(exported, (bytes) =>
+      copyInto(folder, exported, bytes, job, throttled(report)),
+    ),
   );
   await updateRecord(projectId, withExportChanged(exportId, { status: 'saved', savedName }));
 }
@@ -236,11 +212,11 @@ let sharing = false;
 /** Throws a `Fault`. The status stays as it is, since a share sheet cannot report success. */
 export async function shareExport(projectId: string, exportId: string): Promise<void> {
   if (sharing) return;
-  const made = verifiedExport(projectId, exportId);
+  const exported = verifiedExport(projectId, exportId);
   sharing = true;
   try {
-    await withVerifiedFile(made, async () => {});
-    await shareFile(made.privateUri, nameOf(made), mimeTypeOf(made));
+    await withVerifiedFile(exported, async () => {});
+    await shareFile(exported.privateUri, nameOf(exported), mimeTypeOf(exported));
   } catch (error) {
     throw error instanceof Fault
       ? error
