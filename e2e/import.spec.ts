@@ -127,6 +127,26 @@ test('the same audio under another name opens its project, or is imported again'
   expect(await filesIn(page, 'sources')).toHaveLength(2);
 });
 
+test('files dropped on the page are imported, also over an open editor', async ({ page }) => {
+  const devtools = await page.context().newCDPSession(page);
+  async function drop(...files: string[]) {
+    const data = { items: [], files, dragOperationsMask: 1 };
+    for (const type of ['dragEnter', 'dragOver', 'drop'] as const) {
+      await devtools.send('Input.dispatchDragEvent', { type, x: 200, y: 300, data });
+    }
+  }
+  const tone = (seconds: number) => makeAudio(`${seconds} s.wav`, `sine=d=${seconds}`);
+  await page.goto('/');
+  await expect(page.getByText('No projects yet')).toBeVisible();
+  await drop(tone(1));
+  await expect(page.getByTestId('detail-duration')).toHaveText('00:01.000');
+  await drop(tone(2), tone(3));
+  await expect(page.getByTestId('detail-duration')).toHaveText('00:03.000');
+  await drop(fileHolding('notes.txt', 'Not a recording.'));
+  await expect(page.getByTestId('import-error')).toHaveText(UNDECODABLE);
+  await expect(page.getByTestId('project-row')).toHaveText([/^3 s/, /^2 s/, /^1 s/]);
+});
+
 test('double taps make one project, and open one editor', async ({ page }) => {
   const tapTwice = (element: HTMLElement) => [element.click(), element.click()];
   await page.goto('/');

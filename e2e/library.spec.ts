@@ -1,5 +1,4 @@
-import type { Page } from '@playwright/test';
-
+import { digestOf } from '../test/reference';
 import { importFile, waitForWaveform } from './support/app';
 import { makeAudio, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
@@ -8,40 +7,12 @@ import {
   chooseFromMenu,
   closeEditor,
   deleteFromMenu,
+  multiplyProject,
   openSample,
-  storedRecords,
 } from './support/library';
+import { exportFile } from './support/stages';
 import { filesIn } from './support/storage';
 import { storedTexts, storeTexts } from './support/store';
-
-/** Stores copies of the one project, older and older, and reloads. The first few get its audio. */
-async function multiplyProject(page: Page, count: number, withAudio = 0) {
-  await expect.poll(async () => (await storedRecords(page))[0].source.outline).not.toEqual([]);
-  const [record] = await storedRecords(page);
-  const copies = await page.evaluate(
-    async ({ record, count, withAudio }) => {
-      const texts: Record<string, string> = {};
-      const [[, root]] = await Array.fromAsync<any>(await navigator.storage.getDirectory());
-      const sources = await root.getDirectoryHandle('sources');
-      const audio = await (await sources.getFileHandle(record.project.id)).getFile();
-      for (let number = 1; number < count; number++) {
-        const id = crypto.randomUUID();
-        const copy = JSON.parse(JSON.stringify(record).replaceAll(record.project.id, id));
-        copy.project.name = `Take ${number}`;
-        copy.project.createdAt = new Date(Date.UTC(2020, 0, 1, -number)).toISOString();
-        copy.source.sha256 = String(number).padStart(64, '0');
-        texts[`project:${id}`] = JSON.stringify(copy);
-        if (number > withAudio) continue;
-        const file = await sources.getFileHandle(id, { create: true });
-        await audio.stream().pipeTo(await file.createWritable());
-      }
-      return texts;
-    },
-    { record, count, withAudio },
-  );
-  await storeTexts(page, copies);
-  await page.reload();
-}
 
 test('a long press renames, within 1 to 80 characters, and a name stays text', async ({ page }) => {
   await openSample(page);
@@ -58,7 +29,7 @@ test('a long press renames, within 1 to 80 characters, and a name stays text', a
   for (const refused of ['   ', 'x'.repeat(81)]) {
     await field.fill(refused);
     await button(page, 'Save').click();
-    await expect(page.getByRole('alert')).toHaveText('Use 1 to 80 characters');
+    await expect(page.getByRole('dialog').getByRole('alert')).toHaveText('Use 1 to 80 characters');
     await expect(field).toHaveValue(refused);
   }
   await field.fill('  <b>Émile</b> / 会議 🎙 ');
@@ -66,6 +37,15 @@ test('a long press renames, within 1 to 80 characters, and a name stays text', a
   await expect(page.getByRole('dialog')).toHaveCount(0);
   await page.reload();
   await expect(page.getByTestId('project-row')).toContainText('<b>Émile</b> / 会議 🎙');
+});
+
+test("a project's menu shares its latest export", async ({ page }) => {
+  await importFile(page, makeTone());
+  const exported = digestOf(await exportFile(page));
+  await closeEditor(page);
+  const download = page.waitForEvent('download');
+  await chooseFromMenu(page, 'Share latest export');
+  expect(digestOf(await (await download).path())).toBe(exported);
 });
 
 test('an unreadable record hides no other, and keeps its audio until deleted', async ({ page }) => {
@@ -93,6 +73,11 @@ test('1,000 projects draw only the rows in view, and the list keeps its place', 
   await closeEditor(page);
   await multiplyProject(page, 1000);
   await expect(page.getByText('1,000 projects')).toBeVisible();
+
+  const plus = (await page.getByTestId('import-audio').boundingBox())!;
+  const coversRow = ({ x, y }: typeof plus) =>
+    document.elementsFromPoint(x, y).some((under) => under.matches('[data-testid=project-row]'));
+  expect(await page.evaluate(coversRow, plus)).toBe(false);
 
   const last = page.getByTestId('project-row').filter({ hasText: 'Take 999' });
   await page.mouse.move(190, 400);

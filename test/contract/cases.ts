@@ -100,6 +100,20 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     });
   },
 
+  // The store's first use, since Chromium remembers for a while how much room it has.
+  async 'a full store rejects, and keeps the earlier value'(host) {
+    await host.limitSpace(20 * 2 ** 20);
+    await keyValueStore.set('a', 'earlier');
+    // A browser compresses what it stores.
+    const noise = Array.from({ length: 4000 }, newId).join('').repeat(200);
+    const error = await keyValueStore.set('a', noise).catch(String);
+    same(
+      [/quota|full/i.test(String(error)), (await keyValueStore.get('a')) === 'earlier'],
+      [true, true],
+    );
+    await keyValueStore.remove(['a']);
+  },
+
   async 'the store keeps text as it is, by key'() {
     await keyValueStore.set('a', '"🎙"\n');
     await keyValueStore.set('b', '');
@@ -196,16 +210,4 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     same(await failureOf(writing('big', (file) => file.write(0, megabytes(1)))), 'none');
   },
 
-  async 'a full store rejects, and keeps the earlier value'(host) {
-    await host.limitSpace(20 * 2 ** 20);
-    await keyValueStore.set('a', 'earlier');
-    // A browser compresses what it stores.
-    const noise = Array.from({ length: 4000 }, newId).join('').repeat(200);
-    const error = await keyValueStore.set('a', noise).catch(String);
-    same(
-      [/quota|full/i.test(String(error)), (await keyValueStore.get('a')) === 'earlier'],
-      [true, true],
-    );
-    await keyValueStore.remove(['a']);
-  },
 };

@@ -1,6 +1,8 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { useState } from 'react';
 import { Modal, Platform } from 'react-native';
 
+import { Button } from '@/components/shared/Button';
 import { ConfirmDialog } from '@/components/shared/ConfirmDialog';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 
@@ -24,6 +26,33 @@ test('a confirmed action runs once, and on iOS only after its dialog has gone', 
     act(() => void onDismiss());
   }
   expect(calls).toEqual(['close', 'confirm']);
+});
+
+test('a dialog that a tap has just opened is shielded from a second tap, for a moment', async () => {
+  function Deleting() {
+    const [asking, setAsking] = useState(false);
+    const dialog = {
+      title: 'Sure?',
+      message: '',
+      confirmTitle: 'Yes',
+      onConfirm() {},
+      onClose() {},
+    };
+    return (
+      <>
+        <Button title="Delete" onPress={() => setAsking(true)} />
+        <ConfirmDialog visible={asking} {...dialog} />
+      </>
+    );
+  }
+  render(<Deleting />);
+  const box = { left: 0, right: 90, top: 0, bottom: 44 };
+  fireEvent.press(screen.getByLabelText('Delete'), {
+    nativeEvent: { pageX: 20, pageY: 20 },
+    currentTarget: { isConnected: true, getBoundingClientRect: () => box },
+  });
+  expect(screen.getByTestId('tap-shield')).toHaveStyle({ position: 'absolute', top: 0, bottom: 0 });
+  await waitFor(() => expect(screen.queryAllByTestId('tap-shield').length).toBe(0));
 });
 
 test('a screen reader finds a slider by name, reads its value and steps it', () => {

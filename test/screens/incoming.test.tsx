@@ -1,0 +1,23 @@
+import { mkdirSync } from 'node:fs';
+import { join } from 'node:path';
+
+import { screen, waitFor } from '@testing-library/react-native';
+
+import { ffmpeg } from '@test/reference';
+import { device } from '@test/stand-ins/device';
+import { outsideUri } from '@test/stand-ins/expo-file-system';
+
+import { find, launchApp } from './app';
+
+test('a file that launches the app opens in the editor, and one refused later shows why', async () => {
+  const inbox = join(device.container, 'Documents/Inbox');
+  mkdirSync(inbox);
+  ffmpeg('-f', 'lavfi', '-i', 'sine=d=2', join(inbox, 'Memo.wav'));
+  device.launchUrl = outsideUri(join(inbox, 'Memo.wav'));
+  launchApp();
+  expect(await find('detail-duration')).toHaveTextContent(/00:02\.000/);
+
+  device.urlListeners.forEach((listener) => listener({ url: 'file:///elsewhere/a.wav' }));
+  expect(await find('import-error')).toHaveTextContent(/Only a file from another app/);
+  await waitFor(() => expect(screen.queryByTestId('start-field')).toBeNull());
+});
