@@ -53,7 +53,7 @@ export const exportRecordSchema = v.object({
   verification: v.array(
     v.object({
       id: v.picklist(['decodes', 'sampleRate', 'channels', 'duration', 'clipping', 'edges']),
-      passed: v.optional(v.literal(true)),
+      passed: v.boolean(),
       expected: v.string(),
       measured: v.string(),
     }),
