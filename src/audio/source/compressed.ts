@@ -15,9 +15,8 @@ import type { DamageListener, SourceEnvironment, SourceReader } from './types';
 import { createWindowReader, windowSpan } from './windowReader';
 
 /**
- * The timeline of a source that stores none. Format version 1 had the device decode a few files
- * whole, at a rate of its own and perhaps with the lead-in left on. Such a length is counted back
- * from the stream's end.
+ * The timeline of a source that stores none. If it is one piece, format version 1 had the device
+ * decode the file whole, at a rate and from a start of its own, so it is counted back from the end.
  */
 function timelineFromFile(
   found: Awaited<ReturnType<typeof openCache>>,
@@ -26,9 +25,7 @@ function timelineFromFile(
   if (found.pieces.length !== 1) return found.pieces;
   const [piece] = found.pieces;
   const streamFrames = Math.ceil((frameCount * piece.sampleRate) / sampleRate);
-  const isUntrimmed = Math.abs(streamFrames - piece.endFrame) > 1;
-  const streamFrame = isUntrimmed ? found.table.endFrame - streamFrames : piece.streamFrame;
-  return [{ ...piece, endFrame: frameCount, streamFrame }];
+  return [{ ...piece, endFrame: frameCount, streamFrame: found.table.endFrame - streamFrames }];
 }
 
 /** Reads a source through its cache, and builds that again whenever it turns out to be unusable. */
