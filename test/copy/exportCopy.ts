@@ -47,13 +47,13 @@ export async function exportCopy(
     .filter((item) => !item.passed)
     .map((item) => `${item.id}: ${item.measured}`);
   const run = (await reader.packetRun(span, freeJob)) as PacketRun;
-  const { packetCount } = await run.measure(span.startFrame, span.endFrame, freeJob);
+  const clipPackets = await run.measure(span.startFrame, span.endFrame, freeJob);
   return {
     bytes: file.contents(),
     extension: format.extension,
     forecast,
     failures,
-    liesInOnePacket: packetCount === 1,
+    clipPackets,
   };
 }
 

@@ -12,10 +12,10 @@ export { opusCopier } from './opus';
 export { COPY_REFUSALS } from './refusals';
 export type { Copier, Excerpt } from './types';
 
-/** Counted from the seek table, with no audio read. */
+/** The packets are counted from the seek table, and not read. */
 export async function copySizeBytes(copier: Copier, excerpt: Excerpt, job: Job): Promise<number> {
   const size = await excerpt.run.measure(excerpt.held.startFrame, excerpt.held.endFrame, job);
-  return size.byteCount + copier.overheadBytes(excerpt, size);
+  return size.byteCount + (await copier.overheadBytes(excerpt, size, job));
 }
 
 export async function writeCopy(

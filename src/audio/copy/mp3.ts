@@ -53,21 +53,22 @@ async function readReservoir({ run, held }: Excerpt, byteCount: number, job: Job
   return payload.subarray(Math.max(0, payload.length - byteCount));
 }
 
-/** The silent packets that go before `first`. */
-async function leadIn(excerpt: Excerpt, first: Uint8Array, job: Job): Promise<Uint8Array[]> {
+/** The excerpt's first packet, and the silent ones that go before it. */
+async function findOpening(excerpt: Excerpt, job: Job) {
+  const { run, held } = excerpt;
+  const [{ bytes: first }] = await run.read(held.startFrame, held.startFrame + 1, job);
   const { before } = hiddenFrames(excerpt);
   const reservoir = await readReservoir(excerpt, borrowedBytes(first, 0), job);
   // A player always skips its decoder's delay, so a clip at the very start needs room for that.
-  if (reservoir.length === 0 && before >= DECODER_DELAY_FRAMES) return [];
-  const maxCount = Math.floor((MAX_SKIPPED_FRAMES - before) / excerpt.run.format.framesPerPacket);
-  return carrierFrames(first, reservoir, maxCount);
+  if (reservoir.length === 0 && before >= DECODER_DELAY_FRAMES) return { first, silent: [] };
+  const maxCount = Math.floor((MAX_SKIPPED_FRAMES - before) / run.format.framesPerPacket);
+  return { first, silent: carrierFrames(first, reservoir, maxCount) };
 }
 
 async function openWriter(file: WritableFile, excerpt: Excerpt, job: Job): Promise<PacketWriter> {
   const { run, held } = excerpt;
   const { framesPerPacket } = run.format;
-  const [{ bytes: first }] = await run.read(held.startFrame, held.startFrame + 1, job);
-  const silent = await leadIn(excerpt, first, job);
+  const { first, silent } = await findOpening(excerpt, job);
   const hidden = hiddenFrames(excerpt);
   const stream = {
     packetCount: silent.length + lengthOf(held) / framesPerPacket,
@@ -105,7 +106,9 @@ export const mp3Copier: Copier = {
   codec: 'mp3',
   overlapFrames: () => OVERLAP_FRAMES,
   mend: withOrphansSilenced,
-  // The header and the lead-in are each about as large as a packet.
-  overheadBytes: (_, { packetCount, byteCount }) => Math.round((2 * byteCount) / packetCount),
+  async overheadBytes(excerpt, _, job) {
+    const { first, silent } = await findOpening(excerpt, job);
+    return concatBytes([emptyHeaderFrame(first), ...silent]).length;
+  },
   openWriter,
 };

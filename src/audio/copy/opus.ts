@@ -6,8 +6,8 @@ import { hiddenFrames, lengthOf } from './excerpt';
 import type { Copier } from './types';
 
 /**
- * A decoder's error halves every 20 ms. After the 80 ms that RFC 7845 asks for, a loud tone is still
- * wrong by a tenth of full scale; after this, by about one 16-bit step.
+ * A decoder's error halves every 20 ms or so. After the 80 ms that RFC 7845 asks for, loud music is
+ * still wrong by a tenth of full scale; after this, by about one 16-bit step.
  */
 const OVERLAP_SECONDS = 0.32;
 

@@ -34,6 +34,10 @@ export interface Copier {
   /** The run, with any packet mended that would make a player stumble in a copy. */
   mend?(run: PacketRun, job: Job): Promise<PacketRun>;
   /** About what the file takes beside its packets. */
-  overheadBytes(excerpt: Excerpt, size: { packetCount: number; byteCount: number }): number;
+  overheadBytes(
+    excerpt: Excerpt,
+    size: { packetCount: number; byteCount: number },
+    job: Job,
+  ): number | Promise<number>;
   openWriter(file: WritableFile, excerpt: Excerpt, job: Job): Promise<PacketWriter>;
 }
