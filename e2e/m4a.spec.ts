@@ -8,7 +8,7 @@ import { ffmpegDecode, SHARED_AUDIO_DIR, snrDb, worstError } from '../test/refer
 import { importFile, setSwitch } from './support/app';
 import { makeAudio, scratchPath } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { chooseRate, download, exportFile, openStage, runExport } from './support/stages';
+import { chooseRate, download, exportFile, openStage, exportClip } from './support/stages';
 
 async function expectExactM4a(page: Page, shape: Parameters<typeof writeMarkedWav>[1]) {
   const wavPath = scratchPath('marked.wav');
@@ -42,7 +42,7 @@ test('loud music is encoded with no burst', async ({ page }) => {
   const clip = ffmpegDecode(await exportFile(page, 'wav16')).samples;
   await page.getByTestId('format-m4a').click();
   await chooseRate(page, 'bitrate', 192);
-  await runExport(page);
+  await exportClip(page);
   expect(worstError(clip, ffmpegDecode(await download(page)).samples)).toBeLessThan(0.6);
 });
 
