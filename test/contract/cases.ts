@@ -209,5 +209,4 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
     await privateFiles.remove('big');
     same(await failureOf(writing('big', (file) => file.write(0, megabytes(1)))), 'none');
   },
-
 };
