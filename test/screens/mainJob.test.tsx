@@ -6,6 +6,7 @@ import { ffmpeg, ffmpegDecode } from '@test/reference';
 import { chooseNewFolder, device, filesUnder } from '@test/stand-ins/device';
 
 import { find, launchApp, press, typeTime } from './app';
+import { expectGripsClearOfBackGesture, expectTimeLeftToRight } from './waveform';
 
 function putToneOnPhone(name: string): string {
   const path = join(device.root, name);
@@ -27,6 +28,8 @@ test('every screen renders, and a recording is trimmed, verified and saved', asy
   await find('start-handle');
   await expectText('detail-sample-rate', /48000/);
   await expectText('detail-duration', /00:10\.000/);
+  await expectGripsClearOfBackGesture();
+  expectTimeLeftToRight();
 
   await typeTime('start', '2');
   await waitFor(() => expect(device.hapticCount).toBeGreaterThan(0));
