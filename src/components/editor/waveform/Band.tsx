@@ -90,7 +90,7 @@ export function Band({ heightPt }: { heightPt: number }) {
           <TilePath {...bars} part="allBars" stroke={palette.secondaryText} strokeOpacity={0.55} />
         </SpanMask>
       )}
-      <LookNotes {...look} />
+      <LookNotes {...look} heightPt={heightPt} />
     </>
   );
 }

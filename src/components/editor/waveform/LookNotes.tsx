@@ -10,6 +10,8 @@ import type { Look } from './barReads';
 import { INSET_PT } from './scene';
 
 const SIDES = ['Left', 'Right'];
+/** In a lower band, a channel's name would hide its sound. */
+const ROOMY_PT = 120;
 
 function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) {
   const styles = useThemedSheet(makeStyles);
@@ -29,7 +31,11 @@ function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) 
 }
 
 /** Names channels that are drawn apart. Past the opening screen, it says how levels are magnified. */
-export function LookNotes({ scale: { centre, reach }, silentSides }: Look) {
+export function LookNotes({
+  scale: { centre, reach },
+  silentSides,
+  heightPt,
+}: Look & { heightPt: number }) {
   const styles = useThemedSheet(makeStyles);
   const showsFigures = useEditorState(({ view }) => view.fineTune || view.stage !== 'prepare');
   const figures = [
@@ -41,7 +47,9 @@ export function LookNotes({ scale: { centre, reach }, silentSides }: Look) {
       <View>
         {silentSides?.map((silent, side) => (
           <View key={side} style={styles.lane}>
-            <Note parts={[SIDES[side], silent && 'silent']} testID="channel-note" />
+            {(silent || heightPt >= ROOMY_PT) && (
+              <Note parts={[SIDES[side], silent && 'silent']} testID="channel-note" />
+            )}
           </View>
         ))}
       </View>

@@ -1,58 +1,70 @@
-import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDerivedValue } from 'react-native-reanimated';
 
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { useThemedSheet, type Palette } from '@/theme';
-import { rulerTicks, type RulerTick } from '@/trim/ruler';
+import { clamp } from '@/trim/clamp';
+import { rulerTicks } from '@/trim/ruler';
+import { frameToX, framesPerPt, xToFrame, type TimeAxis } from '@/trim/viewport';
 
-import { axisOf, drawnX, useLiveScene } from './scene';
+import { INSET_PT, onPixel, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
+import { MOST_STRETCH } from './tile';
 
 export const RULER_PT = 24;
 const LABEL_PT = 96;
 const CHARACTER_PT = 6.5;
 
-const Tick = memo(function Tick({ frame, label }: RulerTick) {
-  const styles = useThemedSheet(makeStyles);
+/** The labels for one view. They move and stretch with a gesture until the next view is drawn. */
+function Labels({ axis }: { axis: TimeAxis }) {
   const { scene } = useLiveScene();
-  const halfPt = (label.length * CHARACTER_PT) / 2;
-  const leftX = useDerivedValue(() => {
-    const now = scene.get();
-    const x = drawnX(now, frame);
-    // Cut off by the screen's side, 29:30 would read as 9:30.
-    return x >= halfPt && x <= now.widthPt - halfPt ? x - LABEL_PT / 2 : -LABEL_PT;
-  });
+  const sampleRate = useEditorState((state) => state.source.sampleRate);
+  const moving = useEditorState((state) => state.view.gesture === 'view');
+  const [leftFrame, drawnFramesPerPt] = [xToFrame(axis, 0), framesPerPt(axis)];
+  const awayPt = 2 * MOST_STRETCH * axis.widthPt;
+  const leftX = useDerivedValue(() =>
+    onPixel(clamp(frameToX(scene.get(), leftFrame), -awayPt, awayPt)),
+  );
+  const stretch = useDerivedValue(() =>
+    Math.min(MOST_STRETCH, drawnFramesPerPt / framesPerPt(scene.get())),
+  );
   return (
-    <Shifted byPt={leftX} style={styles.tick}>
-      <View style={styles.line} />
-      <Text variant="toolLabel" color="secondaryText" maxFontSizeMultiplier={1.3}>
-        {label}
-      </Text>
+    <Shifted byPt={leftX} stretch={stretch} style={StyleSheet.absoluteFill}>
+      {rulerTicks(axis, sampleRate, CHARACTER_PT).map(({ frame, label }) => {
+        const x = frameToX(axis, frame);
+        // Cut off by the screen's side, 29:30 would read as 9:30.
+        const whole = Math.min(x, axis.widthPt - x) >= (label.length * CHARACTER_PT) / 2;
+        return (
+          (whole || moving) && (
+            <Text
+              key={frame}
+              variant="toolLabel"
+              color="secondaryText"
+              maxFontSizeMultiplier={1.3}
+              style={[styles.label, { left: x - LABEL_PT / 2 }]}
+            >
+              {label}
+            </Text>
+          )
+        );
+      })}
     </Shifted>
   );
-});
+}
 
 export function Ruler() {
-  const styles = useThemedSheet(makeStyles);
   const { widthPt } = useLiveScene();
-  // As text, so that a pan renders again only when a tick comes or goes.
-  const ticksJson = useEditorState((state) =>
-    JSON.stringify(rulerTicks(axisOf(state, widthPt), state.source.sampleRate, CHARACTER_PT)),
-  );
+  const view = useEditorState((state) => state.view.viewport);
+  const axis = { view, widthPt, insetPt: INSET_PT };
   return (
-    <View aria-hidden style={styles.ruler}>
-      {(JSON.parse(ticksJson) as RulerTick[]).map((tick) => (
-        <Tick key={tick.frame} {...tick} />
-      ))}
+    <View aria-hidden style={styles.ruler} testID="ruler">
+      {/* Made anew, so that a phone shows the new labels and their place in the same frame. */}
+      <Labels key={`${view.startFrame} ${framesPerPt(axis)}`} axis={axis} />
     </View>
   );
 }
 
-const makeStyles = (palette: Palette) =>
-  StyleSheet.create({
-    ruler: { height: RULER_PT, pointerEvents: 'none' },
-    tick: { position: 'absolute', left: 0, width: LABEL_PT, alignItems: 'center', gap: 2 },
-    line: { width: 1, height: 4, backgroundColor: palette.hairline },
-  });
+const styles = StyleSheet.create({
+  ruler: { height: RULER_PT, pointerEvents: 'none' },
+  label: { position: 'absolute', top: 5, width: LABEL_PT, textAlign: 'center' },
+});

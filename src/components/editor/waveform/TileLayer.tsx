@@ -8,10 +8,7 @@ import { frameToX, framesPerPt } from '@/trim/viewport';
 
 import { onPixel, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
-import { BAR_PITCH_PT, tileBarCount, type Tile } from './tile';
-
-/** A tile that would need more than this is hidden until the next one is drawn. */
-const MOST_STRETCH = 8;
+import { BAR_PITCH_PT, MOST_STRETCH, tileBarCount, type Tile } from './tile';
 
 interface Props {
   tile: SharedValue<Tile>;

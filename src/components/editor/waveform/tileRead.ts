@@ -34,7 +34,7 @@ export function tileRead(
   const readBars = createBarReader({ splitsChannels: true });
   let lastPlace: TilePlace = NO_TILE;
   const placeFor = (state: EditorState) =>
-    (lastPlace = placeTile(axisOf(state, widthPt), lastPlace, state.view.gesture === 'view'));
+    (lastPlace = placeTile(axisOf(state, widthPt), lastPlace));
 
   let last: { clipId: string; plan: RenderPlan | null } | null = null;
   /** While a clip's next plan is awaited its last one stays, or the bars would flicker. */

@@ -8,12 +8,15 @@ import type { FrameSpan } from '@/trim/types';
 import { framesPerPt, xToFrame } from '@/trim/viewport';
 
 import { THINNEST_SHADE_PT } from './markPaths';
+import { outrunsTile } from './tile';
 
 /** A mark can be far thinner than a finger. */
 const MARK_REACH_PT = 10;
 const GRIP_TAP_REACH_PT = 4;
 /** The grips follow a finger on every frame. Digits need less, and cost a render each time. */
 const READOUT_REST_MS = 100;
+/** A pan or a pinch moves what is drawn already, for as long as that serves. */
+const VIEW_REST_MS = 300;
 
 /** The index of the nearest span within reach, or −1. */
 function nearest(spans: readonly FrameSpan[], distancePt: (span: FrameSpan) => number): number {
@@ -43,11 +46,12 @@ export function touchListeners(editor: Editor) {
   }
 
   let timer: ReturnType<typeof setTimeout> | undefined;
+  let hurried = false;
   let newest: Parameters<typeof apply>;
 
   /** Of the moves that come during a rest, only the newest is applied. */
   function drag(...move: Parameters<typeof apply>) {
-    const [target, , , released] = move;
+    const [target, scene, , released] = move;
     newest = move;
     if (released) {
       clearTimeout(timer);
@@ -55,11 +59,19 @@ export function touchListeners(editor: Editor) {
       setTimeout(() => apply(...move));
       return;
     }
-    const restMs = editor.store.getState().view.gesture === target ? READOUT_REST_MS : 0;
-    timer ??= setTimeout(() => {
-      timer = undefined;
-      apply(...newest);
-    }, restMs);
+    const { gesture, viewport } = editor.store.getState().view;
+    const needsDrawing = gesture !== target || (target === 'view' && outrunsTile(scene, viewport));
+    if (timer && (hurried || !needsDrawing)) return;
+    clearTimeout(timer);
+    hurried = needsDrawing;
+    const restMs = target === 'view' ? VIEW_REST_MS : READOUT_REST_MS;
+    timer = setTimeout(
+      () => {
+        timer = undefined;
+        apply(...newest);
+      },
+      hurried ? 0 : restMs,
+    );
   }
 
   /** The removed part under a tap. One too thin to be shaded is tapped by its notch, at the top. */
