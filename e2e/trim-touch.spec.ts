@@ -244,10 +244,10 @@ test('a dragged edge shows its time and its snap by the finger, unless Fine tune
 
   await setFineTune(page, false);
   const grip = await centreOf(page, 'start-handle');
-  const finger = rightOf(grip, PT_PER_SECOND);
+  const finger = rightOf(grip, 50);
   await hand.press(grip);
   await hand.moveTo([finger]);
-  await expect(bubble).toHaveText(/^00:0(2\.99|3\.00)\dSnaps [+−]\d\.\d\d ms$/);
+  await expect(bubble).toHaveText(/^00:03\.57\dSnaps [+−]\d\.\d\d ms$/);
   const { x, y } = await centreOf(page, 'edge-bubble');
   expect(Math.hypot(x - finger.x, y - finger.y)).toBeLessThan(80);
   const foretold = (await page.getByTestId('edge-bubble-snap').textContent())!;
