@@ -46,11 +46,11 @@ async function readLook(audio: OpenAudio, plan: RenderPlan | null, job: Job): Pr
   const file = await survey(whole);
   const changesLevel = plan && (plan.levels.gain !== 1 || plan.levels.dcOffsets.some(Boolean));
   const { min, max } = changesLevel ? await survey(plan.edit.cut, { plan }) : file;
+  const isStereo = audio.reader.channels === 2 && !plan?.edit.repair.toMono;
   return {
     scale: readableScale(min, max),
     solid: isSolid(file.min, file.max),
-    silentSides:
-      audio.reader.channels === 2 ? unlikeSides(await heights(0), await heights(1)) : null,
+    silentSides: isStereo ? unlikeSides(await heights(0), await heights(1)) : null,
   };
 }
 
