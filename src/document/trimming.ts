@@ -4,7 +4,7 @@ import { EDGES, markEdge, placeEdge, shiftEdge, wholeCut, withoutPendingSnap } f
 import { nudgeReadout, typeReadout, type Readout } from '@/trim/readouts';
 import { snapReachFrames } from '@/trim/snap';
 import { spliceOf, toSourceFrame } from '@/trim/splice';
-import type { Cut, Edge } from '@/trim/types';
+import type { Cut, Edge, Timeline } from '@/trim/types';
 
 import {
   activeClipOf,
@@ -52,14 +52,26 @@ function heldToKeptSound(snapshot: Snapshot, cut: Cut, edge: Edge): Cut {
   return placeEdge(edit.cut, edge, frame, { timeline, snapToZero: false, lengthLocked });
 }
 
+const isNear = ({ sampleRate }: Timeline, frame: number, others: number[]) =>
+  others.some(
+    (other) => Math.abs(frame - other) < minCutFrames(sampleRate) + snapReachFrames(sampleRate),
+  );
+
+/** A start marked there is that of the next clip: moving this one to it would lose both its edges. */
+export function liesAfterClip(snapshot: Snapshot, frame: number): boolean {
+  const { timeline, lengthLocked } = framedRulesOf(snapshot);
+  const { endFrame } = framedCutOf(snapshot);
+  if (snapshot.part || lengthLocked) return false;
+  return frame > endFrame && !isNear(timeline, frame, [endFrame, timeline.frameCount]);
+}
+
 function marked(snapshot: Snapshot, edge: Edge, frame: number): Cut {
   const cut = framedCutOf(snapshot);
   const rules = framedRulesOf(snapshot);
-  const { sampleRate, frameCount } = snapshot.timeline;
+  const { frameCount } = snapshot.timeline;
   // A playhead rests on these when it was never placed, or when playback has ended.
   const restingFrames = edge === 'end' ? [0, cut.startFrame] : [frameCount, cut.endFrame];
-  const nearFrames = minCutFrames(sampleRate) + snapReachFrames(sampleRate);
-  if (!rules.lengthLocked && restingFrames.some((rest) => Math.abs(frame - rest) < nearFrames)) {
+  if (!rules.lengthLocked && isNear(snapshot.timeline, frame, restingFrames)) {
     const subject = snapshot.part ? 'cut' : 'clip';
     throw new Refusal(`First play, or tap the waveform, to where the ${subject} should ${edge}.`);
   }

@@ -1,3 +1,4 @@
+import { withNewClip } from '@/document/clips';
 import {
   cutOutCancelled,
   cutOutConfirmed,
@@ -7,13 +8,14 @@ import {
 } from '@/document/cutOuts';
 import { activeClipOf } from '@/document/snapshot';
 import { withGestureBegun, withGestureEnded, withStep } from '@/document/steps';
-import { trimmed, withWholeFile, type TrimAction } from '@/document/trimming';
+import { liesAfterClip, trimmed, withWholeFile, type TrimAction } from '@/document/trimming';
+import { newId } from '@/platform/ids';
 import { edgeFrame, MIN_CUT_MS, spanFrames } from '@/trim/bounds';
 import type { CutRules } from '@/trim/cut';
 import { readTypedTime } from '@/trim/parseTime';
 import { durationMs, READOUT_LABELS, readoutRange, type Readout } from '@/trim/readouts';
 import type { Edge } from '@/trim/types';
-import { fitTo, reveal, showTyped, visibleFrames } from '@/trim/viewport';
+import { fitTo, isInView, reveal, showTyped, visibleFrames } from '@/trim/viewport';
 
 import { changeClips, changeDocument } from './changes';
 import { activeEdge, activeEdit, framedCut, framedRules, isCuttingOut } from './selectors';
@@ -63,6 +65,11 @@ export function createCutting(store: EditorStore, transport: Transport) {
     show('start');
   }
 
+  /** A nudge that was still meant for the red frame must not move an edge of the clip. */
+  function closeFrame(close: typeof cutOutConfirmed) {
+    if (changeDocument(store, close)) activate('playhead');
+  }
+
   return {
     trim: (action: TrimAction) => void trim(action),
 
@@ -109,7 +116,13 @@ export function createCutting(store: EditorStore, transport: Transport) {
       show(readout);
     },
     setEdgeToPlayhead(edge: Edge) {
-      if (!trim({ type: 'mark', edge, frame: transport.frameToMark(edge) })) return;
+      const frame = transport.frameToMark(edge);
+      const { present } = store.getState().document;
+      const marked =
+        edge === 'start' && liesAfterClip(present, frame)
+          ? changeClips(store, (snapshot) => withNewClip(snapshot, Math.round(frame), newId))
+          : trim({ type: 'mark', edge, frame });
+      if (!marked) return;
       if (edge === 'end' && !isCuttingOut(store.getState())) transport.runOn();
       show(edge);
     },
@@ -125,7 +138,11 @@ export function createCutting(store: EditorStore, transport: Transport) {
         NEW_PART_SECONDS * source.sampleRate,
         PART_SHARE * visibleFrames(view.viewport),
       );
-      changeClips(store, (snapshot) => withNewPart(snapshot, transport.exactPlayhead(), frames));
+      const playheadFrame = transport.exactPlayhead();
+      // Someone who has zoomed away from the playhead means the place that they are looking at.
+      const middleFrame = view.viewport.startFrame + (visibleFrames(view.viewport) - frames) / 2;
+      const frame = isInView(view.viewport, playheadFrame) ? playheadFrame : middleFrame;
+      changeClips(store, (snapshot) => withNewPart(snapshot, frame, frames));
       showPart();
     },
     adjustCutOut(index: number) {
@@ -141,8 +158,8 @@ export function createCutting(store: EditorStore, transport: Transport) {
       });
       showPart();
     },
-    confirmCutOut: () => void changeDocument(store, cutOutConfirmed),
-    cancelCutOut: () => void changeDocument(store, cutOutCancelled),
-    bringBack: () => void changeDocument(store, partBroughtBack),
+    confirmCutOut: () => closeFrame(cutOutConfirmed),
+    cancelCutOut: () => closeFrame(cutOutCancelled),
+    bringBack: () => closeFrame(partBroughtBack),
   };
 }

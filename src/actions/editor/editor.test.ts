@@ -133,6 +133,16 @@ describe('cut-outs', () => {
     expect(edit().removed).toEqual([]);
   });
 
+  it('open where the user is looking, and leave the nudges off the clip', () => {
+    at.editor.setView({ ...at.state().view.viewport, zoom: 12, startFrame: 30 * RATE });
+    at.editor.beginCutOut();
+    expect(at.seconds()).toEqual([32, 33]);
+    at.editor.select('end');
+    at.editor.confirmCutOut();
+    at.editor.nudge(-1);
+    expect(at.seconds()).toEqual([0, 60]);
+  });
+
   it('always leave 10 ms', () => {
     cutOut(0, 60);
     expect(at.state().view.refusal?.message).toMatch(/at least 10 ms/);
@@ -171,6 +181,15 @@ describe('clips', () => {
     at = await at.restarted();
     expect(clips().map(({ name }) => name)).toEqual(['../<b>Quote', 'Clip 1']);
     expect([at.seconds(), edit().repair.fadeOutMs]).toEqual([[10, 60], 300]);
+  });
+
+  it('are not lost to a start that is marked after their end', async () => {
+    await at.type(['start', 5], ['end', 8], ['playhead', 30]);
+    at.editor.setEdgeToPlayhead('start');
+    expect(clipTimes()).toEqual([
+      [5, 8],
+      [30, 60],
+    ]);
   });
 
   it('split with no sample lost or doubled, and all of it can be undone', async () => {
