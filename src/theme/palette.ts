@@ -59,7 +59,7 @@ export const darkPalette: Palette = {
   warningText: '#FFB340',
   hairline: '#38383A',
   band: '#141416',
-  dimBars: '#48484A',
+  dimBars: '#58585C',
   removed: '#0B0B0C',
   pill: '#2C2C2E',
   fill: 'rgba(118, 118, 128, 0.24)',

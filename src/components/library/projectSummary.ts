@@ -14,7 +14,9 @@ const STAGE_WORDS = {
 };
 
 export const stageWord = ({ project, exports }: ProjectRecord) =>
-  project.stage === 'exported' && !exports.some(hasFile) ? 'Export' : STAGE_WORDS[project.stage];
+  project.stage === 'exported' && !exports.slice(-1).some(hasFile)
+    ? 'Export'
+    : STAGE_WORDS[project.stage];
 
 /** The length that is kept, of all the clips together. */
 export function lengthText({ clips, source: { sampleRate } }: ProjectRecord): string {

@@ -31,7 +31,8 @@ function restartTimer() {
   }, SECOND_TAP_WITHIN_MS);
 }
 
-function raiseShield() {
+/** A control that stays as it is calls this from `onPress` if nobody means to press it twice. */
+export function raiseShield() {
   if (!watched) return;
   shieldStore.setState(watched, true);
   watched = null;

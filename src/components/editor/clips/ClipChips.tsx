@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 
 import { activeClip, clipsOf } from '@/actions/editor';
+import { raiseShield } from '@/components/shared/doubleTap';
 import { Icon } from '@/components/shared/Icon';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
 import { Text } from '@/components/shared/Text';
@@ -84,7 +85,10 @@ export function ClipChips() {
       )}
       <Touchable
         label="New clip"
-        onPress={() => editor.newClip()}
+        onPress={() => {
+          editor.newClip();
+          raiseShield();
+        }}
         style={styles.add}
         testID="clip-new"
       >

@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
 
-import { framedCut } from '@/actions/editor';
+import { framedCut, isCuttingOut } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { drawingHints, RADIUS, SHADOW, useTextScale, useThemedSheet, type Palette } from '@/theme';
@@ -82,7 +82,9 @@ export function EdgeBubble({ finger }: { finger: SharedValue<Finger> }) {
   const [shown, setShown] = useState<Shown | null>(null);
   useEffect(() => {
     let timer: ReturnType<typeof setTimeout> | undefined;
-    const unsubscribe = store.subscribe(({ view: { gesture, fineTune } }, before) => {
+    const unsubscribe = store.subscribe((now, before) => {
+      const { gesture, fineTune } = now.view;
+      if (isCuttingOut(now) !== isCuttingOut(before)) setShown(null);
       if (gesture === before.view.gesture) return;
       clearTimeout(timer);
       const edge = !fineTune && (gesture === 'start' || gesture === 'end') ? gesture : null;
