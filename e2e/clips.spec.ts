@@ -140,3 +140,18 @@ test('clips are split, duplicated and deleted, and closing says which have no ex
   await closeEditor(page);
   await expect(page.getByText('2 of 3 clips are not exported yet.')).toBeVisible();
 });
+
+test('among 200 clips the active chip stays in view, and one more is refused', async ({ page }) => {
+  await importFile(page, makeTone());
+  await page.getByTestId('clip-new').tap();
+  await page.keyboard.type('n'.repeat(199));
+  await expect(page.getByTestId('field-error')).toContainText('200 clips');
+  const activeChip = page.getByRole('radio', { checked: true });
+  await expect(activeChip).toHaveText('Clip 200');
+  await expect(activeChip).toBeInViewport({ ratio: 0.99 });
+
+  await page.getByTestId('clip-list').tap();
+  await page.getByTestId('clip-row').filter({ hasText: 'Clip 194' }).tap();
+  await expect(activeChip).toHaveText('Clip 194');
+  await expect(activeChip).toBeInViewport({ ratio: 0.99 });
+});

@@ -22,6 +22,7 @@ for (const { width, height, waveformPt } of [
   { width: 390, height: 763, waveformPt: 330 },
   { width: 360, height: 592, waveformPt: 200 },
   { width: 750, height: 369, waveformPt: 130 },
+  { width: 640, height: 336, waveformPt: 130 },
   { width: 1024, height: 724, waveformPt: 300 },
 ]) {
   test(`at ${width}×${height} the waveform has ${waveformPt} pt, all fits, and Play keeps its place`, async ({

@@ -181,6 +181,11 @@ test.describe('with a keyboard and a mouse', () => {
     await handle.press('ArrowRight');
     await expect(handle).toHaveAttribute('aria-valuetext', '00:01.020');
 
+    for (const key of ['x', 'Escape']) await page.keyboard.press(key);
+    await expect(page.getByTestId('length-title')).toHaveText('Length');
+    for (const key of ['x', '.', 'x']) await page.keyboard.press(key);
+    await expect(page.getByTestId('length-title')).toHaveText('Length · keeps 8.0 s');
+
     await page.getByTestId('waveform').hover();
     await page.mouse.wheel(0, -480);
     await expect(page.getByTestId('time-in-view')).toContainText('2.5 s');

@@ -28,7 +28,7 @@ interface Props {
 }
 
 /**
- * What all four stages share. It fits the screen, and scrolls only when large text leaves no room.
+ * What all four stages share. When large text leaves no room, all above the stages scrolls.
  * Every arrangement is the same tree, so a field keeps its focus when the room changes.
  */
 export function EditorFrame({ widthPt, children }: Props) {
@@ -96,17 +96,20 @@ export function EditorFrame({ widthPt, children }: Props) {
                 style={
                   preparing
                     ? styles.hidden
-                    : [styles.panel, !typing && { minHeight: room.stacked ? 280 : 96 * textScale }]
+                    : [
+                        styles.panel,
+                        !typing && { minHeight: (room.stacked ? 220 : 96) * textScale },
+                      ]
                 }
               >
                 <View style={StyleSheet.absoluteFill}>{children}</View>
               </View>
             </View>
-            <View style={[styles.foot, room.sideways && styles.row]}>
-              {!typing && <StageStrip />}
-              <Transport showsTools={showsTools} />
-            </View>
           </ScrollView>
+          <View style={[styles.foot, room.sideways && styles.row]}>
+            {!typing && <StageStrip />}
+            <Transport showsTools={showsTools} />
+          </View>
         </View>
       </SceneProvider>
     </RoomContext>

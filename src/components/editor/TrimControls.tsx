@@ -11,8 +11,8 @@ import { BringBack } from './tools/BringBack';
 import { ToolRow } from './tools/ToolRow';
 import { TouchGuard } from './TouchGuard';
 
-/** What the three times need, side by side, at the usual size of text. */
-const TIMES_WIDTH_PT = 320;
+/** The least that the three times need, side by side, at the usual size of text. */
+const TIMES_WIDTH_PT = 266;
 
 interface Props {
   /** Rows stand side by side. */

@@ -100,7 +100,7 @@ export function FineTune({ inOneRow = false }: { inOneRow?: boolean }) {
   return (
     <View style={inOneRow && styles.oneRow}>
       <View style={styles.loupeRow}>
-        <View style={{ flexGrow: 1, minWidth: 170 * textScale }}>
+        <View style={{ flexGrow: 1, minWidth: 150 * textScale }}>
           <Loupe heightPt={(short ? 54 : 76) * textScale} />
         </View>
         <View>

@@ -54,6 +54,6 @@ export function NudgeButton({ way }: { way: 'back' | 'forward' }) {
 }
 
 const styles = StyleSheet.create({
-  button: { flexGrow: 1, alignItems: 'center', gap: 2 },
+  button: { flexGrow: 1, alignItems: 'center', gap: 2, paddingHorizontal: 6 },
   amount: { minHeight: 22 },
 });

@@ -12,10 +12,10 @@ import { Clock } from './Clock';
 
 const WIDEST_PT = 480;
 const SIDE_PT = 6;
-/** Seven buttons, or five and the clock. */
-const FULL_ROW_PT = 320;
-/** Beside the stages, the skips need a screen this wide. */
-const SKIPS_SIDEWAYS_PT = 818;
+/** Five buttons and the clock. */
+const SLIM_ROW_PT = 320;
+/** On a phone's side: what the stages take, and how wide a screen the pause jumps and the skips need. */
+const SIDEWAYS_PT = { stages: 226, jumps: 660, skips: 748 };
 
 interface Props {
   showsTools: boolean;
@@ -24,7 +24,7 @@ interface Props {
 /** The clock between Undo and Redo, then every button. On a phone's side the two share a line. */
 function FullTransport({ showsTools }: Props) {
   const { widthPt, sideways } = useRoom();
-  const skips = !sideways || widthPt >= SKIPS_SIDEWAYS_PT;
+  const skips = !sideways || widthPt >= SIDEWAYS_PT.skips;
   const clockPt = sideways ? 104 : clamp(widthPt - 2 * (TOUCH_PT + SIDE_PT), TOUCH_PT, 240);
   return (
     <View style={sideways && styles.pair}>
@@ -46,9 +46,11 @@ function FullTransport({ showsTools }: Props) {
   );
 }
 
-/** One row, where a stage's panel needs the height. Play stays in the middle of the last row. */
+/** One row, where height is short. Play stays in the middle of the last row. */
 function SlimTransport({ showsTools }: Props) {
-  const halfPt = Math.floor((Math.min(useRoom().widthPt, WIDEST_PT) - TOUCH_PT) / 2) - SIDE_PT;
+  const { widthPt, sideways } = useRoom();
+  const rowPt = sideways ? widthPt - SIDEWAYS_PT.stages : Math.min(widthPt, WIDEST_PT);
+  const halfPt = Math.floor((rowPt - TOUCH_PT) / 2) - SIDE_PT;
   return (
     <View style={styles.row}>
       <View style={[styles.half, { width: halfPt }]}>
@@ -66,9 +68,11 @@ function SlimTransport({ showsTools }: Props) {
 }
 
 export function Transport(props: Props) {
-  const { widthPt, sideways, short } = useRoom();
+  const { widthPt, sideways, short, stacked } = useRoom();
   const preparing = useEditorState((state) => state.view.stage === 'prepare');
-  const full = preparing || sideways || widthPt < FULL_ROW_PT;
+  const full = sideways
+    ? widthPt >= SIDEWAYS_PT.jumps
+    : preparing || stacked || widthPt < SLIM_ROW_PT;
   return (
     <View style={[sideways ? styles.beside : styles.below, !short && styles.padded]}>
       <FieldError beside="clock" />
