@@ -1,8 +1,6 @@
 // One import for each icon: the package's index would put all of them in the bundle.
-import ArrowDownToDot from 'lucide-react-native/icons/arrow-down-to-dot';
 import ArrowLeftFromLine from 'lucide-react-native/icons/arrow-left-from-line';
 import ArrowRightFromLine from 'lucide-react-native/icons/arrow-right-from-line';
-import ArrowRightToLine from 'lucide-react-native/icons/arrow-right-to-line';
 import AudioLines from 'lucide-react-native/icons/audio-lines';
 import Check from 'lucide-react-native/icons/check';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
@@ -86,9 +84,6 @@ const glyphs = {
   wholeFile: { drawing: MoveHorizontal, symbol: 'arrow.left.and.right' },
   lock: { drawing: Lock, symbol: 'lock.fill' },
   unlock: { drawing: LockOpen, symbol: 'lock.open' },
-  toPlayhead: { drawing: ArrowDownToDot, symbol: 'arrow.down.to.line' },
-  hearBefore: { drawing: ArrowRightToLine, symbol: 'arrow.right.to.line' },
-  hearAfter: { drawing: ArrowRightFromLine, symbol: 'arrow.right' },
   snap: { drawing: Magnet, symbol: 'arrow.right.and.line.vertical.and.arrow.left' },
   target: { drawing: Crosshair, symbol: 'scope' },
   reset: { drawing: RefreshCcw, symbol: 'arrow.counterclockwise' },
