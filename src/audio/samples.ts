@@ -1,7 +1,10 @@
 import type { Samples } from './types';
 
-export const silentSamples = (channels: number, frameCount: number): Samples =>
-  Array.from({ length: channels }, () => new Float32Array(frameCount));
+/** Made of the `spare` arrays, as far as they fit. */
+export const silentSamples = (channels: number, frameCount: number, spare?: Samples): Samples =>
+  Array.from({ length: channels }, (_, channel) =>
+    spare?.[channel]?.length === frameCount ? spare[channel].fill(0) : new Float32Array(frameCount),
+  );
 
 /** Copies the frames that the two have in common. Each starts at the frame given after it. */
 export function copyOverlap(from: Samples, fromFrame: number, to: Samples, toFrame: number): void {

@@ -4,6 +4,7 @@ import { type Excerpt, forEachBatch } from '../copy';
 import type { Job } from '../scheduler';
 import type { Packet } from '../source/codecs/types';
 import type { ProgressListener, SourceReader } from '../source/types';
+import { decodeThrough } from '../source/windowReader';
 import type { Level } from '../wav/level';
 import { compareMoments, SHIFTED } from './compare/moments';
 import { NOT_COMPARABLE } from './readBack';
@@ -32,8 +33,7 @@ async function comparePackets(
   await forEachBatch(excerpt, job, onProgress, async (wanted, span) => {
     const startFrame = span.startFrame - excerpt.played.startFrame;
     const endFrame = span.endFrame - excerpt.played.startFrame;
-    // Decoding is what shows damage.
-    await copy.read(startFrame, endFrame, job);
+    await decodeThrough(copy, { startFrame, endFrame }, job);
     if (mismatch) return;
     const found = await run.read(startFrame, endFrame, job);
     if (found.length > 0 && found[0].startFrame !== startFrame) mismatch = SHIFTED;

@@ -2,7 +2,7 @@ import type { FrameSpan } from '@/trim/types';
 
 import { Cancelled } from '../errors';
 import { urgencyRank, type Job } from '../scheduler';
-import type { AudioReader } from '../types';
+import type { AudioReader, Samples } from '../types';
 import {
   BLOCK_LEVEL,
   BUCKET_FRAMES,
@@ -93,7 +93,7 @@ export function createIndexer(
     return -1;
   }
 
-  async function readChunk(chunk: number, job: Job) {
+  async function readChunk(chunk: number, job: Job, spare?: Samples) {
     if (stopped) throw new Cancelled();
     const { startFrame, endFrame } = runSpan(
       { level: CHUNK_LEVEL, first: chunk, end: chunk + 1 },
@@ -101,13 +101,13 @@ export function createIndexer(
     );
     return reader.readInt16 && endFrame % BUCKET_FRAMES === 0 && (channels === 1 || channels === 2)
       ? int16Scanner(await reader.readInt16(startFrame, endFrame, job), channels)
-      : floatScanner(await reader.read(startFrame, endFrame, job));
+      : floatScanner(await reader.read(startFrame, endFrame, job, spare));
   }
 
-  function startReading(chunk: number, job: Job): Reading | null {
+  function startReading(chunk: number, job: Job, spare?: Samples): Reading | null {
     if (chunk < 0) return null;
     lastReadChunk = chunk;
-    const scanner = readChunk(chunk, job);
+    const scanner = readChunk(chunk, job, spare);
     // A read ahead may be abandoned. One that is used still rejects where it is awaited.
     scanner.catch(() => {});
     return { chunk, scanner };
@@ -145,14 +145,18 @@ export function createIndexer(
     const readJob = end - first > STEADY_CHUNKS ? forSteadyReading(job) : job;
     try {
       let ahead: Reading | null = null;
+      let spare: Samples | undefined;
       while (nextChunk(first, end) >= 0) {
         if (stopped) throw new Cancelled();
         const atWork = callers[0] === caller;
         const current: Reading | null =
           ahead ?? (atWork ? startReading(nextChunk(first, end), readJob) : null);
         if (current) {
-          ahead = atWork ? startReading(nextChunk(first, end, current.chunk), readJob) : null;
+          ahead = atWork
+            ? startReading(nextChunk(first, end, current.chunk), readJob, spare)
+            : null;
           await indexChunk(current, job);
+          spare = (await current.scanner).samples;
         } else {
           await new Promise<void>((wake) => waiting.push(wake));
           await job.checkpoint();

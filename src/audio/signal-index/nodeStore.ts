@@ -1,6 +1,6 @@
 import type { AudioShape } from '../types';
 import { TOP_LEVEL, nodeCount, nodeSize, type NodeRun } from './layout';
-import { PAGE_NODES, type PageAddress, type PageFile } from './pageFile';
+import { PAGE_NODES, type Page, type PageFile } from './pageFile';
 import { createRecentlyUsed } from '../caching/recentlyUsed';
 
 const RECENT_PAGES_BYTES = 8 * 1024 ** 2;
@@ -8,10 +8,6 @@ const RECENT_PAGES_BYTES = 8 * 1024 ** 2;
 const KEPT_LEVEL_BYTES = 6 * 1024 ** 2;
 /** A kill loses at most this many changed pages, which is about half a minute of audio. */
 const UNSAVED_PAGES = 32;
-
-interface Page extends PageAddress {
-  readonly values: Float32Array;
-}
 
 /** The nodes of every level, paged between a fixed amount of memory and the file. */
 export interface NodeStore {
@@ -25,6 +21,17 @@ export interface NodeStore {
 }
 
 const keyOf = (level: number, page: number) => page * (TOP_LEVEL + 1) + level;
+
+/** Groups pages that follow each other in the file, so that each group takes one write. */
+function inRows(pages: Page[]): Page[][] {
+  const rows: Page[][] = [];
+  pages.forEach((page, i) => {
+    const follows = pages[i - 1]?.level === page.level && pages[i - 1].page === page.page - 1;
+    if (follows) rows[rows.length - 1].push(page);
+    else rows.push([page]);
+  });
+  return rows;
+}
 
 export function createNodeStore({ channels, frameCount }: AudioShape, file: PageFile): NodeStore {
   const recent = createRecentlyUsed<number, Page>(
@@ -73,15 +80,17 @@ export function createNodeStore({ channels, frameCount }: AudioShape, file: Page
 
   async function writePages() {
     // Finest first, so that a chunk is never on record as indexed before its detail is.
-    const pages = [...unsaved.values()].sort((a, b) => a.level - b.level);
+    const pages = [...unsaved.values()].sort((a, b) => a.level - b.level || a.page - b.page);
     let writable = true;
-    for (const page of pages) {
-      changed.delete(page);
-      writable &&= await file.write(page, page.values);
-      if (changed.has(page) || (!writable && isKept(page.level))) continue;
-      const key = keyOf(page.level, page.page);
-      unsaved.delete(key);
-      recent.set(key, page);
+    for (const row of inRows(pages)) {
+      row.forEach((page) => changed.delete(page));
+      writable &&= await file.write(row);
+      for (const page of row) {
+        if (changed.has(page) || (!writable && isKept(page.level))) continue;
+        const key = keyOf(page.level, page.page);
+        unsaved.delete(key);
+        recent.set(key, page);
+      }
     }
   }
 

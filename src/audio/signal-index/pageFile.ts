@@ -8,17 +8,21 @@ export const PAGE_NODES = 256;
 /** Part of every checksum, so that raising it makes older files rebuild. */
 const FORMAT_VERSION = 2;
 
-export interface PageAddress {
+interface PageAddress {
   readonly level: number;
   readonly page: number;
+}
+
+export interface Page extends PageAddress {
+  readonly values: Float32Array;
 }
 
 /** The index on disk. Nothing here rejects: the file is only ever a saving of work. */
 export interface PageFile {
   /** A page that is missing, damaged or from another source comes back as all NaN. */
   read(address: PageAddress): Promise<Float32Array>;
-  /** Says whether the page was stored. */
-  write(address: PageAddress, values: Float32Array): Promise<boolean>;
+  /** Writes pages of one level that follow each other, and says whether they were stored. */
+  write(pages: Page[]): Promise<boolean>;
   /** Whether the file is long enough to hold the page. */
   reaches(address: PageAddress): boolean;
   close(): Promise<void>;
@@ -66,12 +70,16 @@ export async function openPageFile(shape: AudioShape, cache: CacheFolder): Promi
       }
       return new Float32Array(floats).fill(NaN);
     },
-    async write(address, values) {
+    async write(pages) {
       if (!file) return false;
-      const words = new Int32Array(values.length + CHECKSUM_WORDS);
-      new Float32Array(words.buffer).set(values);
-      writeChecksum(words, seedOf(address));
-      return file.write(locate(address).offsetBytes, new Uint8Array(words.buffer)).then(
+      const places = pages.map(locate);
+      const bytes = new Uint8Array(places.reduce((sum, place) => sum + place.lengthBytes, 0));
+      places.forEach(({ offsetBytes, floats }, i) => {
+        const at = offsetBytes - places[0].offsetBytes;
+        new Float32Array(bytes.buffer, at, floats).set(pages[i].values);
+        writeChecksum(new Int32Array(bytes.buffer, at, floats + CHECKSUM_WORDS), seedOf(pages[i]));
+      });
+      return file.write(places[0].offsetBytes, bytes).then(
         () => true,
         () => false,
       );

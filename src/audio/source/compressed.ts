@@ -110,8 +110,8 @@ export async function openCompressed(
   }
 
   const readStream = createWindowReader(details.channels, loadWindow);
-  const reader = timelineReader(details, pieces, (startFrame, endFrame, job) =>
-    repairing(job, () => readStream(startFrame, endFrame, job)),
+  const reader = timelineReader(details, pieces, (startFrame, endFrame, job, spare) =>
+    repairing(job, () => readStream(startFrame, endFrame, job, spare)),
   );
 
   async function packetRun(span: FrameSpan, job: Job) {

@@ -19,8 +19,8 @@ const WINDOWS_KEPT = 12;
 const WINDOWS_AHEAD: Record<Priority, number> = {
   playback: 1,
   view: 0,
-  export: 4,
-  index: 4,
+  export: 6,
+  index: 6,
   hash: 0,
 };
 
@@ -28,6 +28,15 @@ export const windowSpan = (window: number): FrameSpan => ({
   startFrame: window * WINDOW_FRAMES,
   endFrame: (window + 1) * WINDOW_FRAMES,
 });
+
+/** Has all of a span decoded, for the damage that shows. One frame of a window is enough for that. */
+export async function decodeThrough(reader: AudioReader, span: FrameSpan, job: Job): Promise<void> {
+  const lastFrame = Math.min(reader.frameCount, span.endFrame) - 1;
+  for (let frame = Math.max(0, span.startFrame); frame < lastFrame; frame += WINDOW_FRAMES) {
+    await reader.read(frame, frame + 1, job);
+  }
+  await reader.read(lastFrame, lastFrame + 1, job);
+}
 
 /**
  * Reads any frames of a stream, from the windows that hold them.
@@ -45,8 +54,8 @@ export function createWindowReader(
     for (let next = window + 1; next <= last; next++) void windows.get(next);
   }
 
-  return async (startFrame, endFrame, job) => {
-    const samples = silentSamples(channels, endFrame - startFrame);
+  return async (startFrame, endFrame, job, spare) => {
+    const samples = silentSamples(channels, endFrame - startFrame, spare);
     const first = Math.floor(Math.max(0, startFrame) / WINDOW_FRAMES);
     for (let window = first; window * WINDOW_FRAMES < endFrame; window++) {
       await job.checkpoint();

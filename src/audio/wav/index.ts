@@ -1,6 +1,6 @@
 import { Fault } from '../errors';
 import type { Job } from '../scheduler';
-import type { AudioReader, AudioShape, WritableFile } from '../types';
+import type { AudioReader, AudioShape, Samples, WritableFile } from '../types';
 import { MAX_WAV_BYTES, WAV_DEPTHS, wavHeader, wavSizeBytes, type WavDepth } from './header';
 import { measureLevel, type Level } from './level';
 import { quantize } from './quantize';
@@ -23,6 +23,7 @@ const PIECE_SAMPLES = 2 ** 16;
 export function quantizedData(reader: AudioReader, depth: WavDepth): WavData & { level: Level } {
   const { sampleRate, channels, frameCount } = reader;
   const level = { peak: 0, clippedSamples: 0 };
+  const spares: Samples[] = [];
 
   async function readBytes(startFrame: number, endFrame: number, job: Job) {
     if (depth === 16 && reader.readInt16) {
@@ -34,7 +35,7 @@ export function quantizedData(reader: AudioReader, depth: WavDepth): WavData & {
       return new Uint8Array(values.buffer, values.byteOffset, values.byteLength);
     }
 
-    const samples = await reader.read(startFrame, endFrame, job);
+    const samples = await reader.read(startFrame, endFrame, job, spares.pop());
     const frames = endFrame - startFrame;
     const pieceFrames = Math.floor(PIECE_SAMPLES / channels);
     const bytes = new Uint8Array(frames * channels * WAV_DEPTHS[depth].sampleBytes);
@@ -42,6 +43,7 @@ export function quantizedData(reader: AudioReader, depth: WavDepth): WavData & {
       await job.checkpoint();
       quantize(samples, at, Math.min(frames, at + pieceFrames), { depth, bytes, level });
     }
+    spares.push(samples);
     return bytes;
   }
   return { sampleRate, channels, frameCount, depth, level, readBytes };

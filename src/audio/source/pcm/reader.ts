@@ -40,8 +40,8 @@ export function createPcmReader(file: ByteSource, layout: Layout, dataBytes: num
     }
   }
 
-  async function read(startFrame: number, endFrame: number, job: Job): Promise<Samples> {
-    const samples = silentSamples(channels, endFrame - startFrame);
+  async function read(startFrame: number, endFrame: number, job: Job, spare?: Samples) {
+    const samples = silentSamples(channels, endFrame - startFrame, spare);
     const first = Math.max(0, startFrame);
     const end = Math.min(frameCount, endFrame);
     if (first >= end) return samples;
