@@ -26,9 +26,9 @@ export async function deleteFromMenu(page: Page, menu?: string) {
   await page.getByTestId('confirm').click();
 }
 
-export const storedRecords = async (page: Page) =>
+export const storedRecords = async (page: Page, kind: 'project' | 'export' = 'project') =>
   Object.entries(await storedTexts(page))
-    .filter(([key]) => key.startsWith('project:'))
+    .filter(([key]) => key.startsWith(`${kind}:`))
     .map(([, text]) => JSON.parse(text));
 
 /**
