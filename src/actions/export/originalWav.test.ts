@@ -1,5 +1,6 @@
 // "Original quality" of lossless sources, held to ffmpeg at 64 bits so that no lost bit can hide.
 import { execFileSync } from 'node:child_process';
+import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { expect, test } from 'vitest';
@@ -62,6 +63,14 @@ test.each([
   ['a.wav', 'pcm_s32le', 'pcm_s32le'],
   ['a.caf', 'pcm_f32be', 'pcm_f32le'],
   ['a.wav', 'pcm_f64le', 'pcm_f64le'],
+  ['a.mov', 'pcm_s32be', 'pcm_s32le'],
+  ['a.mov', 'pcm_s16be', 'pcm_s16le'],
+  ['a.mov', 'pcm_f64le', 'pcm_f64le'],
+  ['a.mkv', 'pcm_s32le', 'pcm_s32le'],
+  ['a.mkv', 'pcm_f64le', 'pcm_f64le'],
+  ['a.avi', 'pcm_s32le', 'pcm_s32le'],
+  ['a.wav', 'adpcm_ima_wav', 'pcm_s16le'],
+  ['a.wav', 'adpcm_ms', 'pcm_s16le'],
   ['a.flac', 'flac', 'pcm_s24le'],
   ['a.m4a', 'alac', 'pcm_s24le'],
 ])(
@@ -100,9 +109,42 @@ test('levels over full scale are kept and shown, until a repair brings the clipp
   ]);
 });
 
+/** Exports a whole file at original quality, and gives the format that was written and why. */
+async function fallbackOf(path: string) {
+  const { app, id } = await launchWithProject('ios', path);
+  const exported = await app.exportClip(id, { ...WAV16, format: 'original' });
+  expect(exported!.status).toBe('verified');
+  return [exported!.format, ...app.exportStore.getState().outcomes[id]!.exports[0].notes];
+}
+
+test('32-bit sound with a gap is not passed off as the source’s own samples', async () => {
+  const gap = ['-bsf:a', 'noise=drop=between(n\\,10\\,12)'];
+  expect(await fallbackOf(makeAudio('gap.mkv', 1, 440, '-c:a', 'pcm_s32le', ...gap))).toEqual([
+    'wav24',
+    'The clip crosses a break in the source, so only 24 of its 32 bits can be kept.',
+  ]);
+});
+
+test('nor is 32-bit ALAC', async () => {
+  // ffmpeg writes no such file. Stored plainly, a 16-bit stereo packet has the bits of a 32-bit mono one.
+  const options = '-ar 40960 -c:a alac -sample_fmt s16p -compression_level 0'.split(' ');
+  const path = makeAudio('deep.m4a', 1, 440, ...options);
+  const file = readFileSync(path);
+  const configAt = file.lastIndexOf('alac') + 8;
+  [file[configAt + 5], file[configAt + 9]] = [32, 1];
+  const packetBytes = 4096 * 4 + 4;
+  for (let packet = 0; packet < 10; packet++)
+    file[file.indexOf('mdat') + 4 + packet * packetBytes] = 0;
+  writeFileSync(path, file);
+  expect(await fallbackOf(path)).toEqual([
+    'wav24',
+    'This device decodes only 24 of this ALAC file’s 32 bits.',
+  ]);
+});
+
 const LOSSLESS = sharedManifest()
   .map(({ name }) => name)
-  .filter((file) => /^(wav|aif|flac)|alac/.test(file) && !file.includes('adpcm'));
+  .filter((file) => /^(wav|aif|flac)|alac/.test(file));
 
 test.each(LOSSLESS)(
   '%s keeps every sample, from its first frame, to its last, and in 10 ms',

@@ -1,12 +1,11 @@
-/** A clip of a PCM file, taken as the bytes that the file holds. No sample is decoded or rounded. */
+/** A clip of PCM sound, taken as the bytes that its file holds. No sample is decoded or rounded. */
 import { type Splice, spanIndexAtClipFrame } from '@/trim/splice';
 
 import { concatBytes, reverseSampleBytes } from '../bytes';
 import { Fault } from '../errors';
 import { joinReachFrames } from '../repair';
 import type { Job } from '../scheduler';
-import { readPcmLayout } from '../source/pcm';
-import type { ByteSource } from '../types';
+import type { StoredSamples } from '../source/storedSamples';
 import type { WavData } from '.';
 import { WAV_DEPTHS } from './header';
 
@@ -14,18 +13,16 @@ import { WAV_DEPTHS } from './header';
  * Null where the source does not store its samples at the depth of `rendered`.
  * @param rendered The same clip, with no repair. Only its crossfades are read.
  */
-export async function copiedData(
-  source: ByteSource,
+export function copiedData(
+  stored: StoredSamples,
   splice: Splice,
   rendered: WavData,
-): Promise<WavData | null> {
+): WavData | null {
   const { sampleRate, channels, frameCount, depth } = rendered;
   const { codec, sampleBytes } = WAV_DEPTHS[depth];
-  const layout = await readPcmLayout(source);
-  if (layout?.encoding.codec.replace(/be$/, 'le') !== codec) return null;
-  const { dataOffsetBytes, encoding } = layout;
+  if (stored.codec.replace(/be$/, 'le') !== codec) return null;
   const { spans, clipStartFrames } = splice;
-  const frameBytes = encoding.blockBytes;
+  const frameBytes = channels * sampleBytes;
 
   async function readSpans(startFrame: number, endFrame: number, job: Job) {
     const parts: Uint8Array[] = [];
@@ -34,14 +31,11 @@ export async function copiedData(
       await job.checkpoint();
       const sourceFrame = spans[index].startFrame + frame - clipStartFrames[index];
       const frames = Math.min(endFrame - frame, spans[index].endFrame - sourceFrame);
-      const part = await source.read(
-        dataOffsetBytes + sourceFrame * frameBytes,
-        frames * frameBytes,
-      );
+      const part = await stored.read(sourceFrame, sourceFrame + frames, job);
       if (part.length < frames * frameBytes) {
         throw new Fault('missing-file', 'The file changed while it was read');
       }
-      if (encoding.codec !== codec) reverseSampleBytes(part, sampleBytes);
+      if (stored.codec !== codec) reverseSampleBytes(part, sampleBytes);
       parts.push(part);
       frame += frames;
     }

@@ -1,6 +1,8 @@
 /** WAV at 16 bits, at 24, and at the depth of a source that stores its samples exactly. */
 import { outerSpan } from '../../repair';
 import type { Job } from '../../scheduler';
+import { codecLabel } from '../../source/labels';
+import { storedSamples } from '../../source/storedSamples';
 import {
   MAX_WAV_BYTES,
   quantizedData,
@@ -18,8 +20,8 @@ import type { ExportTarget, ExportTask, FileFormat, OriginalFormat } from './typ
 async function copyOf(task: ExportTask, depth: WavDepth, job: Job) {
   const { repaired, audio, source, splice } = task;
   if (repaired || audio.sampleRate !== source.sampleRate) return null;
-  if ((await task.sourceReader.packetRun(outerSpan(splice), job)) !== 'samples') return null;
-  return copiedData(task.sourceBytes, splice, quantizedData(audio, depth));
+  const stored = await storedSamples(task.sourceBytes, task.sourceReader, outerSpan(splice), job);
+  return stored && copiedData(stored, splice, quantizedData(audio, depth));
 }
 
 const wavAt = (
@@ -76,6 +78,12 @@ function sourceDepth({ source: { codec, bitDepth }, repaired }: ExportTarget): W
   return bitDepth <= 16 ? 16 : bitDepth <= 24 ? 24 : 32;
 }
 
+/** Decoded sound is 32-bit floats, which hold 24 bits. Finer samples survive only as copied bytes. */
+function needsCopying(target: ExportTarget): boolean {
+  const depth = sourceDepth(target);
+  return !target.repaired && (depth === 32 || depth === 'float64');
+}
+
 export const wavOriginal: OriginalFormat = {
   ...wavAt(sourceDepth),
   label: 'WAV, original quality',
@@ -84,5 +92,20 @@ export const wavOriginal: OriginalFormat = {
     const depth = sourceDepth(target);
     const name = `WAV ${WAV_DEPTHS[depth].sampleBytes * 8}-bit${typeof depth === 'string' ? ' float' : ''}`;
     return `${name}, ${target.repaired ? 'with the repairs' : 'the source’s own samples'}`;
+  },
+  refusal(target) {
+    const { codec, bitDepth } = target.source;
+    return needsCopying(target) && !codec.startsWith('pcm_')
+      ? `This device decodes only 24 of this ${codecLabel(codec)} file’s ${bitDepth} bits.`
+      : null;
+  },
+  async inspect(target, reader, job) {
+    const run = needsCopying(target) && (await reader.packetRun(outerSpan(target.splice), job));
+    if (typeof run === 'string' && run !== 'samples') {
+      return {
+        refusal: `The clip crosses a break in the source, so only 24 of its ${target.source.bitDepth} bits can be kept.`,
+      };
+    }
+    return { sizeBytes: wavOriginal.sizeBytes(target), description: wavOriginal.describe(target) };
   },
 };
