@@ -1,14 +1,16 @@
 /** Gets one clip ready to render: plans it, and makes the fixes without which it is known to fail. */
 import { measureChecks } from '@/audio/checks';
+import { toDb } from '@/audio/decibels';
 import type { Clip } from '@/audio/edit';
 import type { SourceFacts } from '@/audio/export/formats/types';
-import { findObstacles, joinFixes } from '@/audio/export/obstacles';
+import { findObstacles, joinFixes, loweringLabel } from '@/audio/export/obstacles';
 import {
   type ExportOptions,
   inspectOriginal,
   originalRefusal,
   targetOf,
 } from '@/audio/export/options';
+import { passingTargetDb } from '@/audio/export/passingTarget';
 import { planRender, type RenderPlan } from '@/audio/repair';
 import type { Job } from '@/audio/scheduler';
 import { m4aAvailable } from '@/platform/encoder';
@@ -72,4 +74,27 @@ export async function readyOrder(
     options = { ...options, ...fix.options };
     if (fix.repair) edit = { ...edit, repair: { ...edit.repair, ...fix.repair } };
   }
+}
+
+/**
+ * A change of rate can lift a peak over the clipping line, which only rendering shows. This is the
+ * same order at a level that passes, or null where there is none or no need.
+ */
+export async function loweredOrder(
+  { clip, options, plan, notes }: ReadyOrder,
+  renderedPeak: number,
+  audio: HeldSource,
+  job: Job,
+): Promise<ReadyOrder | null> {
+  const { checks } = await measureChecks(audio, plan, job);
+  const normalizeTargetDb = passingTargetDb(checks.peakDbfs, renderedPeak);
+  if (normalizeTargetDb === null) return null;
+  const edit = {
+    ...clip.edit,
+    repair: { ...clip.edit.repair, normalize: true, normalizeTargetDb },
+  };
+  const lowered = await planRender(audio, edit, job);
+  const label = loweringLabel(toDb(plan.levels.gain / lowered.levels.gain));
+  const note = `The change of rate lifted a peak over the clipping line, so Export had to ${label}.`;
+  return { clip: { ...clip, edit }, options, plan: lowered, notes: [...notes, note] };
 }

@@ -7,7 +7,6 @@ import {
   type ExportSituation,
   findObstacles,
   joinFixes,
-  lowering,
   type Obstacle,
   TO_WAV16,
   withFix,
@@ -103,16 +102,7 @@ function offerOf(
 }
 
 /** The change most likely to make a failed export pass. */
-function remedyFor(
-  failed: ExportRecord,
-  { checks }: ExportSituation,
-  known: ExportFix | null,
-): ExportFix | null {
-  if (typeof failed.passingTargetDb === 'number') {
-    // The usual target where that is the lower one, since it leaves headroom.
-    const targetDb = Math.min(failed.passingTargetDb, known?.repair?.normalizeTargetDb ?? 0);
-    return lowering(checks?.peakDbfs ?? 0, targetDb);
-  }
+function remedyFor(failed: ExportRecord): ExportFix | null {
   const formatAtFault = failed.failureCode === 'encoder' || failed.failureCode === 'verification';
   return formatAtFault && FORMATS[failed.format].extension !== FORMATS.wav16.extension
     ? TO_WAV16
@@ -152,7 +142,7 @@ export function outlookOf({
 
   const answered = result !== null && isOnScreen(result);
   // An older failure may have been a passing one, so its format gets another try.
-  const remedy = answered && hasJustFailed(result) ? remedyFor(result, chosen, known) : null;
+  const remedy = answered && hasJustFailed(result) ? remedyFor(result) : null;
   const fix = remedy
     ? joinFixes([remedy, knownFix(withFix({ ...chosen, options }, remedy))])
     : known;

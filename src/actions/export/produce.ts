@@ -1,18 +1,18 @@
 /** Makes one export: its record, its file, and the verdict on that file. */
 import { measureChecks } from '@/audio/checks';
-import { fromDb, toDb } from '@/audio/decibels';
+import { fromDb } from '@/audio/decibels';
 import { type Clip, sameEdit } from '@/audio/edit';
 import { Cancelled, describeError, Fault } from '@/audio/errors';
 import { FORMATS } from '@/audio/export/formats';
 import type { ExportTask, SourceFacts } from '@/audio/export/formats/types';
 import { targetOf } from '@/audio/export/options';
-import { passingTargetDb } from '@/audio/export/passingTarget';
 import { verifyExport } from '@/audio/export/verify';
 import { plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
 import type { JobControl } from '@/audio/scheduler';
 import type { ProgressListener } from '@/audio/source/types';
 import type { CacheFolder } from '@/audio/types';
+import type { Level } from '@/audio/wav';
 import { decode } from '@/platform/decoder';
 import { encodeM4a } from '@/platform/encoder';
 import { privateFiles } from '@/platform/files';
@@ -27,7 +27,7 @@ import { repairClip } from '../editor';
 import { type HeldSource, withSource } from '../openSources';
 import { requireSpace } from '../space';
 import { clipFileName, typedNameOf } from './names';
-import { type ExportOrder, readyOrder, type ReadyOrder } from './order';
+import { type ExportOrder, loweredOrder, readyOrder, type ReadyOrder } from './order';
 import { fileSettingsOf } from './standing';
 
 /** While `measuring`, the clip's level is awaited: in a long file that has not all been read yet. */
@@ -104,16 +104,20 @@ function taskOf(
   };
 }
 
+async function render(exported: ExportRecord, task: ExportTask, { job, enter }: Production) {
+  const format = FORMATS[exported.format];
+  await requireSpace(format.sizeBytes(task) + (format.scratchBytes?.(task) ?? 0));
+  return format.write(task, job, enter('rendering'));
+}
+
 /** Resolves with what the record is to say at the end. */
-async function renderAndVerify(
+async function verify(
   exported: ExportRecord,
   task: ExportTask,
+  rendered: Level | void,
   { projectId, exportId, job, enter }: Production,
 ): Promise<Partial<ExportRecord>> {
   const format = FORMATS[exported.format];
-  await requireSpace(format.sizeBytes(task) + (format.scratchBytes?.(task) ?? 0));
-  const rendered = await format.write(task, job, enter('rendering'));
-
   await job.checkpoint();
   await updateRecord(projectId, withExportChanged(exportId, { status: 'verifying' }));
   const { items, ...verdict } = await reading(exported.privateUri, async (file) => ({
@@ -121,19 +125,9 @@ async function renderAndVerify(
     ...(await verifyExport({ format, task, file, rendered }, job, enter('verifying'))),
   }));
   await job.checkpoint();
-  if (verdict.failureReason === null)
-    return { ...verdict, verification: items, status: 'verified' };
-
-  const clipped = rendered && items.some(({ id, passed }) => id === 'clipping' && !passed);
-  return {
-    ...verdict,
-    verification: items,
-    status: 'failed',
-    failureCode: 'verification',
-    passingTargetDb: clipped
-      ? passingTargetDb(toDb((await task.indexedLevel(job)).peak), rendered.peak)
-      : null,
-  };
+  return verdict.failureReason === null
+    ? { ...verdict, verification: items, status: 'verified' }
+    : { ...verdict, verification: items, status: 'failed', failureCode: 'verification' };
 }
 
 /** Puts a fix's repair on screen too, unless the user has changed the clip meanwhile. */
@@ -163,15 +157,30 @@ export async function produce(order: ExportOrder, production: Production): Promi
   let notes: string[] = [];
   await updateRecord(projectId, (now) => ({ ...now, exports: [...now.exports, exported] }));
 
-  const ending = await withSource(projectId, job, async (audio) => {
-    const ready = await readyOrder(order, record.source, audio, job);
-    if (ready.clip.edit !== order.clip.edit) showRepair(projectId, order.clip, ready.clip);
+  const adopt = async (ready: ReadyOrder, { clip }: ExportOrder) => {
+    if (ready.clip.edit !== clip.edit) showRepair(projectId, clip, ready.clip);
     notes = ready.notes;
     exported = { ...exported, ...orderedFields(record, exportId, ready, ready.plan) };
     await updateRecord(projectId, withExportChanged(exportId, exported));
-    return withScratchFolder(exported, (cache) =>
-      renderAndVerify(exported, taskOf(exported, ready, record.source, audio, cache), production),
-    );
+  };
+
+  const ending = await withSource(projectId, job, async (audio) => {
+    const ready = await readyOrder(order, record.source, audio, job);
+    await adopt(ready, order);
+    return withScratchFolder(exported, async (cache) => {
+      let task = taskOf(exported, ready, record.source, audio, cache);
+      let rendered = await render(exported, task, production);
+      const isResampled = task.shape.sampleRate !== record.source.sampleRate;
+      const lowered =
+        isResampled && rendered && (await loweredOrder(ready, rendered.peak, audio, job));
+      if (lowered) {
+        await Promise.all([exported.privateUri, encoderInputPath(exported)].map(discard));
+        await adopt(lowered, ready);
+        task = taskOf(exported, lowered, record.source, audio, cache);
+        rendered = await render(exported, task, production);
+      }
+      return verify(exported, task, rendered, production);
+    });
   }).catch((error: unknown) =>
     error instanceof Cancelled || job.cancelled ? null : failureOf(error),
   );

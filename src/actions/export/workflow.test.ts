@@ -98,22 +98,31 @@ test('clipping that was not yet known at the tap is lowered too, on screen and w
   );
 });
 
-test('a peak that a change of rate lifts fails the export, and the next tap passes', async () => {
-  const square = makeAudio(
-    'square.wav',
-    1,
-    440,
-    '-af',
-    'aeval=0.98*sgn(val(0)):c=same,pan=stereo|c0=c0|c1=c0',
-  );
-  const { app, id, outlook, tapExport } = await open(square);
-  await app.chooseOptions(id, { sampleRate: 44100 });
-  const failed = await tapExport();
-  expect(failed).toMatchObject({ status: 'failed', failureCode: 'verification', sha256: null });
-  await expect(app.shareExport(id, failed.id)).rejects.toThrow('verified');
-  expect((await outlook()).fix?.label).toMatch(/^lower/);
-  expect(await tapExport()).toMatchObject({ status: 'verified', sampleRate: 44100 });
-});
+test.each([
+  [48000, 0.98, { sampleRate: 44100 }],
+  [8000, 0.98, { format: 'm4a' }],
+  [22050, 1, { format: 'm4a' }],
+] as const)(
+  'a peak that a change of rate lifts is lowered in the same tap: %i Hz at %f to %o',
+  async (rate, level, options) => {
+    const square = `aresample=${rate},aeval=${level}*sgn(val(0)):c=same,pan=stereo|c0=c0|c1=c0`;
+    const path = makeAudio('square.wav', 1, 440, '-af', square, '-ar', String(rate));
+    const { app, id, record, outlook, tapExport } = await open(path);
+    await app.chooseOptions(id, options);
+    const exported = await tapExport();
+    expect(record().exports).toMatchObject([{ status: 'verified' }]);
+    expect(exportFiles()).toEqual([exported.privateUri]);
+    expect(await outlook()).toMatchObject({ answered: true, result: { id: exported.id } });
+
+    // At full scale, the button has already lowered it to -1 dBFS.
+    const beforeDb = level === 1 ? -1 : 20 * Math.log10(level);
+    const byDb = Number((beforeDb - exported.madeFrom.repair.normalizeTargetDb).toFixed(1));
+    expect(byDb).toBeLessThan(3);
+    expect(app.exportStore.getState().outcomes[id]!.exports[0].notes).toEqual([
+      `The change of rate lifted a peak over the clipping line, so Export had to lower ${byDb} dB.`,
+    ]);
+  },
+);
 
 test('an M4A from 8 kHz takes 48000 Hz, and a WAV after it does not', async () => {
   const { app, id, outlook, tapExport } = await open(makeAudio('phone.wav', 1, 440, '-ar', '8000'));
@@ -142,7 +151,9 @@ test('a failed encoder is known by its code, and the main button turns to WAV', 
   onFirst('encoder open', /./, () => {
     throw new Error('busy');
   });
-  expect(await tapExport()).toMatchObject({ failureCode: 'encoder' });
+  const failed = await tapExport();
+  expect(failed).toMatchObject({ failureCode: 'encoder', sha256: null });
+  await expect(app.shareExport(id, failed.id)).rejects.toThrow('verified');
   expect(await tapExport()).toMatchObject({ status: 'verified', format: 'wav16' });
   expect((await outlook()).options.format).toBe('wav16');
 });

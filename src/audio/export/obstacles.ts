@@ -41,10 +41,7 @@ const toRate = (sampleRate: 44100 | 48000): ExportFix => ({
   options: { sampleRate },
 });
 
-export const lowering = (peakDbfs: number, normalizeTargetDb: number): ExportFix => ({
-  label: `lower ${Number(Math.max(0.1, peakDbfs - normalizeTargetDb).toFixed(1))} dB`,
-  repair: { normalize: true, normalizeTargetDb },
-});
+export const loweringLabel = (byDb: number) => `lower ${Number(Math.max(0.1, byDb).toFixed(1))} dB`;
 
 /** Ways to a smaller file, from the least loss to the most. */
 const SMALLER_FILES: ExportFix[] = [
@@ -134,10 +131,14 @@ function clipping(situation: ExportSituation): Obstacle | null {
   const { checks, repair } = situation;
   const { format, target } = fileOf(situation);
   if (!checks || checks.clippedSamples === 0 || isCopy(format, target)) return null;
+  const normalizeTargetDb = Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB);
   return {
     id: 'clipping',
     message: `${formatCount(checks.clippedSamples, 'clipped sample')} would fail verification.`,
-    fix: lowering(checks.peakDbfs, Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB)),
+    fix: {
+      label: loweringLabel(checks.peakDbfs - normalizeTargetDb),
+      repair: { normalize: true, normalizeTargetDb },
+    },
   };
 }
 

@@ -58,8 +58,6 @@ export const exportRecordSchema = v.object({
       measured: v.string(),
     }),
   ),
-  /** After a failure on clipping: the normalize target that would pass. */
-  passingTargetDb: v.nullish(v.number()),
 });
 
 /** A save into a user's folder that has begun and not ended. */
