@@ -112,3 +112,5 @@ export function holdEditor(projectId: string) {
     },
   };
 }
+
+export const isEditorOpen = ({ store }: Editor) => held.has(store);

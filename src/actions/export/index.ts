@@ -7,4 +7,4 @@ export { clipFileStem, exportFileName, typeFileName } from './names';
 export { type ExportOutlook, outlookOf } from './outlook';
 export { cancelExport, exportClips, type ExportOutcome, exportStore } from './run';
 export { exportStanding, isOfClip, latestExportWithFile } from './standing';
-export { exportFromEditor, restoreWithOptions } from './workflow';
+export { exportAndSave, exportFromEditor, restoreWithOptions } from './workflow';

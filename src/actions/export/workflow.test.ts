@@ -211,7 +211,7 @@ test('Export all names each file after its clip, and overwrites none', async () 
   const { app, editor, record } = await openThreeClips();
   const folder = tempDir();
   device.pickedFolder = folder;
-  expect(await app.saveFiles(await app.exportFromEditor(editor, 'all'))).toBe(3);
+  expect(await app.exportAndSave(editor, 'all')).toEqual({ savedCount: 3, unseen: [] });
   expect(readdirSync(folder).sort()).toEqual(['One (2).wav', 'One.wav', 'Two.wav']);
 
   editor.selectClip(record().clips[1].id);
@@ -226,6 +226,24 @@ test('Export all names each file after its clip, and overwrites none', async () 
     'never',
   ]);
 });
+
+test.each(['the stage', 'the editor'])(
+  'a user who has left %s is not asked for a folder',
+  async (left) => {
+    const { app, editor } = await open(tone);
+    device.pickedFolder = tempDir();
+    onFirst('write', /exports/, () => {
+      if (left === 'the stage') return editor.setStage('review');
+      release();
+      release = () => {};
+    });
+    expect(await app.exportAndSave(editor, 'active')).toMatchObject({
+      savedCount: 0,
+      unseen: [{ status: 'verified' }],
+    });
+    expect(readdirSync(device.pickedFolder)).toEqual([]);
+  },
+);
 
 /** Calls `act` as the second clip's turn comes. */
 function atSecondClip({ exportStore }: Awaited<ReturnType<typeof launch>>, act: () => void) {
@@ -251,7 +269,8 @@ test('one failure does not stop Export all', async () => {
 test('Cancel stops Export all, and keeps what had finished', async () => {
   const { app, editor, record } = await openThreeClips();
   atSecondClip(app, () => onFirst('write', /exports/, app.cancelExport));
-  await app.exportFromEditor(editor, 'all');
+  device.pickedFolder = tempDir();
+  expect(await app.exportAndSave(editor, 'all')).toEqual({ savedCount: 0, unseen: [] });
   expect(record().exports).toMatchObject([{ clipName: 'One', status: 'verified' }]);
   expect(exportFiles()).toHaveLength(1);
 });

@@ -1,10 +1,9 @@
-import { useEffect, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { currentReport } from '@/actions/editor';
-import { exportFromEditor, type ExportOutlook, exportStore } from '@/actions/export';
-import { canChooseFolder, saveStore } from '@/actions/save';
+import { exportAndSave, type ExportOutlook, exportStore } from '@/actions/export';
+import { saveStore } from '@/actions/save';
 import { MIX_CANCELS_MESSAGE } from '@/audio/export/obstacles';
 import { Button } from '@/components/shared/Button';
 import { Notice } from '@/components/shared/Notice';
@@ -15,34 +14,19 @@ import type { ProjectRecord } from '@/storage/schema';
 import { useThemedSheet, type Palette } from '@/theme';
 
 import { ExportProgress, SaveProgress } from './ExportProgress';
-import { chooseFolder, DeliveryProblem } from './SaveActions';
+import { announceSaved, DeliveryProblem } from './SaveActions';
 import { mainButtonTitle, outcomeText } from './wording';
 
-/** Exports, and then asks for a folder. A user who has moved on is only told how it went. */
-function useExportButtons({ fix }: ExportOutlook, clipCount: number) {
-  const editor = useEditor();
-  const onScreen = useRef(true);
-  useEffect(() => {
-    onScreen.current = true;
-    return () => {
-      onScreen.current = false;
-    };
-  }, []);
-
-  return (scope: 'active' | 'all') =>
-    exportFromEditor(editor, scope, scope === 'active' ? fix : null).then((exports) => {
-      const wasCancelled = exports.length < (scope === 'all' ? clipCount : 1);
-      if (wasCancelled) return;
-      if (!onScreen.current) showToast(outcomeText(exports));
-      else if (canChooseFolder && exports.some(hasFile)) chooseFolder(exports.filter(hasFile));
-    }, showErrorToast);
-}
+const start = (...order: Parameters<typeof exportAndSave>): void =>
+  void exportAndSave(...order).then(({ savedCount, unseen }) => {
+    if (unseen.length > 0) showToast(outcomeText(unseen));
+    announceSaved(savedCount);
+  }, showErrorToast);
 
 /** The foot of the Export stage: what stands in the way, and the buttons or the progress. */
 export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook: ExportOutlook }) {
   const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
-  const start = useExportButtons(outlook, record.clips.length);
   const exporting = useStore(exportStore, ({ running }) => running !== null);
   const saving = useStore(saveStore, ({ running }) => running !== null);
   const mixCancels = useEditorState((state) => Boolean(currentReport(state)?.mixCancels));
@@ -92,7 +76,7 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
           <View style={styles.allButton}>
             <Button
               title={`Export all ${record.clips.length}`}
-              onPress={() => void start('all')}
+              onPress={() => start(editor, 'all')}
               testID="export-all"
             />
           </View>
@@ -101,7 +85,7 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
           <Button
             kind={isExported ? 'plain' : 'primary'}
             title={mainButtonTitle(outlook)}
-            onPress={() => void start('active')}
+            onPress={() => start(editor, 'active', outlook.fix)}
             testID="export-run"
           />
         </View>

@@ -10,10 +10,12 @@ import { showToast } from '@/components/shared/toast';
 import { hasFile } from '@/storage/records';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 
+export function announceSaved(savedCount: number): void {
+  if (savedCount > 0) showToast(`${formatCount(savedCount, 'file')} saved to your folder`);
+}
+
 export const chooseFolder = (exports: readonly ExportRecord[]): void =>
-  void saveFiles(exports).then((savedCount) => {
-    if (savedCount > 0) showToast(`${formatCount(savedCount, 'file')} saved to your folder`);
-  });
+  void saveFiles(exports).then(announceSaved);
 
 /** Why the last save or share failed, if it was of any of these exports. */
 export function DeliveryProblem({
