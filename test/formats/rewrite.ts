@@ -51,3 +51,7 @@ export function signedByFaac(file: Buffer): Buffer {
   file.write('\0libfaac 1.28\0', file.indexOf('\x02\0Lavc', 0, 'latin1') + 2, 'latin1');
   return file;
 }
+
+/** Where one of an MP4's fragments starts, counted from 0. */
+export const fragmentAt = (file: Buffer, index: number): number =>
+  file.indexOf('moof', index && fragmentAt(file, index - 1) + 8) - 4;

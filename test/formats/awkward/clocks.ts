@@ -3,7 +3,7 @@ import { ffmpeg } from '../../reference';
 import type { FormatCase } from '../cases';
 import { type Expected, type Heard, inPlace, opensAs } from '../expectations';
 import { type Recipe, writeParts } from '../recordings';
-import { type Mp4Edit, withEdits, withGranules } from '../rewrite';
+import { fragmentAt, type Mp4Edit, withEdits, withGranules } from '../rewrite';
 import {
   AAC_LEAD,
   bytesOf,
@@ -65,6 +65,12 @@ export function gapped(): FormatCase[] {
   });
   const granules = (name: string, change: Parameters<typeof withGranules>[1], expected: Expected) =>
     changed(name, SHORT_PAGES, (file) => withGranules(file, change), expected);
+  // A fragment holds 24 packets, and the first of all is the lead-in.
+  const withoutThirdFragment: Expected = {
+    seconds: 3,
+    padding: 0.03,
+    heard: [...inPlace([0.9, 1.9]), [1.2, 'silence']],
+  };
   const FIVE_HOURS = 5 * 3600 * RATE;
   return [
     plain('losses.m4a', losing(4), kept()),
@@ -77,6 +83,27 @@ export function gapped(): FormatCase[] {
     plain('losses.ts', `-c:a aac -pes_payload_size 0 ${losing(4)}`, kept(AAC_LEAD, 0.05)),
     plain('losses.avi', `-c:a aac ${losing(4)}`, kept(AAC_LEAD, 0.05)),
     plain('dropout.opus', `-page_duration 1 ${losing(25, 50)}`, kept()),
+    plain('dropout.webm', losing(25, 50), kept(0, 0.02)),
+    plain('dropout-live.webm', `-live 1 -cluster_time_limit 300 ${losing(25, 50)}`, kept(0, 0.02)),
+    plain('dropout.mkv', `-c:a aac ${losing(20)}`, kept(AAC_LEAD, 0.05), { video: true }),
+    plain('dropout.ts', `-c:a aac -pes_payload_size 0 ${losing(20)}`, kept(AAC_LEAD, 0.05)),
+    plain('dropout-fragments.mp4', `${FRAGMENTED} ${losing(20)}`, kept(0, 0.03)),
+    changed(
+      'missing-fragment.mp4',
+      FRAGMENTED,
+      (file) =>
+        Buffer.concat([file.subarray(0, fragmentAt(file, 2)), file.subarray(fragmentAt(file, 3))]),
+      withoutThirdFragment,
+    ),
+    changed(
+      'wiped-fragment.mp4',
+      FRAGMENTED,
+      (file) => file.fill(0, fragmentAt(file, 2) + 4, fragmentAt(file, 2) + 60),
+      {
+        ...withoutThirdFragment,
+        details: { damagedSpans: [{ startFrame: 47 * 1024, endFrame: 71 * 1024 }] },
+      },
+    ),
     plain('jitter.webm', '-bsf:a setts=ts=TS+gt(N\\,0)*mod(N*7\\,19)', whole(0, 0.02)),
     granules('no-granules.ogg', () => 0, whole(0, 0.03)),
     granules('no-granules.oga', () => -1, whole()),

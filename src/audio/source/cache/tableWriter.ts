@@ -37,7 +37,8 @@ function placePages(entries: PageEntry[], packedGaps: StatedGap[]) {
     directory.push(place?.offsetBytes ?? 0, place?.lengthBytes ?? 0);
     frame += frameCount;
     packedFrame += frameCount;
-    runs.push({ startFrame: runFrame, endFrame: frame, sampleRate, stamped: run.stamped ?? false });
+    const { stamped = false, intact = false } = run;
+    runs.push({ startFrame: runFrame, endFrame: frame, sampleRate, stamped, intact });
     while (packedGaps[gaps.length]?.streamFrame < packedFrame) {
       const { streamFrame, seconds } = packedGaps[gaps.length];
       gaps.push({ streamFrame: streamFrame + frame - packedFrame, seconds });

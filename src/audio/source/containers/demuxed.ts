@@ -1,4 +1,4 @@
-import type { InputAudioTrack } from 'mediabunny';
+import type { EncodedPacket, InputAudioTrack } from 'mediabunny';
 
 import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
@@ -9,12 +9,13 @@ import { codecOfId, failsToDecode } from '../refusals';
 import { allBut } from '../timeline/layOut';
 import { type FormatFollower, followFormat, type TrackHeader } from './demuxedFormat';
 import { type Demuxer, withDemuxer } from './demuxer';
+import type { IntactCheck } from './intact';
 import type { PacketSink, RunStart, Scan, Track } from './types';
 
 // Containers that mediabunny takes apart. It does not say where a packet lies in the file, so the
 // packets are copied into the seek table, and it is never needed again for this source.
 
-/** mediabunny passes over damage in silence, so a jump this long is taken for that. */
+/** A jump this long may be damage, so decoding starts afresh after it. */
 const BREAK_SECONDS = 0.1;
 const PACKETS_PER_PACE = 32;
 /** The difference of two rounded stamps can be out by this many ticks. */
@@ -50,7 +51,9 @@ function createCopier(follower: FormatFollower, ticksPerSecond: number, sink: Pa
   let expectedSeconds: number | null = null;
   let hasSounded = false;
 
-  return (upcoming: Uint8Array[], stampSeconds: number) => {
+  /** Gives the run that the packet starts, if it follows a break. */
+  return (upcoming: Uint8Array[], stampSeconds: number): RunStart | null => {
+    const lastRun = run;
     const nextFormat = follower.formatOf(upcoming);
     if (nextFormat !== format) {
       sink.startRun(nextFormat, { gapFrames: 0 });
@@ -75,6 +78,7 @@ function createCopier(follower: FormatFollower, ticksPerSecond: number, sink: Pa
     if (payload.length > 0) sink.addCopy(payload, frameCount);
     hasSounded ||= frameCount > 0;
     expectedSeconds = stampSeconds + frameCount / sampleRate;
+    return run === lastRun ? null : run;
   };
 }
 
@@ -84,6 +88,7 @@ async function copyTrack(
   hint: CodecHint,
   sink: PacketSink,
   pace: () => Promise<void>,
+  isIntact: ReturnType<IntactCheck>,
 ) {
   const header = await attempt(readHeader(track));
   if (!header) throw failsToDecode(hint.codec ?? (await attempt(codecOf(track))) ?? 'unknown');
@@ -91,21 +96,25 @@ async function copyTrack(
   const copy = createCopier(follower, await track.getTimeResolution(), sink);
   const packets = packetsOf(track);
   const upcoming: Uint8Array[] = [];
-  const stamps: number[] = [];
+  const waiting: EncodedPacket[] = [];
+  let last: EncodedPacket | null = null;
   let start = null;
   let packet = await attempt(packets.getFirstPacket());
   for (let count = 1; packet || upcoming.length > 0; count++) {
     while (packet && upcoming.length < AAC_SAMPLE_PACKETS) {
       upcoming.push(packet.data);
-      stamps.push(packet.timestamp);
+      waiting.push(packet);
       packet = await attempt(packets.getNextPacket(packet));
     }
     if (!start) {
       const format = follower.formatOf(upcoming);
       const leadSeconds = leadFramesOf(format, follower.payloadOf(upcoming[0])) / format.sampleRate;
-      start = { firstStampSeconds: stamps[0], leadSeconds };
+      start = { firstStampSeconds: waiting[0].timestamp, leadSeconds };
     }
-    copy(upcoming, stamps.shift()!);
+    const copied = waiting.shift()!;
+    const run = copy(upcoming, copied.timestamp);
+    if (run && last) run.intact = await isIntact(last, copied);
+    last = copied;
     upcoming.shift();
     if (count % PACKETS_PER_PACE === 0) await pace();
   }
@@ -118,23 +127,31 @@ export const demuxTrack = (
   source: ByteSource,
   sink: PacketSink,
   isWanted: (track: InputAudioTrack, index: number) => boolean,
-  hint: CodecHint = {},
+  intactCheck: IntactCheck,
+  hint: CodecHint,
 ) =>
   withDemuxer(source, async (demuxer) => {
     const { input, state, attempt } = demuxer;
     const track = (await attempt(input.getAudioTracks()))?.find(isWanted);
     if (!track) throw undecodable();
     const pace = () => sink.pace(state.readBytes / source.sizeBytes);
-    return { ...(await copyTrack(demuxer, track, hint, sink, pace)), cutShort: state.gaveUp };
+    const start = await copyTrack(demuxer, track, hint, sink, pace, intactCheck(source, pace));
+    return { ...start, cutShort: state.gaveUp };
   });
 
 /** A codec states its lead-in exactly, where stamps may be rounded to milliseconds. */
 const LEAD_ROUNDING_SECONDS = 0.002;
 
 const scanDemuxed =
-  (container: string, trackIndex: number, hint: CodecHint): Scan =>
+  (container: string, trackIndex: number, intactCheck: IntactCheck, hint: CodecHint): Scan =>
   async (source, sink) => {
-    const found = await demuxTrack(source, sink, (_, index) => index === trackIndex, hint);
+    const found = await demuxTrack(
+      source,
+      sink,
+      (_, index) => index === trackIndex,
+      intactCheck,
+      hint,
+    );
     const { firstStampSeconds, leadSeconds, cutShort } = found;
     const hiddenSeconds = Math.max(0, -firstStampSeconds);
     const isLead = leadSeconds > 0 && hiddenSeconds < leadSeconds + LEAD_ROUNDING_SECONDS;
@@ -145,6 +162,7 @@ const scanDemuxed =
 export const demuxedTracks = (
   source: ByteSource,
   container: string,
+  intactCheck: IntactCheck,
   hintFor: (codecId: string) => CodecHint = () => ({}),
 ) =>
   withDemuxer(source, async ({ input, attempt }) => {
@@ -154,7 +172,7 @@ export const demuxedTracks = (
         const isKnown = (await track.getCodec()) !== null;
         const hint = isKnown ? {} : hintFor(String(await track.getInternalCodecId()));
         tracks.push({
-          scan: scanDemuxed(container, tracks.length, hint),
+          scan: scanDemuxed(container, tracks.length, intactCheck, hint),
           isDefault: (await track.getDisposition()).default,
           title: await track.getName(),
           language: await track.getLanguageCode(),

@@ -9,6 +9,7 @@ import { demuxedTracks } from './demuxed';
 import { scanFlac } from './flac';
 import { findChain, scanFrames, startsChain } from './frames';
 import { ADTS_SYNTAX, MPEG_SYNTAX } from './frameSyntax';
+import { alwaysIntact } from './intact';
 import { matroskaTracks } from './matroska';
 import { mp4Tracks } from './mp4';
 import { oggTracks } from './ogg';
@@ -92,7 +93,7 @@ const isTransportStream = (head: Uint8Array) =>
   );
 
 async function transportTracks(source: ByteSource): Promise<Track[]> {
-  const { tracks } = await demuxedTracks(source, 'ts');
+  const { tracks } = await demuxedTracks(source, 'ts', alwaysIntact);
   if (tracks.length > 0) return tracks;
   // mediabunny leaves out the streams that it does not know.
   throw undecodable(

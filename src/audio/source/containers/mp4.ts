@@ -2,6 +2,7 @@ import { undecodable } from '../../errors';
 import type { ByteSource } from '../../types';
 import { hasNoSound, lacksCodec, lacksIndex } from '../refusals';
 import { demuxedTracks, demuxTrack } from './demuxed';
+import { alwaysIntact, fragmentsIntact, type IntactCheck } from './intact';
 import { type Box, boxAt, childrenOf, named, wholeFile } from './mp4Boxes';
 import { playlistOf } from './mp4Edits';
 import { listPackets } from './mp4Packets';
@@ -19,11 +20,16 @@ async function endsInsideFragment(source: ByteSource, sink: PacketSink): Promise
   return false;
 }
 
-async function demux(source: ByteSource, sink: PacketSink, { id, entries, editList }: Mp4Track) {
+async function demux(
+  source: ByteSource,
+  sink: PacketSink,
+  { id, entries, editList }: Mp4Track,
+  intactCheck: IntactCheck,
+) {
   const { codec, config } = entries[0];
   if (codec === 'protected') throw lacksCodec(codec);
   const hint = codec === 'alac' && config ? { codec, config } : {};
-  const found = await demuxTrack(source, sink, (track) => track.id === id, hint);
+  const found = await demuxTrack(source, sink, (track) => track.id === id, intactCheck, hint);
   // mediabunny has moved its stamps by the first edit.
   const movedSeconds = (editList.edits[0]?.startSeconds ?? 0) - editList.delaySeconds;
   return {
@@ -41,7 +47,7 @@ const scanMp4 =
     const { cutShort, ...start } =
       track.entries[0].config && !isFragmented
         ? { firstSeconds: 0, ...(await listPackets(source, sink, track)) }
-        : await demux(source, sink, track);
+        : await demux(source, sink, track, isFragmented ? fragmentsIntact : alwaysIntact);
 
     const { totalTicks } = await readDurations(source, track.sampleTable);
     const listedSeconds = totalTicks / ticksPerSecond;
@@ -77,7 +83,7 @@ function containerOf(brand: string): string {
 
 /** Names and languages are of use only where there is a choice, and one can be made without them. */
 const describeTracks = (source: ByteSource) =>
-  demuxedTracks(source, 'mp4').then(
+  demuxedTracks(source, 'mp4', alwaysIntact).then(
     ({ tracks }) => tracks,
     () => [],
   );

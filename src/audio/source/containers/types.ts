@@ -15,6 +15,8 @@ export interface RunStart {
   readonly skipFrames?: number;
   /** The scan also notes the lost time as a jump, which then says how long it lasts. */
   readonly stamped?: boolean;
+  /** The file is whole before this run, so the time was never recorded and is not damage. */
+  intact?: boolean;
 }
 
 export interface PacketSink {

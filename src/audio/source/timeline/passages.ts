@@ -8,13 +8,15 @@ export interface PlacedRun extends FrameSpan {
   readonly sampleRate: number;
   /** The time lost before this run is among the stated gaps. */
   readonly stamped: boolean;
+  /** That time is not damage. */
+  readonly intact: boolean;
 }
 
 /** A stream's runs, with the time lost between them and the gaps that its stamps state. */
 export function passagesOf(runs: PlacedRun[], gaps: StatedGap[]): Passage[] {
   const passages: Passage[] = [];
   let nextGap = 0;
-  runs.forEach(({ startFrame, sampleRate, stamped, ...run }, i) => {
+  runs.forEach(({ startFrame, sampleRate, stamped, intact, ...run }, i) => {
     // A run that starts early replaces the padding of the one before it.
     const endFrame = Math.min(run.endFrame, runs[i + 1]?.startFrame ?? Infinity);
     const lostFrames = startFrame - (runs[i - 1]?.endFrame ?? 0);
@@ -30,7 +32,7 @@ export function passagesOf(runs: PlacedRun[], gaps: StatedGap[]): Passage[] {
     for (; nextGap < gaps.length && gaps[nextGap].streamFrame < endFrame; nextGap++) {
       const gap = gaps[nextGap];
       if (gap.streamFrame > streamFrame) addSound(gap.streamFrame);
-      const damaged = lostFrames > 0 && gap.streamFrame === startFrame;
+      const damaged = !intact && lostFrames > 0 && gap.streamFrame === startFrame;
       passages.push({ seconds: gap.seconds, sound: null, damaged });
     }
     addSound(endFrame);
