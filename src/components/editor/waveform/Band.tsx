@@ -49,7 +49,7 @@ export function Band({ heightPt }: { heightPt: number }) {
       strokeWidth={BAR_PT}
     />
   );
-  const pauses = { tile, part: 'pauses', fill: palette.text, fillOpacity: 0.05 } as const;
+  const pauses = { tile, part: 'pauses', fill: palette.text, fillOpacity: 0.025 } as const;
   return (
     <>
       <TileLayer {...layer}>
