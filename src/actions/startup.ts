@@ -51,9 +51,13 @@ async function launch() {
 
 let launching: Promise<void> | null = null;
 
-/** Never rejects. Call it again to retry after `failed`. A second tab goes on once the first closes. */
+/**
+ * Never rejects. Call it for each new window, and to retry after `failed`. A second tab goes on
+ * once the first closes.
+ */
 export function startUp(): Promise<void> {
-  if (!launching) watchIncoming(receiveFile).catch(() => {});
-  if (!launching || libraryStore.getState().status === 'failed') launching = launch();
+  const isRetry = libraryStore.getState().status === 'failed';
+  if (!isRetry) watchIncoming(receiveFile).catch(() => {});
+  if (!launching || isRetry) launching = launch();
   return launching;
 }

@@ -85,6 +85,35 @@ describe.each([
   });
 });
 
+test("a file from Android's media store, which is no document, is imported", async () => {
+  resetDevice('android');
+  device.launchUrl = shared(`content://media/external/audio/media/${basename(outsideUri(memo))}`);
+  app = await launch();
+  await expectImport({ phase: expect.stringMatching(/done|failed/) });
+  expect(names()).toEqual(['Mémo #1']);
+});
+
+test.each([
+  ['"Open with"', (path: string) => outsideUri(path)],
+  ['a share', (path: string) => shared(outsideUri(path))],
+])('%s is imported when Android gives the running app a new window for it', async (_, urlOf) => {
+  resetDevice('android');
+  app = await launch();
+  device.launchUrl = urlOf(memo);
+  await app.startUp();
+  await expectImport({ phase: 'done' });
+});
+
+test('the file that launched an iPhone app is taken only once', async () => {
+  resetDevice('ios');
+  device.launchUrl = inInbox(memo);
+  app = await launch();
+  await expectImport({ phase: 'done' });
+  await app.startUp();
+  await app.backgroundFinished();
+  expect(app.importStore.getState().phase).toBe('done');
+});
+
 test.each(['ios', 'android'] as const)(
   "%s takes no path into the app's folder, and no web address",
   async (os) => {
@@ -120,6 +149,18 @@ test('a copy that a kill left in the Inbox is removed', async () => {
   await launch();
   setAppState('background');
   expect(strayFiles()).toEqual([]);
+});
+
+test('a copy that iOS has yet to announce outlasts a launch that begins in the background', async () => {
+  resetDevice('ios');
+  device.appState = 'background';
+  const url = inInbox(memo);
+  const launching = launch();
+  await new Promise((resolve) => setImmediate(resolve));
+  setAppState('active');
+  app = await launching;
+  send(url);
+  await expectImport({ phase: 'done' });
 });
 
 describe('a file picked from a cloud drive on Android', () => {

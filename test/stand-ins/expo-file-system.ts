@@ -172,6 +172,9 @@ export class File extends Entry {
   open(mode: string = isContent(this.uri) ? 'r' : 'rw') {
     operation('open', this.path);
     if (isContent(this.uri) && mode === 'rw') throw new Error("Unsupported file mode: 'rw'");
+    if (isContent(this.uri) && !/\/(document|tree)\//.test(this.uri)) {
+      throw new Error(`File handle is not supported for ${this.uri}`);
+    }
     if (!isInCloud(this.uri)) return new FileHandle(this.path, mode);
     device.screenStalls.push('open a cloud file');
     if (mode === 'r') return new FileHandle(this.path, mode);

@@ -9,8 +9,9 @@ import { openHandle } from './handle';
 import { makeTemporary, openTemporary } from './temporary';
 import { untilDone } from '../untilDone';
 
+/** Not the media store's own addresses, `content://media/`: the library has no handle for those. */
 const LOCAL_PROVIDER =
-  /^content:\/\/(media\/external|com\.android\.(externalstorage|providers\.(media|downloads))\.documents\/)/;
+  /^content:\/\/com\.android\.(externalstorage|providers\.(media|downloads))\.documents\//;
 
 /** Whether a document is a plain file on the phone or its card, which opens at once. */
 export const isOnThePhone = (uri: string) => LOCAL_PROVIDER.test(uri);

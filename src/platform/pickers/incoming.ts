@@ -1,13 +1,12 @@
 /** Audio that another app sends, through "Open with" or the share sheet. */
 import { Directory, Paths } from 'expo-file-system';
 import { clearSharedPayloads, getSharedPayloads } from 'expo-sharing';
-import { Linking, Platform } from 'react-native';
+import { AppState, Linking, Platform } from 'react-native';
 
 import { Fault } from '@/audio/errors';
 
 import appConfig from '../../../app.json';
 import { lastPartOf } from '../files/documents';
-import { watchBackground } from '../lifecycle';
 import { handedOver } from './handedOver';
 import type { PickedFile } from './types';
 
@@ -78,13 +77,24 @@ function emptyInboxes() {
   }
 }
 
-/** Call once. Tells of the file that launched the app, if any, and of each that comes later. */
-export async function watchIncoming(onFile: (file: PickedFile) => void): Promise<void> {
-  const receive = (url: string | null) => {
-    if (url && bringsFile(url)) for (const uri of urisIn(url)) onFile(fileAt(uri));
-  };
-  Linking.addEventListener('url', ({ url }) => receive(url));
-  receive(await Linking.getInitialURL());
+type OnFile = (file: PickedFile) => void;
+
+function receive(url: string | null, onFile: OnFile) {
+  if (url && bringsFile(url)) for (const uri of urisIn(url)) onFile(fileAt(uri));
+}
+
+let watching = false;
+
+/**
+ * Call for each new window. Tells of the file that opened it, if any, and of each that comes later.
+ * Android can give a running app a new window, and announces that window's file by no event.
+ */
+export async function watchIncoming(onFile: OnFile): Promise<void> {
+  if (watching && Platform.OS === 'ios') return;
+  if (!watching) Linking.addEventListener('url', ({ url }) => receive(url, onFile));
+  watching = true;
+  receive(await Linking.getInitialURL(), onFile);
+  if (Platform.OS !== 'ios') return;
   // Not at launch, when a new copy may lie there that iOS has not yet announced.
-  if (Platform.OS === 'ios') watchBackground((inBackground) => inBackground && emptyInboxes());
+  AppState.addEventListener('change', (state) => state === 'background' && emptyInboxes());
 }
