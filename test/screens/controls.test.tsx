@@ -1,10 +1,12 @@
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { useState } from 'react';
-import { Modal, Platform } from 'react-native';
+import { Dimensions, Modal, Platform, StyleSheet } from 'react-native';
+import { SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
 import { Button } from '@/components/shared/Button';
 import { ConfirmDialog } from '@/components/shared/ConfirmDialog';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
+import { Menu } from '@/components/shared/Menu';
 
 test('a confirmed action runs once, and on iOS only after its dialog has gone', () => {
   const calls: string[] = [];
@@ -65,4 +67,16 @@ test('a screen reader finds a slider by name, reads its value and steps it', () 
   expect(slider.props.accessibilityRole).toBe('adjustable');
   fireEvent(slider, 'accessibilityAction', { nativeEvent: { actionName: 'decrement' } });
   expect(onChange.mock.calls).toEqual([[40]]);
+});
+
+test.each([1, 2000])('a menu opened at x = %i clears the notch of a phone on its side', (x) => {
+  render(
+    <SafeAreaInsetsContext value={{ top: 0, bottom: 21, left: 59, right: 59 }}>
+      <Menu visible anchor={{ x, y: 20 }} items={[]} onClose={() => {}} />
+    </SafeAreaInsetsContext>,
+  );
+  const [menu] = screen.UNSAFE_root.findAll((node) => node.props.onAccessibilityEscape);
+  const { left, width } = StyleSheet.flatten(menu.props.style);
+  expect(left).toBeGreaterThanOrEqual(59);
+  expect(left + width).toBeLessThanOrEqual(Dimensions.get('window').width - 59);
 });

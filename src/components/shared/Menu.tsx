@@ -55,7 +55,8 @@ function usePlacement(anchor: MenuAnchor | undefined) {
   const sheetTopPt = Platform.OS === 'ios' ? height - frame.height : 0;
   const x = anchor?.x ?? 0;
   const y = sheetTopPt + (anchor?.y ?? insets.top + 48);
-  const left = clamp(x - TOUCH_PT / 2, MARGIN_PT, width - WIDTH_PT - MARGIN_PT);
+  const maxLeftPt = width - insets.right - WIDTH_PT - MARGIN_PT;
+  const left = clamp(x - TOUCH_PT / 2, insets.left + MARGIN_PT, maxLeftPt);
   return y < height * 0.55
     ? { left, top: y + MARGIN_PT, maxHeight: height - y - insets.bottom - 2 * MARGIN_PT }
     : { left, bottom: height - y + MARGIN_PT, maxHeight: y - insets.top - 2 * MARGIN_PT };
