@@ -55,3 +55,41 @@ export function signedByFaac(file: Buffer): Buffer {
 /** Where one of an MP4's fragments starts, counted from 0. */
 export const fragmentAt = (file: Buffer, index: number): number =>
   file.indexOf('moof', index && fragmentAt(file, index - 1) + 8) - 4;
+
+/** Gives a one-chunk MP4, with its index last, the sample entry of `other` from this packet on. */
+export function withSecondEntry(original: Buffer, other: Buffer, firstPacket: number): Buffer {
+  let file = original;
+  const boxAt = (type: string) => file.lastIndexOf(type) - 4;
+  const add = (at: number, amount: number) =>
+    file.writeUInt32BE(file.readUInt32BE(at) + amount, at);
+  function append(table: string, row: Buffer) {
+    const end = boxAt(table) + file.readUInt32BE(boxAt(table));
+    for (const type of ['moov', 'trak', 'mdia', 'minf', 'stbl', table])
+      add(boxAt(type), row.length);
+    add(boxAt(table) + 12, 1);
+    file = Buffer.concat([file.subarray(0, end), row, file.subarray(end)]);
+  }
+  const words = (...values: number[]) => Buffer.from(Uint32Array.from(values).buffer).swap32();
+
+  let offsetBytes = file.readUInt32BE(boxAt('stco') + 16);
+  for (let packet = 0; packet < firstPacket; packet++)
+    offsetBytes += file.readUInt32BE(boxAt('stsz') + 20 + 4 * packet);
+  append('stco', words(offsetBytes));
+  file.writeUInt32BE(firstPacket, boxAt('stsc') + 20);
+  append('stsc', words(2, file.readUInt32BE(boxAt('stsz') + 16) - firstPacket, 2));
+  const entryAt = other.lastIndexOf('stsd') + 12;
+  append('stsd', other.subarray(entryAt, entryAt + other.readUInt32BE(entryAt)));
+  return file;
+}
+
+/** Gives a CAF the header of a FLAC file, in the box that an MP4 keeps it in. */
+export function withFlacHeader(file: Buffer, flac: Buffer): Buffer {
+  const chunkStart = Buffer.from('kuki\0\0\0\0\0\0\0\x32\0\0\0\x32dfLa\0\0\0\0', 'latin1');
+  const dataAt = file.indexOf('data');
+  return Buffer.concat([
+    file.subarray(0, dataAt),
+    chunkStart,
+    flac.subarray(4, 42),
+    file.subarray(dataAt),
+  ]);
+}

@@ -68,6 +68,26 @@ export async function decodeExactly(decode: Decode, format: PacketFormat, packet
   return { samples: audio.samples.slice(0, realChannels), leadFrames };
 }
 
+/** A run's packets from `first` up to `end`, which decode together. */
+interface Part {
+  readonly format: PacketFormat;
+  readonly first: number;
+  end: number;
+}
+
+/** Parts the packets that differ from their run's format from those that do not. */
+function partsOf(runFormat: PacketFormat, packets: Packet[], firstIndex: number): Part[] {
+  const ownFormat = codecOf(runFormat)?.ownFormat;
+  const parts: Part[] = [];
+  packets.forEach((packet, i) => {
+    const format = ownFormat?.(runFormat, packet) ?? runFormat;
+    const last = parts[parts.length - 1];
+    if (last && (last.format === runFormat) === (format === runFormat)) last.end++;
+    else parts.push({ format, first: firstIndex + i, end: firstIndex + i + 1 });
+  });
+  return parts;
+}
+
 /** Decodes any frames of a stream through its seek table. */
 export function createPacketDecoder(source: ByteSource, table: PacketTable, decode: Decode) {
   async function decodeRun(run: Run, span: FrameSpan): Promise<DecodedSpan[]> {
@@ -78,13 +98,13 @@ export function createPacketDecoder(source: ByteSource, table: PacketTable, deco
     const firstFetched = preRollStart(run, firstWanted);
     const fetched = await fetchPackets(source, places.slice(firstFetched));
 
-    async function decodeOrHalve(first: number, end: number): Promise<DecodedSpan[]> {
+    async function decodeOrHalve(part: Part, first: number, end: number): Promise<DecodedSpan[]> {
       const startFrame = Math.max(fromFrame, places[first].startFrame);
       const endFrame = Math.min(span.endFrame, endOf(places[end - 1]));
       if (endFrame <= startFrame) return [];
-      const start = Math.max(firstFetched, preRollStart(run, first));
+      const start = Math.max(part.first, preRollStart(run, first));
       const packets = fetched.slice(start - firstFetched, end - firstFetched);
-      const audio = await decodeExactly(decode, run.format, packets);
+      const audio = await decodeExactly(decode, part.format, packets);
       if (audio) {
         const at = startFrame - places[start].startFrame + audio.leadFrames;
         const samples = audio.samples.map((channel) =>
@@ -96,10 +116,18 @@ export function createPacketDecoder(source: ByteSource, table: PacketTable, deco
         return [{ startFrame, endFrame, samples: null }];
       }
       const middle = (first + end) >> 1;
-      return [...(await decodeOrHalve(first, middle)), ...(await decodeOrHalve(middle, end))];
+      return [
+        ...(await decodeOrHalve(part, first, middle)),
+        ...(await decodeOrHalve(part, middle, end)),
+      ];
     }
 
-    return decodeOrHalve(firstWanted, places.length);
+    const spans: DecodedSpan[] = [];
+    for (const part of partsOf(run.format, fetched, firstFetched)) {
+      const first = Math.max(firstWanted, part.first);
+      if (first < part.end) spans.push(...(await decodeOrHalve(part, first, part.end)));
+    }
+    return spans;
   }
 
   /** In order. Where two overlap, the later one holds; frames that none covers have no packets. */

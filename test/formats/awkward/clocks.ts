@@ -1,9 +1,11 @@
 // Files whose sound does not simply run from the first packet to the last.
+import { readFileSync } from 'node:fs';
+
 import { ffmpeg } from '../../reference';
 import type { FormatCase } from '../cases';
 import { type Expected, type Heard, inPlace, opensAs } from '../expectations';
 import { type Recipe, writeParts } from '../recordings';
-import { fragmentAt, type Mp4Edit, withEdits, withGranules } from '../rewrite';
+import { fragmentAt, type Mp4Edit, withEdits, withGranules, withSecondEntry } from '../rewrite';
 import {
   AAC_LEAD,
   bytesOf,
@@ -153,7 +155,40 @@ export function changingMidway(): FormatCase[] {
   const slowAac = after(33 * 0.032 + AAC_LEAD, [0.532, 0.5], 0.03);
   const monoMp3 = after(43 * 0.024 + MP3_LEAD, [0.5 + MP3_LEAD, 0.5, 'mono'], 0.03);
   const adts = joined('mono-first.aac', '', MONO);
+  /** 16 packets in one layout, between two runs of 555 in the other. No 24th packet is among them. */
+  function brief(name: string, channels: 1 | 2) {
+    const path = remuxed(`${name}.m4a`, () => {
+      const around = bytesOf(`around-${name}.aac`, '-aac_coder fast', {
+        seconds: 11.8,
+        channels: 3 - channels,
+      });
+      return writeParts(
+        `${name}.aac`,
+        around,
+        bytesOf(`${name}.aac`, '', { seconds: 0.3, channels }),
+        around,
+      );
+    });
+    const [inner, outer] =
+      channels === 1 ? (['mono', undefined] as const) : ([undefined, 'mono'] as const);
+    return opensAs(`${name}.m4a`, path, {
+      seconds: 1126 * AAC_LEAD,
+      heard: [
+        [11 + AAC_LEAD, 11, outer],
+        [556 * AAC_LEAD + 0.15, 0.15, inner],
+        [572 * AAC_LEAD + 0.5, 0.5, outer],
+      ],
+      details: { channels: 2 },
+    });
+  }
+  const twoEntries = () => {
+    const file = readFileSync(remuxed('one-entry.m4a', adts)());
+    return writeParts('two-entries.m4a', withSecondEntry(file, bytesOf('stereo.m4a'), 48));
+  };
   return [
+    brief('briefly-stereo', 2),
+    brief('briefly-mono', 1),
+    opensAs('two-entries.m4a', twoEntries, monoAac),
     ...['wav', 'flac'].map((kind) =>
       opensAs(
         `mono-first.${kind}`,

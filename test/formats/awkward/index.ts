@@ -5,9 +5,9 @@ import { snrDb } from '../../reference';
 import { type FormatCase, referenceDecode } from '../cases';
 import { refusedFor } from '../expectations';
 import type { Recipe } from '../recordings';
-import { signedByFaac } from '../rewrite';
+import { signedByFaac, withFlacHeader } from '../rewrite';
 import { changingMidway, edited, gapped } from './clocks';
-import { AAC_LEAD, changed, FRAGMENTED, made, MP3_LEAD, plain, whole } from './making';
+import { AAC_LEAD, bytesOf, changed, FRAGMENTED, made, MP3_LEAD, plain, whole } from './making';
 
 function severalTracks(): FormatCase[] {
   const SILENT_FIRST = '-map 0 -map 0 -filter:a:0 volume=0';
@@ -74,6 +74,8 @@ function ordinary(): FormatCase[] {
   const VIDEO = { video: true };
   const padded = (lengthBytes: number, byte: number) => (file: Buffer) =>
     Buffer.concat([Buffer.alloc(lengthBytes, byte), file]);
+  // Some versions of ffmpeg state a length for FLAC's packets that they cannot read back.
+  const withPacketFrames = (file: Buffer) => (file.writeUInt32BE(4608, 40), file);
   return [
     changed('faac.aac', '', signedByFaac, whole(0, 0.03)),
     changed('faac.mka', '-c:a aac -write_crc32 0', signedByFaac, whole(0, 0.03)),
@@ -84,6 +86,13 @@ function ordinary(): FormatCase[] {
     plain('u8.mov', '-c:a pcm_u8', whole()),
     plain('opus.caf', '-c:a libopus', whole(0, 0.02)),
     plain('alac.caf', '-c:a alac', whole()),
+    changed('flac.caf', '-c:a flac', withPacketFrames, whole()),
+    changed(
+      'flac-with-header.caf',
+      '-c:a flac',
+      (file) => withFlacHeader(withPacketFrames(file), bytesOf('header.flac')),
+      whole(),
+    ),
     plain('alac.mka', '-c:a alac', whole()),
     plain('aac.3gp', '-c:a aac', { ...whole(), details: { container: '3gp' } }),
     changed('megabytes-of-padding.mp3', '', padded(3_000_000, 0), whole()),

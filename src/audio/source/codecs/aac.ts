@@ -1,6 +1,6 @@
 import { bitsAt } from '../../bytes';
 import { aacConfigBox } from '../../m4a/boxes';
-import { withoutFaacName } from './aacElements';
+import { leadingChannels, withLayout, withoutFaacName } from './aacElements';
 import { wrapInMp4 } from './mp4File';
 import type { Codec, PacketFormat } from './types';
 
@@ -89,6 +89,11 @@ export const hasUpperBand = (format: PacketFormat) => format.framesPerPacket > 1
 export const aac: Codec = {
   // HE-AAC's upper band is silent until its next header, which may be most of a second away.
   preRollFrames: (format) => (hasUpperBand(format) ? 24 : 2) * format.framesPerPacket,
+  // Decoded as stereo, a mono packet sounds on the left alone. HE-AAC makes its stereo from such packets.
+  ownFormat: (format, { bytes }) =>
+    format.channels === 2 && !hasUpperBand(format) && leadingChannels(bytes) === 1
+      ? withLayout(format, 1)
+      : format,
   wrap: (format, packets) =>
     wrapInMp4(format, packets.map(withoutFaacName), 'mp4a', aacConfigBox(format.config)),
 };

@@ -7,18 +7,34 @@ const [MONO_ELEMENT, STEREO_ELEMENT, FILL_ELEMENT] = [0, 1, 6];
 export const LAYOUT_WITNESSES = 8;
 
 /** 1 or 2, by the element that the packet's sound starts with. 0 where that tells nothing. */
-export function leadingChannels(packet: Uint8Array): number {
+export function leadingChannels(bytes: Uint8Array, at = 0): number {
   // Zeros are a wiped packet, though they read as a mono element.
-  if (!(packet[0] | packet[1] | packet[2] | packet[3])) return 0;
-  let bit = 0;
-  if (packet[0] >> 5 === FILL_ELEMENT) {
-    const count = bitsAt(packet, 3, 4);
-    bit = count < 15 ? 7 + 8 * count : 15 + 8 * (14 + bitsAt(packet, 7, 8));
-    if (bit + 7 > packet.length * 8) return 0;
+  if (!(bytes[at] | bytes[at + 1] | bytes[at + 2] | bytes[at + 3])) return 0;
+  let typeAndNumber = bytes[at] >> 1;
+  if (bytes[at] >> 5 === FILL_ELEMENT) {
+    const count = typeAndNumber & 15;
+    const bit =
+      at * 8 + (count < 15 ? 7 + 8 * count : 15 + 8 * (14 + bitsAt(bytes, at * 8 + 7, 8)));
+    if (bit + 7 > bytes.length * 8) return 0;
+    typeAndNumber = bitsAt(bytes, bit, 7);
   }
   // The element's number, in the four bits after its type, is 0 for the first of its type.
-  const element = bitsAt(packet, bit, 7) / 16;
+  const element = typeAndNumber / 16;
   return element === MONO_ELEMENT ? 1 : element === STEREO_ELEMENT ? 2 : 0;
+}
+
+function canChangeLayout({ config }: PacketFormat): boolean {
+  const layout = bitsAt(config, 9, 4);
+  const isPlain = bitsAt(config, 0, 5) === 2 && bitsAt(config, 5, 4) < 15;
+  return isPlain && (layout === 1 || layout === 2);
+}
+
+/** The same format as mono or stereo, if it is one that can be either. */
+export function withLayout(format: PacketFormat, channels: number): PacketFormat {
+  if (!canChangeLayout(format)) return format;
+  const config = Uint8Array.from(format.config);
+  config[1] = (config[1] & 0x87) | (channels << 3);
+  return { ...format, channels, config };
 }
 
 /**
@@ -26,9 +42,7 @@ export function leadingChannels(packet: Uint8Array): number {
  * Matroska file. Shown the packets from each one on, this gives the format that one really has.
  */
 export function followAacLayout(stated: PacketFormat) {
-  const statedLayout = bitsAt(stated.config, 9, 4);
-  const hasPlainConfig = bitsAt(stated.config, 0, 5) === 2 && bitsAt(stated.config, 5, 4) < 15;
-  const canChange = hasPlainConfig && (statedLayout === 1 || statedLayout === 2);
+  const canChange = canChangeLayout(stated);
   let format = stated;
   let channels = 0;
   return (upcoming: Uint8Array[]): PacketFormat => {
@@ -37,9 +51,7 @@ export function followAacLayout(stated: PacketFormat) {
     if (next === 0 || next === channels || upcoming.length < LAYOUT_WITNESSES) return format;
     if (upcoming.some((packet) => leadingChannels(packet) !== next)) return format;
     channels = next;
-    const config = Uint8Array.from(stated.config);
-    config[1] = (config[1] & 0x87) | (channels << 3);
-    return (format = { ...stated, channels, config });
+    return (format = withLayout(stated, channels));
   };
 }
 

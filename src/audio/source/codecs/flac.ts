@@ -1,4 +1,4 @@
-import { asciiBytes, bitsAt, concatBytes, uint16be } from '../../bytes';
+import { asciiBytes, bigEndian, bitsAt, concatBytes, uint16be } from '../../bytes';
 import { createCrc } from '../crc';
 import type { Codec, PacketFormat } from './types';
 
@@ -52,6 +52,23 @@ export function readFlacHeader(bytes: Uint8Array, at: number): FlacHeader | null
   if (headerCrc(bytes, at, end) !== bytes[end]) return null;
   const channels = layout < 8 ? layout + 1 : 2;
   return { number, variable: (bytes[at + 1] & 1) === 1, frameCount, channels };
+}
+
+/** By the code in a packet's header. 0 where that leaves it to the stream's own header. */
+const BIT_DEPTHS = [0, 8, 12, 0, 16, 20, 24, 32];
+const MIN_BLOCK_FRAMES = 16;
+
+/** For a stream that comes with no header of its own, as FFmpeg puts it in CAF. */
+export function bareFlacFormat(firstPacket: Uint8Array, sampleRate: number): PacketFormat | null {
+  const header = readFlacHeader(firstPacket, 0);
+  const bitDepth = BIT_DEPTHS[(firstPacket[3] >> 1) & 7];
+  if (!header || !bitDepth) return null;
+  const streamInfo = new Uint8Array(STREAM_INFO_BYTES);
+  const blockFrames = bigEndian(Math.max(MIN_BLOCK_FRAMES, header.frameCount), 2);
+  streamInfo.set([...blockFrames, ...blockFrames]);
+  const shape = (sampleRate << 12) | ((header.channels - 1) << 9) | ((bitDepth - 1) << 4);
+  streamInfo.set(bigEndian(shape >>> 0, 4), 10);
+  return flacFormat(streamInfo);
 }
 
 const FILE_START = [...asciiBytes('fLaC'), 0x80, 0, 0, STREAM_INFO_BYTES];

@@ -36,5 +36,7 @@ export interface Codec {
   reservoir?: { bytes: number; overheadBytes(format: PacketFormat): number };
   /** Absent where `framesPerPacket` says it all. */
   createClock?(format: PacketFormat): PacketClock;
+  /** Where a packet can differ from its run, the format that it has. The same object if it does not. */
+  ownFormat?(format: PacketFormat, packet: Packet): PacketFormat;
   wrap(format: PacketFormat, packets: Packet[]): WrappedPackets;
 }

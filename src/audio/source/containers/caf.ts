@@ -5,7 +5,7 @@ import type { ByteSource } from '../../types';
 import { createClock, leadFramesOf } from '../codecs';
 import { AAC_SAMPLE_PACKETS, aacFormat } from '../codecs/aac';
 import { ALAC_CONFIG_BYTES, alacFormat } from '../codecs/alac';
-import { flacFormat, STREAM_INFO_BYTES } from '../codecs/flac';
+import { bareFlacFormat, flacFormat, STREAM_INFO_BYTES } from '../codecs/flac';
 import { mpegFormat, mpegFrameBytes } from '../codecs/mpeg';
 import { bareOpusFormat, opusFormat } from '../codecs/opus';
 import { CAF_FRAMING, EDIT_COUNT_BYTES } from '../pcm/caf';
@@ -30,7 +30,8 @@ function bodyOf(source: ByteSource, chunk: Chunk | undefined, maxBytes: number) 
 }
 
 /** @param cookie The codec's own set-up, in whatever wrapping its writer gave it. */
-function formatOf(codec: string, cookie: Uint8Array, channels: number, packets: Uint8Array[]) {
+function formatOf(codec: string, cookie: Uint8Array, description: DataView, packets: Uint8Array[]) {
+  const channels = description.getUint32(24);
   switch (codec) {
     case 'opus':
       return opusFormat(cookie) ?? bareOpusFormat(channels, USUAL_OPUS_LEAD_FRAMES);
@@ -42,6 +43,8 @@ function formatOf(codec: string, cookie: Uint8Array, channels: number, packets: 
       return alacFormat(cookie.slice(at, at + ALAC_CONFIG_BYTES));
     }
     case 'flac': {
+      if (cookie.length === 0 && packets[0])
+        return bareFlacFormat(packets[0], description.getFloat64(0));
       const boxAt = findText(cookie, 'dfLa');
       return flacFormat(cookie.subarray(boxAt < 0 ? -STREAM_INFO_BYTES : boxAt + 12));
     }
@@ -107,14 +110,18 @@ export const scanCaf =
     const first: Uint8Array[] = [];
     await visitPackets(AAC_SAMPLE_PACKETS, (packet) => first.push(packet));
     const cookie = await bodyOf(source, kuki, MAX_COOKIE_BYTES);
-    const format = formatOf(codec, cookie, description.getUint32(24), first);
+    const format = formatOf(codec, cookie, description, first);
     if (!format) throw failsToDecode(codec);
 
     const clock = createClock(format);
     sink.startRun(format, { gapFrames: 0 });
-    const packetCount = await visitPackets(Infinity, (packet, offsetBytes) =>
-      sink.add(offsetBytes, packet.length, clock(packet)),
-    );
+    let reachedBytes = startBytes;
+    const packetCount = await visitPackets(Infinity, (packet, offsetBytes) => {
+      sink.add(offsetBytes, packet.length, clock(packet));
+      reachedBytes = offsetBytes + packet.length;
+    });
+    // A table may end with an empty packet, so its count alone does not show a loss.
+    const fillsData = reachedBytes === data.offsetBytes + data.sizeBytes;
 
     // The table counts frames at the rate of the recording, whatever rate Opus decodes at.
     const statedRate = description.getFloat64(0);
@@ -127,6 +134,6 @@ export const scanCaf =
     return {
       container: 'caf',
       playlist: allBut(leadSeconds, paddingSeconds),
-      cutShort: packetCount < uint64be(table, 0),
+      cutShort: !fillsData && packetCount < uint64be(table, 0),
     };
   };
