@@ -15,11 +15,11 @@ import { useThemedSheet, type Palette } from '@/theme';
 
 import { ExportProgress, SaveProgress } from './ExportProgress';
 import { announceSaved, DeliveryProblem } from './SaveActions';
-import { mainButtonTitle, outcomeText } from './wording';
+import { mainButtonTitle, unseenOutcomeText } from './wording';
 
 const start = (...order: Parameters<typeof exportAndSave>): void =>
   void exportAndSave(...order).then(({ savedCount, unseen }) => {
-    if (unseen.length > 0) showToast(outcomeText(unseen));
+    if (unseen.length > 0) showToast(unseenOutcomeText(unseen));
     announceSaved(savedCount);
   }, showErrorToast);
 
@@ -47,6 +47,13 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
     <View style={styles.bar}>
       <ScrollView nestedScrollEnabled keyboardShouldPersistTaps="handled">
         <DeliveryProblem record={record} exports={record.exports} />
+        {answered && result?.status === 'failed' && (
+          <Notice
+            tone="error"
+            message={`The last export failed: ${result.failureReason}`}
+            testID="obstacle-failed"
+          />
+        )}
         {mixCancels && (
           <Notice
             tone="warning"

@@ -3,7 +3,7 @@ import { expect, it } from 'vitest';
 import { DEFAULT_REPAIR } from '@/audio/repair';
 import type { ExportRecord } from '@/storage/schema';
 
-import { appliedRepairs } from './wording';
+import { appliedRepairs, unseenOutcomeText } from './wording';
 
 it.each([
   [{ fadeInMs: 800, fadeOutMs: 800 }, false, ['Fade in 500 ms', 'Fade out 500 ms']],
@@ -18,4 +18,11 @@ it.each([
     madeFrom: { repair: { ...DEFAULT_REPAIR, ...repair } },
   };
   expect(appliedRepairs(exported as ExportRecord, 1)).toEqual(lines);
+});
+
+it.each([
+  ['verified', '2 of 2 clips exported, not yet saved to a folder'],
+  ['failed', '0 of 2 clips exported'],
+])('tells a user who has left of two %s exports', (status, text) => {
+  expect(unseenOutcomeText([{ status }, { status }] as ExportRecord[])).toBe(text);
 });

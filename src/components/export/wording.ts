@@ -16,6 +16,10 @@ export const outcomeText = (exports: readonly ExportRecord[], clipCount = export
     ? `Export ${exports[0].status}: ${exports[0].fileName}`
     : `${exports.filter(hasFile).length} of ${clipCount} clips exported`;
 
+/** For a user who has left the Export stage, and so was not asked for a folder. */
+export const unseenOutcomeText = (exports: readonly ExportRecord[]) =>
+  outcomeText(exports) + (exports.some(hasFile) ? ', not yet saved to a folder' : '');
+
 /** A folder may have numbered the name, and the user knows a saved file by that one. */
 export const listedName = (record: ProjectRecord, exported: ExportRecord) =>
   exported.savedName ?? exportFileName(record, exported);
