@@ -31,7 +31,10 @@ function expectVersion1Whole(app: App, entries) {
     viewport: { zoom: selection.zoom },
   });
   expect(review).toMatchObject(record.review);
-  expect(record.exports).toMatchObject(exports);
+  // An export now finds the level that passes by itself, so that hint is not carried over.
+  expect(record.exports).toMatchObject(
+    exports.map(({ passingTargetDb, ...kept }: Record<string, unknown>) => kept),
+  );
   expect(digestOf(join(privateFolder(), exports[0].privateUri))).toBe(exports[0].sha256);
   expect(app.libraryStore.getState().preferences).toMatchObject({
     ...entries.preferences,
