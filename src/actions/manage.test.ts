@@ -102,13 +102,13 @@ test('deleting works while a project is being indexed', async () => {
 });
 
 test('deleting an export during its save leaves nothing in the folder', async () => {
-  const made = (await app.exportClip(id, WAV16))!;
+  const exported = (await app.exportClip(id, WAV16))!;
   const folder = chooseNewFolder();
-  const deleted = during('write', /folder-/, () => app.deleteExport(id, made.id));
-  expect(await app.saveToFolder(id, [made.id])).toEqual({ savedIds: [], failures: [] });
+  const deleted = during('write', /folder-/, () => app.deleteExport(id, exported.id));
+  expect(await app.saveToFolder(id, [exported.id])).toEqual({ savedIds: [], failures: [] });
   await deleted;
   expect(filesUnder(folder)).toEqual([]);
-  expect(privateFileNames().join()).not.toContain(made.id);
+  expect(privateFileNames().join()).not.toContain(exported.id);
   expect((await launch()).findRecord(id)!.exports).toEqual([]);
 });
 

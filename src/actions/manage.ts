@@ -60,10 +60,10 @@ export const deleteExport = (projectId: string, exportId: string) =>
   removing(
     (task) => task.exportId === exportId,
     async () => {
-      const made = findExport(projectId, exportId);
-      if (!made) return;
+      const exported = findExport(projectId, exportId);
+      if (!exported) return;
       await commitRecord(projectId, withoutExport(exportId));
-      await privateFiles.remove(exportPath(made));
+      await privateFiles.remove(exportPath(exported));
       await removeSharedCopies();
     },
   );

@@ -40,17 +40,17 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
   beforeEach(() => start(os));
 
   test('a declined folder leaves the export verified', async () => {
-    const made = await exportAs('Clip');
-    expect(await save(made)).toEqual(NOTHING);
-    expect(app.findExport(id, made.id)).toEqual(made);
+    const exported = await exportAs('Clip');
+    expect(await save(exported)).toEqual(NOTHING);
+    expect(app.findExport(id, exported.id)).toEqual(exported);
   });
 
   test('never overwrites, saves once on a double tap, and survives deleting everything', async () => {
     const folder = chooseNewFolder();
     writeFileSync(join(folder, 'clip.WAV'), 'mine');
-    const made = await exportAs('Clip');
-    await Promise.all([save(made), save(made)]);
-    expect(app.findExport(id, made.id)).toMatchObject({
+    const exported = await exportAs('Clip');
+    await Promise.all([save(exported), save(exported)]);
+    expect(app.findExport(id, exported.id)).toMatchObject({
       status: 'saved',
       savedName: 'Clip (2).wav',
     });
@@ -58,7 +58,7 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
     await launch();
     expect(readdirSync(folder).sort()).toEqual(['Clip (2).wav', 'clip.WAV']);
     expect(readFileSync(join(folder, 'clip.WAV'), 'utf8')).toBe('mine');
-    expect(digestOf(join(folder, 'Clip (2).wav'))).toBe(made.sha256);
+    expect(digestOf(join(folder, 'Clip (2).wav'))).toBe(exported.sha256);
   });
 
   test.each([
@@ -70,11 +70,11 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
         onFirst('read', /folder-/, () => writeFileSync(onlyFileIn(folder), 'x', { flag: 'r+' })),
     ],
   ])('a save that ends in "%s" leaves no file', async (message, sabotage) => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     sabotage(chooseNewFolder());
-    expect(await failureOf(made)).toContain(message);
+    expect(await failureOf(exported)).toContain(message);
     expect(readdirSync(device.root, { recursive: true }).join()).not.toContain('Clip');
-    expect(app.findExport(id, made.id)!.status).toBe('verified');
+    expect(app.findExport(id, exported.id)!.status).toBe('verified');
   });
 
   test('several go to one folder from one dialog, and one failure stops no other', async () => {
@@ -109,9 +109,9 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
   });
 
   test('a file that the user changed after an interrupted save is left alone', async () => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     const folder = chooseNewFolder();
-    await killAt('write', /folder-/, () => save(made));
+    await killAt('write', /folder-/, () => save(exported));
     const path = onlyFileIn(folder);
     writeFileSync(path, 'mine now');
     await launch();
@@ -119,21 +119,21 @@ describe.each(['ios', 'android'] as const)('save and share on %s', (os) => {
   });
 
   test('the shared file carries its name, and the private one does not', async () => {
-    const made = await exportAs('../[mix] 100% 🎙');
-    await app.shareExport(id, made.id);
+    const exported = await exportAs('../[mix] 100% 🎙');
+    await app.shareExport(id, exported.id);
     expect(
       device.shared.map(({ path, mimeType }) => [basename(path), digestOf(path), mimeType]),
-    ).toEqual([['[mix] 100 🎙.wav', made.sha256, 'audio/wav']]);
-    expect(exportFiles()).toEqual([`exports/${id}_${made.id}.wav`]);
-    expect(app.findExport(id, made.id)!.status).toBe('verified');
+    ).toEqual([['[mix] 100 🎙.wav', exported.sha256, 'audio/wav']]);
+    expect(exportFiles()).toEqual([`exports/${id}_${exported.id}.wav`]);
+    expect(app.findExport(id, exported.id)!.status).toBe('verified');
   });
 
   test('a damaged private copy is neither saved nor shared', async () => {
-    const made = await exportAs('Clip');
-    appendFileSync(join(privateFolder(), made.privateUri), 'x');
+    const exported = await exportAs('Clip');
+    appendFileSync(join(privateFolder(), exported.privateUri), 'x');
     chooseNewFolder();
-    expect(await failureOf(made)).toContain('Export it again');
-    await expect(app.shareExport(id, made.id)).rejects.toThrow('Export it again');
+    expect(await failureOf(exported)).toContain('Export it again');
+    await expect(app.shareExport(id, exported.id)).rejects.toThrow('Export it again');
   });
 });
 
@@ -141,17 +141,17 @@ describe('on iOS, where the next launch cannot reach the folder', () => {
   beforeEach(() => start('ios'));
 
   test.each(['write', 'read', 'rename'])('a kill at a %s leaves only a draft', async (name) => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     const folder = chooseNewFolder();
-    await killAt(name, /folder-/, () => save(made));
+    await killAt(name, /folder-/, () => save(exported));
     expect(readdirSync(folder)).toEqual([expect.stringMatching(/^Clip\.wav\.\w+\.partial$/)]);
   });
 
   test('a file that takes the name during the save is not replaced', async () => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     const folder = chooseNewFolder();
     onFirst('write', /folder-/, () => writeFileSync(join(folder, 'Clip.wav'), 'mine'));
-    expect(await failureOf(made)).toContain("couldn't be saved");
+    expect(await failureOf(exported)).toContain("couldn't be saved");
     expect(readdirSync(folder)).toEqual(['Clip.wav']);
     expect(readFileSync(join(folder, 'Clip.wav'), 'utf8')).toBe('mine');
   });
@@ -159,12 +159,12 @@ describe('on iOS, where the next launch cannot reach the folder', () => {
 
 test('Android says once that Downloads is refused, and starts where the user last saved', async () => {
   await start('android');
-  const made = await exportAs('Clip');
-  await save(made);
+  const exported = await exportAs('Clip');
+  await save(exported);
   const folder = chooseNewFolder();
-  await save(made);
+  await save(exported);
   app = await launch();
-  await save(made);
+  await save(exported);
   expect(device.alerts).toEqual([expect.stringContaining('inside Downloads')]);
   expect(device.folderDialogStarts).toEqual([null, null, folder]);
   expect(device.screenStalls).toEqual([]);
@@ -183,13 +183,13 @@ describe('on Android, a cloud folder', () => {
     'that takes a file %d ms after its close gets all of it',
     async (commitMs) => {
       device.cloudCommitMs = commitMs;
-      const made = await exportAs('Été 1');
+      const exported = await exportAs('Été 1');
       const folder = chooseNewFolder();
       writeFileSync(join(folder, 'Été 1.wav'), 'mine');
-      await save(made);
-      expect(app.findExport(id, made.id)!.savedName).toBe('Été 1 (2).wav');
+      await save(exported);
+      expect(app.findExport(id, exported.id)!.savedName).toBe('Été 1 (2).wav');
       expect(digestOf(join(folder, 'Été 1 (2).wav'))).toBe(
-        digestOf(join(privateFolder(), made.privateUri)),
+        digestOf(join(privateFolder(), exported.privateUri)),
       );
       expect(readFileSync(join(folder, 'Été 1.wav'), 'utf8')).toBe('mine');
       expect([device.screenStalls, cachedFiles()]).toEqual([[], []]);
@@ -197,20 +197,20 @@ describe('on Android, a cloud folder', () => {
   );
 
   test('that alters the file is not called saved', async () => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     const folder = chooseNewFolder();
     onFirst('copy', /folder-/, () => writeFileSync(onlyFileIn(folder), 'x', { flag: 'r+' }));
-    expect(await failureOf(made)).toContain("didn't match");
+    expect(await failureOf(exported)).toContain("didn't match");
     expect(readdirSync(folder)).toEqual([]);
   });
 
   test('that is slow does not hold up Cancel, and keeps nothing', async () => {
-    const made = await exportAs('Clip');
+    const exported = await exportAs('Clip');
     const folder = chooseNewFolder();
     let finishTransfer = () => {};
     device.cloudTransfer = new Promise<void>((resolve) => (finishTransfer = resolve));
     onFirst('move', /Clip/, app.cancelSave);
-    expect(await save(made)).toEqual(NOTHING);
+    expect(await save(exported)).toEqual(NOTHING);
     finishTransfer();
     await expect.poll(() => [...readdirSync(folder), ...cachedFiles()]).toEqual([]);
   });

@@ -66,13 +66,13 @@ test('a failed write is shown, and tried again by itself', async () => {
 
 test('a full store says so, and takes the waiting change once a project is deleted', async () => {
   device.storeCapacityBytes = [...device.store].flat().join('').length;
-  const made = (await app.exportClip(ids[0], WAV16))!;
-  expect(made.status).toBe('verified');
+  const exported = (await app.exportClip(ids[0], WAV16))!;
+  expect(exported.status).toBe('verified');
   expect(app.libraryStore.getState().writeError).toContain('full');
   await app.deleteProject(ids[1]);
   expect(app.libraryStore.getState().writeError).toBeNull();
-  expect((await launch()).findExport(ids[0], made.id)).toEqual(made);
-  expect(privateFileNames()).toContain(made.privateUri);
+  expect((await launch()).findExport(ids[0], exported.id)).toEqual(exported);
+  expect(privateFileNames()).toContain(exported.privateUri);
 });
 
 test.each<[string, (text: string) => string]>([

@@ -33,7 +33,7 @@ export const findRecord = (projectId: string): ProjectRecord | undefined =>
   libraryStore.getState().records[projectId];
 
 export const findExport = (projectId: string, exportId: string) =>
-  findRecord(projectId)?.exports.find((made) => made.id === exportId);
+  findRecord(projectId)?.exports.find((exported) => exported.id === exportId);
 
 const RETRY_MS = 3000;
 

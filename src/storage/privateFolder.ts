@@ -15,10 +15,10 @@ export const cacheFolder = (projectId: string) => folderAt(cachePath(projectId))
 
 /** A cache for reading an export back, kept apart from its source's and gone afterwards. */
 export async function withScratchFolder<T>(
-  made: ExportRecord,
+  exported: ExportRecord,
   work: (folder: CacheFolder) => Promise<T>,
 ): Promise<T> {
-  const path = `${exportPath(made)}.scratch`;
+  const path = `${exportPath(exported)}.scratch`;
   try {
     return await work(folderAt(path));
   } finally {

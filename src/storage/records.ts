@@ -99,10 +99,10 @@ const isUnfinished = ({ status }: ExportRecord) => status === 'rendering' || sta
 /** The same record when none of its exports was under way. */
 export function withInterruptedExportsFailed(record: ProjectRecord): ProjectRecord {
   if (!record.exports.some(isUnfinished)) return record;
-  const exports = record.exports.map((made) =>
-    isUnfinished(made)
-      ? { ...made, status: 'failed' as const, failureReason: 'Interrupted' }
-      : made,
+  const exports = record.exports.map((exported) =>
+    isUnfinished(exported)
+      ? { ...exported, status: 'failed' as const, failureReason: 'Interrupted' }
+      : exported,
   );
   return { ...record, exports };
 }
@@ -111,14 +111,16 @@ export const withExportChanged =
   (exportId: string, patch: Partial<ExportRecord>) =>
   (record: ProjectRecord): ProjectRecord => ({
     ...record,
-    exports: record.exports.map((made) => (made.id === exportId ? { ...made, ...patch } : made)),
+    exports: record.exports.map((exported) =>
+      exported.id === exportId ? { ...exported, ...patch } : exported,
+    ),
   });
 
 export const withoutExport =
   (exportId: string) =>
   (record: ProjectRecord): ProjectRecord => ({
     ...record,
-    exports: record.exports.filter((made) => made.id !== exportId),
+    exports: record.exports.filter((exported) => exported.id !== exportId),
   });
 
 export const withSourceChanged =

@@ -37,13 +37,13 @@ test.each(manifest)('$name goes from import to a verified WAV on the phone', asy
     ...record,
     repair: { ...record.repair, normalize: true },
   }));
-  const made = (await app.exportClip(projectId, WAV16))!;
-  expect(made).toMatchObject({
+  const exported = (await app.exportClip(projectId, WAV16))!;
+  expect(exported).toMatchObject({
     status: 'verified',
     sampleRate: file.sampleRate,
     channels: file.channels,
     actualDurationMs: Math.round(((endFrame - startFrame) * 1000) / file.sampleRate),
-    sha256: digestOf(join(privateFolder(), made.privateUri)),
+    sha256: digestOf(join(privateFolder(), exported.privateUri)),
   });
 
   await app.backgroundFinished();

@@ -194,10 +194,10 @@ export const CASES: Record<string, (host: Host) => Promise<void>> = {
         sampleRate: 48000,
         fileName: 'a/b',
       } as const;
-      const made = await exportClip(projectId, options);
-      same([made?.status, made?.actualDurationMs], ['verified', 250]);
-      same((await saveToFolder(projectId, [made!.id])).savedIds, [made!.id]);
-      same(await host.sha256((await host.folderFiles())['a b.wav']), made!.sha256);
+      const exported = await exportClip(projectId, options);
+      same([exported?.status, exported?.actualDurationMs], ['verified', 250]);
+      same((await saveToFolder(projectId, [exported!.id])).savedIds, [exported!.id]);
+      same(await host.sha256((await host.folderFiles())['a b.wav']), exported!.sha256);
     }
   },
 

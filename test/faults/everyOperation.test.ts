@@ -41,9 +41,9 @@ beforeAll(async () => {
   ids.bystander = await importProject(app, audio.bystander);
   ids.subject = await importProject(app, audio.subject);
   await app.exportClip(ids.bystander, WAV16);
-  const made = (await app.exportClip(ids.subject, WAV16))!;
-  ids.subjectExport = made.id;
-  exportDigest = made.sha256!;
+  const exported = (await app.exportClip(ids.subject, WAV16))!;
+  ids.subjectExport = exported.id;
+  exportDigest = exported.sha256!;
   cpSync(privateFolder(), before.folder, { recursive: true });
   before.store = new Map(device.store);
 });
@@ -173,12 +173,13 @@ async function expectPromisesKept(app: App, { mayRemove = [] }: Scenario) {
     expect(audioDigests).toContain(source.sha256);
     expect(digestOf(join(privateFolder(), source.localUri))).toBe(source.sha256);
     expect(Math.min(...source.outline), 'a steady tone has a full outline').toBeGreaterThan(0);
-    for (const made of exports) {
-      expect(['verified', 'saved', 'failed']).toContain(made.status);
-      if (made.status === 'failed') expect(made.failureReason).toBeTruthy();
-      else expect(digestOf(join(privateFolder(), made.privateUri))).toBe(made.sha256);
-      if (made.status !== 'failed') wantedFiles.push(made.privateUri);
-      if (made.savedName) expect(readdirSync(device.pickedFolder!)).toContain(made.savedName);
+    for (const exported of exports) {
+      expect(['verified', 'saved', 'failed']).toContain(exported.status);
+      if (exported.status === 'failed') expect(exported.failureReason).toBeTruthy();
+      else expect(digestOf(join(privateFolder(), exported.privateUri))).toBe(exported.sha256);
+      if (exported.status !== 'failed') wantedFiles.push(exported.privateUri);
+      if (exported.savedName)
+        expect(readdirSync(device.pickedFolder!)).toContain(exported.savedName);
     }
   }
   const isCache = (name: string) =>

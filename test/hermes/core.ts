@@ -58,13 +58,13 @@ const decode: Decode = async (bytes) => {
 };
 
 async function trimAndExport(
-  made: AudioReader,
+  sound: AudioReader,
   bits: WavDepth,
   repair: RepairSettings,
   toRate: number,
 ) {
   const source = memoryFile();
-  await writeWav(made, source, bits, freeJob);
+  await writeWav(sound, source, bits, freeJob);
   const { reader, details } = (await probePcm(source))!;
   const index = await openSignalIndex(reader, memoryCache(), freeJob);
   await index.build(freeJob);

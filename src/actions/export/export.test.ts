@@ -32,16 +32,16 @@ describe('export', () => {
     app.libraryStore.subscribe(({ records }) => {
       statuses.add(`${records[id].exports[0].status}, awake ${device.awakeTags.size}`);
     });
-    const made = (await app.exportClip(id, WAV16))!;
+    const exported = (await app.exportClip(id, WAV16))!;
 
     expect([...statuses].slice(0, 3)).toEqual([
       'rendering, awake 1',
       'verifying, awake 1',
       'verified, awake 1',
     ]);
-    const path = join(privateFolder(), made.privateUri);
-    expect(made).toMatchObject({ expectedDurationMs: 3000, actualDurationMs: 3000 });
-    expect(made).toMatchObject({ sha256: digestOf(path), sizeBytes: 44 + 144_000 * 4 });
+    const path = join(privateFolder(), exported.privateUri);
+    expect(exported).toMatchObject({ expectedDurationMs: 3000, actualDurationMs: 3000 });
+    expect(exported).toMatchObject({ sha256: digestOf(path), sizeBytes: 44 + 144_000 * 4 });
     const cut = ffmpegDecode(tone).samples[0].slice(48_001, 192_001);
     expect(ffmpegDecode(path).samples[0].every((sample, i) => sample === cut[i])).toBe(true);
     expect(app.findRecord(id)!.project.stage).toBe('exported');
@@ -51,16 +51,16 @@ describe('export', () => {
   test('an M4A takes the rate, mix and bit rate, and leaves no WAV behind', async () => {
     await setCut(app, id, 0, 96_000);
     setRepair({ toMono: true });
-    const made = await app.exportClip(id, { ...WAV16, format: 'm4a', sampleRate: 44100 });
-    expect(made).toMatchObject({ failureReason: null, bitrateKbps: 128, fileName: 'tone.m4a' });
-    expect(exportFiles()).toEqual([made!.privateUri]);
-    const { samples, sampleRate } = ffmpegDecode(join(privateFolder(), made!.privateUri));
+    const exported = await app.exportClip(id, { ...WAV16, format: 'm4a', sampleRate: 44100 });
+    expect(exported).toMatchObject({ failureReason: null, bitrateKbps: 128, fileName: 'tone.m4a' });
+    expect(exportFiles()).toEqual([exported!.privateUri]);
+    const { samples, sampleRate } = ffmpegDecode(join(privateFolder(), exported!.privateUri));
     expect([samples.length, sampleRate]).toEqual([1, 44100]);
   });
 
   test('a double tap starts one export', async () => {
     const results = await Promise.all([app.exportClip(id, WAV16), app.exportClip(id, WAV16)]);
-    expect(results.map((made) => made?.status)).toEqual(['verified', undefined]);
+    expect(results.map((exported) => exported?.status)).toEqual(['verified', undefined]);
     expect(app.findRecord(id)!.exports).toHaveLength(1);
   });
 
@@ -109,26 +109,26 @@ describe('export', () => {
         throw new Error('I/O error');
       });
     });
-    const made = (await app.exportClip(id, WAV16))!;
-    expect(made).toMatchObject({ status: 'verified', sha256: null });
-    await app.shareExport(id, made.id);
+    const exported = (await app.exportClip(id, WAV16))!;
+    expect(exported).toMatchObject({ status: 'verified', sha256: null });
+    await app.shareExport(id, exported.id);
 
     const again = await launch();
     await again.backgroundFinished();
-    expect(again.findExport(id, made.id)!.sha256).toBe(
-      digestOf(join(privateFolder(), made.privateUri)),
+    expect(again.findExport(id, exported.id)!.sha256).toBe(
+      digestOf(join(privateFolder(), exported.privateUri)),
     );
   });
 
   test('is of a clip until something that can be heard changes', async () => {
-    const made = (await app.exportClip(id, WAV16))!;
+    const exported = (await app.exportClip(id, WAV16))!;
     const {
       source,
       clips: [clip],
     } = app.findRecord(id)!;
     const { cut, repair } = clip.edit;
     const isOf = (edit: object) =>
-      app.isOfClip(made, { ...clip, edit: { ...clip.edit, ...edit } }, source);
+      app.isOfClip(exported, { ...clip, edit: { ...clip.edit, ...edit } }, source);
 
     expect(isOf({ snapToZero: false, repair: { ...repair, normalizeTargetDb: -6 } })).toBe(true);
     expect(isOf({ cut: { ...cut, startFrame: 1 } })).toBe(false);
