@@ -6,7 +6,8 @@ const DOWNLOAD_START_MS = 60_000;
 
 function download(file: File) {
   const link = document.createElement('a');
-  link.href = URL.createObjectURL(file);
+  // Given any other type, Firefox looks inside and renames an .opus file to .ogx.
+  link.href = URL.createObjectURL(new Blob([file], { type: 'application/octet-stream' }));
   link.download = file.name;
   link.click();
   setTimeout(() => URL.revokeObjectURL(link.href), DOWNLOAD_START_MS);
