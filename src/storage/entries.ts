@@ -25,7 +25,7 @@ export function noteAsStored(projectId: string, partKeys: string[], record?: Pro
 
 /** The first field that the next launch would refuse. Parts that `before` has too are not checked again. */
 export function invalidField(record: ProjectRecord, before?: ProjectRecord): string | null {
-  const checked = new Set(before && partsOf(before).values());
+  const checked = new Set<object>(before && [...before.clips, ...before.exports]);
   const issuesOf = (schema: v.GenericSchema, values: readonly object[]) =>
     values.flatMap((value) =>
       checked.has(value) ? [] : (v.safeParse(schema, value).issues ?? []),

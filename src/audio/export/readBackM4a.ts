@@ -4,7 +4,7 @@ import { formatFrames } from '@/trim/timeText';
 import { fromDb } from '../decibels';
 import type { Job } from '../scheduler';
 import type { ProgressListener } from '../source/types';
-import type { AudioReader } from '../types';
+import type { AudioReader, Samples } from '../types';
 import { measureLevel } from '../wav/level';
 import { compareMoments } from './compare/moments';
 import { findDifference, MARGIN_FRAMES } from './compare/throughout';
@@ -32,10 +32,12 @@ async function scan(
   let firstAudible = Infinity;
   let lastAudible = -Infinity;
   let difference: string | null = null;
+  let decoded: Samples = [];
+  let wanted: Samples = [];
   for (let frame = 0; frame < actual.frameCount; frame += WINDOW_FRAMES) {
-    const read = (reader: AudioReader) =>
-      reader.read(frame - MARGIN_FRAMES, frame + WINDOW_FRAMES + MARGIN_FRAMES, job);
-    const decoded = await read(actual);
+    const read = (reader: AudioReader, spare: Samples) =>
+      reader.read(frame - MARGIN_FRAMES, frame + WINDOW_FRAMES + MARGIN_FRAMES, job, spare);
+    decoded = await read(actual, decoded);
     for (const channel of decoded) {
       await job.checkpoint();
       const samples = channel.subarray(MARGIN_FRAMES, -MARGIN_FRAMES);
@@ -46,7 +48,8 @@ async function scan(
       lastAudible = Math.max(lastAudible, frame + findAudible(samples, samples.length - 1, -1));
     }
     if (!difference && areComparable(expected, actual)) {
-      const at = await findDifference(await read(expected), decoded, actual.sampleRate, job);
+      wanted = await read(expected, wanted);
+      const at = await findDifference(wanted, decoded, actual.sampleRate, job);
       if (at !== null)
         difference = `${DIFFERENT} at ${formatFrames(frame + at, actual.sampleRate)}`;
     }

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { ExportOutcome } from '@/actions/export';
@@ -10,10 +11,25 @@ import { Row } from '@/components/shared/Row';
 import { Text } from '@/components/shared/Text';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
 import { hasFile } from '@/storage/records';
-import type { ProjectRecord } from '@/storage/schema';
+import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 
 import { chooseFolder } from './SaveActions';
 import { listedName, outcomeText } from './wording';
+
+interface RowProps {
+  title: string;
+  subtitle?: string;
+  status: ExportRecord['status'];
+}
+
+/** Each digest that arrives changes the record, and must not draw all the rows again. */
+const ClipRow = memo(function ClipRow({ status, ...texts }: RowProps) {
+  return (
+    <Row {...texts} testID="export-all-row">
+      <ExportStatusMark status={status} />
+    </Row>
+  );
+});
 
 /** How "Export all" went for each clip, with the failures first. */
 export function BatchResult({
@@ -47,14 +63,12 @@ export function BatchResult({
         )}
       </View>
       {[...exports.filter((exported) => !hasFile(exported)), ...files].map((exported) => (
-        <Row
+        <ClipRow
           key={exported.id}
           title={listedName(record, exported)}
           subtitle={exported.failureReason ?? notesById.get(exported.id)}
-          testID="export-all-row"
-        >
-          <ExportStatusMark status={exported.status} />
-        </Row>
+          status={exported.status}
+        />
       ))}
     </Group>
   );
