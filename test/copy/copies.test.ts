@@ -52,6 +52,25 @@ describe.each([
   });
 });
 
+test('a long copy is the clip throughout, and every part of it meets the decoder', async () => {
+  const original = recordBytes('long.mp3', { seconds: 26, sampleRate: 48000 });
+  const source = await openOnPhone(memoryFile(original));
+  const span = { startFrame: 50_000, endFrame: 1_200_000 };
+  const decoded: Uint8Array[] = [];
+  const decode: typeof source.env.decode = (file, format) => {
+    decoded.push(file.slice());
+    return source.env.decode(file, format);
+  };
+  const { bytes, failures } = await exportCopy({ ...source, env: { decode } }, span);
+  expect(failures).toEqual([]);
+  const { samples } = ffmpegDecode(writeParts('long-copy.mp3', bytes));
+  expect(worstError(await source.read(span.startFrame, span.endFrame), samples)).toBeLessThan(1e-4);
+  const allDecoded = Buffer.concat(decoded);
+  for (let at = 2000; at < bytes.length - 2000; at += 2000) {
+    expect(allDecoded.includes(Buffer.from(bytes.subarray(at, at + 100))), `at ${at}`).toBe(true);
+  }
+});
+
 test('an MP3 whose first frames have lost their data starts with silence, not noise', async () => {
   const headless = recordBytes('tagged.mp3', TAGGED).subarray(10_000);
   const source = await openOnPhone(memoryFile(headless));

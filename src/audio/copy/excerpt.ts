@@ -5,8 +5,8 @@ import type { Job } from '../scheduler';
 import type { CopyObstacle, PacketRun, SourceReader } from '../source/types';
 import type { Copier, Excerpt, PlacedPacket } from './types';
 
-/** About three seconds, whose packets take a few milliseconds of work in Hermes. */
-const BATCH_FRAMES = 2 ** 17;
+/** About eleven seconds, whose packets take a few milliseconds of work in Hermes. */
+const BATCH_FRAMES = 2 ** 19;
 
 const endOf = (packet: PlacedPacket) => packet.startFrame + packet.frameCount;
 

@@ -3,6 +3,7 @@ import type { WritableFile } from '@/audio/types';
 
 import { missingFile, sizedFile } from './common';
 import { folderAt, namesIn, unlessMissing } from './opfs.web';
+import { readingAhead } from './readAhead';
 import type { PrivateFiles } from './types';
 import type { FileOperations, FileReply, FileRequest } from './opfs.worker';
 
@@ -50,8 +51,10 @@ function call<Name extends keyof FileOperations>(
 
 async function open(path: string, create: boolean): Promise<WritableFile> {
   const { ticket, sizeBytes } = await call('open', [path, create]);
+  const read = (offsetBytes: number, lengthBytes: number) =>
+    call('read', [ticket, offsetBytes, lengthBytes]);
   return sizedFile(sizeBytes, {
-    read: (offsetBytes, lengthBytes) => call('read', [ticket, offsetBytes, lengthBytes]),
+    read: create ? read : readingAhead(read),
     write(offsetBytes, bytes) {
       const owned = bytes as Uint8Array<ArrayBuffer>;
       return call('write', [ticket, offsetBytes, owned], [owned.buffer]);
