@@ -23,8 +23,10 @@ export function wavOf(samples: Float32Array): string {
 export const pass = (ms: number) => vi.advanceTimersByTimeAsync(ms);
 
 export async function until(holds: () => unknown) {
-  for (let turns = 0; !holds(); turns++) {
-    if (turns > 20_000) throw new Error(`Never came true: ${holds}`);
+  // The decoder is another process, which works in real time.
+  const deadlineSeconds = process.uptime() + 60;
+  while (!holds()) {
+    if (process.uptime() > deadlineSeconds) throw new Error(`Never came true: ${holds}`);
     await pass(20);
   }
 }

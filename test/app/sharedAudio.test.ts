@@ -16,6 +16,9 @@ let app: App;
 beforeAll(async () => {
   resetDevice('android');
   app = await launch();
+  app.importStore.subscribe((state) => {
+    if (state.phase === 'track') queueMicrotask(() => app.chooseTrack(state.choice.defaultIndex));
+  });
 });
 
 if (manifest.length === 0) test.skip('../shared/audio is absent', () => {});
@@ -33,10 +36,7 @@ test.each(manifest)('$name goes from import to a verified WAV on the phone', asy
   const startFrame = frameCount >> 1;
   const endFrame = Math.min(frameCount, startFrame + file.sampleRate);
   await setCut(app, projectId, startFrame, endFrame);
-  await app.updateRecord(projectId, (record) => ({
-    ...record,
-    repair: { ...record.repair, normalize: true },
-  }));
+  app.repairClip(projectId, app.findRecord(projectId)!.clips[0].id, { normalize: true });
   const exported = (await app.exportClip(projectId, WAV16))!;
   expect(exported).toMatchObject({
     status: 'verified',
