@@ -71,3 +71,19 @@ test('a kill at any write of the migration loses nothing', async () => {
     return expect(writesLet).toBeGreaterThan(2);
   }
 });
+
+test('a version 2 store opens whole, and exports the same bytes as it did', async () => {
+  const entries = restoreStore('test/faults/store-v2');
+  const app = await launch();
+  const [{ clips, exports, ...head }] = recordsOf(app);
+  const { preferences } = app.libraryStore.getState();
+  const { 'in-use': _, ...stored } = entries;
+  expect([head, preferences, ...clips, ...exports]).toEqual(
+    expect.arrayContaining(Object.values(stored)),
+  );
+
+  await app.exportClips(head.project.id, clips, WAV16);
+  await app.backgroundFinished();
+  const digests = recordsOf(app)[0].exports.map(({ sha256 }) => sha256);
+  expect(digests.slice(2)).toEqual([exports[0].sha256, exports[1].sha256]);
+});
