@@ -4,8 +4,9 @@ import { useState } from 'react';
 import { clipsOf } from '@/actions/editor';
 import { DeleteProjectDialog } from '@/components/library/DeleteProjectDialog';
 import { RenameDialog } from '@/components/library/RenameDialog';
-import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { Menu } from '@/components/shared/Menu';
 import { RoundButton } from '@/components/shared/RoundButton';
+import { useAnchoredMenu } from '@/components/shared/useAnchoredMenu';
 import { historyHref } from '@/components/shell/navigation';
 import { useEditorState } from '@/hooks/useEditor';
 
@@ -16,7 +17,7 @@ import { SplitAtPauses } from './pauses/SplitAtPauses';
 export function EditorMenu() {
   const projectId = useEditorState((state) => state.projectId);
   const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
-  const [anchor, setAnchor] = useState<MenuAnchor>();
+  const { openMenu, menuProps } = useAnchoredMenu();
   const [dialog, setDialog] = useState<'renameClip' | 'split' | 'rename' | 'delete'>();
   const clipItems = useClipItems(() => setDialog('renameClip'));
   const onClose = () => setDialog(undefined);
@@ -26,13 +27,11 @@ export function EditorMenu() {
       <RoundButton
         icon="more"
         label="Project actions"
-        onPress={({ nativeEvent }) => setAnchor({ x: nativeEvent.pageX, y: nativeEvent.pageY })}
+        onPress={({ nativeEvent }) => openMenu({ x: nativeEvent.pageX, y: nativeEvent.pageY })}
         testID="editor-menu"
       />
       <Menu
-        visible={anchor !== undefined}
-        anchor={anchor?.x ? anchor : undefined}
-        onClose={() => setAnchor(undefined)}
+        {...menuProps}
         items={[
           {
             title: 'Split at pauses',

@@ -8,6 +8,7 @@ import { Icon } from '@/components/shared/Icon';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
+import { useAnchoredMenu } from '@/components/shared/useAnchoredMenu';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { usePalette } from '@/theme';
 
@@ -67,14 +68,14 @@ export function ClipChips() {
   const palette = usePalette();
   const { stacked } = useRoom();
   const count = useEditorState((state) => clipsOf(state).length);
-  const [anchor, setAnchor] = useState<MenuAnchor>();
+  const { openMenu, menuProps } = useAnchoredMenu();
   const [dialog, setDialog] = useState<'list' | 'rename'>();
   const items = useClipItems(() => setDialog('rename'));
   const onClose = () => setDialog(undefined);
 
   return (
     <TouchGuard style={styles.bar}>
-      <ChipScroller onMenu={setAnchor} />
+      <ChipScroller onMenu={openMenu} />
       {count > 1 && (
         <IconButton
           icon="clipList"
@@ -99,12 +100,7 @@ export function ClipChips() {
           </Text>
         )}
       </Touchable>
-      <Menu
-        visible={anchor !== undefined}
-        anchor={anchor?.x ? anchor : undefined}
-        onClose={() => setAnchor(undefined)}
-        items={items}
-      />
+      <Menu {...menuProps} items={items} />
       <RenameClipDialog visible={dialog === 'rename'} onClose={onClose} />
       {dialog === 'list' && <ClipList onClose={onClose} />}
     </TouchGuard>
