@@ -25,7 +25,8 @@ export function splicedReader(source: AudioReader, splice: Splice): AudioReader 
       const from = Math.max(startFrame, soundsFrom);
       const to = Math.min(endFrame, soundsTo);
       if (from >= to) continue;
-      const part = await source.read(from + shift, to + shift, job, spare);
+      // Once there are samples, the spare arrays may be the ones that hold them.
+      const part = await source.read(from + shift, to + shift, job, samples ? undefined : spare);
       if (!samples && to - from === endFrame - startFrame) {
         samples = part;
         continue;
