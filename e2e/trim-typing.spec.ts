@@ -113,7 +113,7 @@ test('one tick for a snap, and none where there is no crossing', async ({ page }
   await importFile(page, makeAudio('dc.wav', "aevalsrc='0.1*sin(2*PI*220*t)+0.3*gt(t,2)':d=4"));
   await setFineTune(page, true);
   await typeTime(page, 'end', '3');
-  await expect(page.getByTestId('end-status')).toHaveText('No crossing near');
+  await expect(page.getByTestId('end-status')).toHaveText('No crossing: DC offset');
   expect(await ticks()).toBe(0);
   await (await fingers(page)).drag(await centreOf(page, 'start-handle'), 70);
   await expect(page.getByTestId('start-status')).toContainText('Snapped');
