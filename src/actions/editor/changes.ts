@@ -7,7 +7,11 @@ import { fitTo } from '@/trim/viewport';
 import { activeClip } from './selectors';
 import { patchState, type ActiveReadout, type EditorStore } from './state';
 
-/** False if `act` was refused, which the view then shows beside `field`. */
+/** Says why something was not done, beside the field that it was typed in. */
+export const refuse = (store: EditorStore, message: string, field: ActiveReadout | null = null) =>
+  patchState(store, 'view', { refusal: { field, message } });
+
+/** False if `act` was refused, which the view then shows. */
 export function unlessRefused(
   store: EditorStore,
   act: () => void,
@@ -18,7 +22,7 @@ export function unlessRefused(
     return true;
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
-    patchState(store, 'view', { refusal: { field, message: error.message } });
+    refuse(store, error.message, field);
     return false;
   }
 }

@@ -17,7 +17,7 @@ import { durationMs, READOUT_LABELS, readoutRange, type Readout } from '@/trim/r
 import type { Edge } from '@/trim/types';
 import { fitTo, isInView, reveal, showTyped, visibleFrames } from '@/trim/viewport';
 
-import { changeClips, changeDocument } from './changes';
+import { changeClips, changeDocument, refuse } from './changes';
 import { activeEdge, activeEdit, framedCut, framedRules, isCuttingOut } from './selectors';
 import { patchState, type ActiveReadout, type EditorStore, type Gesture } from './state';
 import type { Transport } from './transport';
@@ -102,7 +102,7 @@ export function createCutting(store: EditorStore, transport: Transport) {
       const typed = readTypedTime(text, READOUT_LABELS[readout], range);
       if ('problem' in typed) {
         const message = typed.problem + wayPast(rules, readout, text);
-        return patchState(store, 'view', { refusal: { field: readout, message } });
+        return refuse(store, message, readout);
       }
       if (!trim({ type: 'type', readout, ms: typed.ms })) return;
       activate(readout);

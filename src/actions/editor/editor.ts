@@ -7,7 +7,7 @@ import { fitTo, type Viewport } from '@/trim/viewport';
 
 import { keepAnalysed } from './analysis';
 import { holdAudio } from './audio';
-import { changeDocument } from './changes';
+import { changeDocument, refuse } from './changes';
 import { createClipActions, repairClip } from './clips';
 import { createCutting } from './cutting';
 import { createPauses } from './pauses';
@@ -45,8 +45,7 @@ function createEditor(store: EditorStore) {
     setFineTune: (fineTune: boolean) => patchState(store, 'view', { fineTune }),
     clearRefusal: () => patchState(store, 'view', { refusal: null }),
     /** Says why something could not be done, where a refused time would be explained. */
-    showRefusal: (message: string) =>
-      patchState(store, 'view', { refusal: { field: null, message } }),
+    showRefusal: (message: string) => refuse(store, message),
     setStage(stage: Stage) {
       const { view } = store.getState();
       if (stage === view.stage) return;

@@ -8,6 +8,7 @@ import {
   type PauseDirection,
 } from '@/audio/pauses';
 
+import { refuse } from './changes';
 import { createRefresher } from './refresher';
 import { patchState, type EditorStore } from './state';
 import type { Transport } from './transport';
@@ -27,9 +28,6 @@ export function createPauses(store: EditorStore, transport: Transport) {
   const waitingJumps: { direction: PauseDirection; onDone?: () => void }[] = [];
   let landedFrame = -Infinity;
 
-  const refuse = (message: string) =>
-    patchState(store, 'view', { refusal: { field: null, message } });
-
   function unbrokenSound() {
     const { analysis, source } = store.getState();
     return unbrokenSoundNear(analysis.pauses, source, transport.exactPlayhead());
@@ -38,7 +36,10 @@ export function createPauses(store: EditorStore, transport: Transport) {
   function jump(direction: PauseDirection, pauses: readonly Pause[]) {
     const { source, analysis } = store.getState();
     if (pauses.length === 0) {
-      return refuse(analysis.allPausesFound ? NO_PAUSES_MESSAGE : LOOKING_FOR_PAUSES_MESSAGE);
+      return refuse(
+        store,
+        analysis.allPausesFound ? NO_PAUSES_MESSAGE : LOOKING_FOR_PAUSES_MESSAGE,
+      );
     }
     const frame = Math.round(transport.exactPlayhead());
     const playedSeconds = (frame - landedFrame) / source.sampleRate;
@@ -54,7 +55,8 @@ export function createPauses(store: EditorStore, transport: Transport) {
       startFrame: Math.min(frame, resumeFrame),
       endFrame: Math.max(frame, resumeFrame),
     };
-    if (!analysis.audio?.index.isIndexed(passedOver)) return refuse(LOOKING_FOR_PAUSES_MESSAGE);
+    if (!analysis.audio?.index.isIndexed(passedOver))
+      return refuse(store, LOOKING_FOR_PAUSES_MESSAGE);
     landedFrame = resumeFrame;
     transport.controls.seek(resumeFrame, { soundEndFrame });
   }
@@ -83,7 +85,7 @@ export function createPauses(store: EditorStore, transport: Transport) {
       }
     },
     (error) => {
-      if (waitingJumps.splice(0).length > 0) refuse(describeError(error));
+      if (waitingJumps.splice(0).length > 0) refuse(store, describeError(error));
     },
   );
 

@@ -1,6 +1,6 @@
 /** The Play rule: what each way of asking for sound will play. Null while that is not known yet. */
 import type { Edit } from '@/audio/edit';
-import { plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
+import { outerSpan, plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
 import type { AudioReader } from '@/audio/types';
 import { oncePerValue } from '@/document/oncePerValue';
 import type { PlayRequest } from '@/playback/player';
@@ -40,10 +40,11 @@ function wholePlan(
   plan: RenderPlan | null,
 ): PlayRequest | null {
   if (!audio || !plan) return null;
+  const { startFrame, endFrame } = outerSpan(plan.splice);
   return {
     sound: soundsOf(audio.reader)(plan),
-    fromFrame: toSourceFrame(plan.splice, 0),
-    endFrame: toSourceFrame(plan.splice, plan.splice.frameCount),
+    fromFrame: startFrame,
+    endFrame,
     loopStartFrame: null,
   };
 }

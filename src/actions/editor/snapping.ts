@@ -4,9 +4,10 @@ import { amended } from '@/document/steps';
 import { tick } from '@/platform/haptics';
 import { snapWindow } from '@/trim/snap';
 
+import { refuse } from './changes';
 import { createRefresher } from './refresher';
 import { framedCut, timelineOf } from './selectors';
-import { patchState, type EditorStore } from './state';
+import type { EditorStore } from './state';
 
 /** Reads the samples around each edge that waits to snap, and settles it. */
 export function keepSnapped(store: EditorStore) {
@@ -32,7 +33,7 @@ export function keepSnapped(store: EditorStore) {
       const pending = nextPending();
       if (pending) settle(pending, null);
       const message = `The edge stays where you put it. ${describeError(error)}`;
-      patchState(store, 'view', { refusal: { field: null, message } });
+      refuse(store, message);
     },
   );
   const unsubscribe = store.subscribe((now, before) => {

@@ -1,3 +1,4 @@
+import { outerSpan } from '@/audio/repair';
 import { withPartCutOut } from '@/document/cutOuts';
 import { activeClipOf } from '@/document/snapshot';
 import { player } from '@/playback/player';
@@ -8,7 +9,7 @@ import { durationMs, nudgeFrames, typedFrame } from '@/trim/readouts';
 import type { Edge } from '@/trim/types';
 import { reveal } from '@/trim/viewport';
 
-import { unlessRefused } from './changes';
+import { refuse, unlessRefused } from './changes';
 import { createListening, type Listen } from './listening';
 import {
   acrossJoin,
@@ -31,7 +32,7 @@ const theRecordingUntil = (endFrame: number): Listen => ({
   requestAt: (state, frame) => recordingFrom(state, frame, endFrame),
 });
 
-const heardEndFrame = (state: EditorState) => frameAlong(heardSplice(state), Infinity, 0);
+const heardEndFrame = (state: EditorState) => outerSpan(heardSplice(state)).endFrame;
 
 /** A snap is no move by the user: it makes no step of its own. */
 const movedAnEdge = (now: EditorState, before: EditorState) =>
@@ -167,7 +168,7 @@ export function createTransport(store: EditorStore) {
       const timeline = { sampleRate, frameCount };
       const typed = readTypedTime(text, 'Playhead', { minMs: 0, maxMs: durationMs(timeline) });
       if ('ms' in typed) seek(typedFrame(typed.ms, timeline));
-      else patchState(store, 'view', { refusal: { field: 'playhead', message: typed.problem } });
+      else refuse(store, typed.problem, 'playhead');
     },
     setHearing(hearing: EditorState['transport']['hearing']) {
       patchState(store, 'transport', { hearing });
