@@ -2,7 +2,8 @@ import { rmSync, writeFileSync } from 'node:fs';
 
 import type { Page } from '@playwright/test';
 
-import { ffmpeg, ffmpegDecode, seededRandom, snrDb, splitChannels } from '../test/reference';
+import { ffmpeg, ffmpegDecode, snrDb, splitChannels } from '../test/reference';
+import { seededRandom } from '../test/signals';
 import { cutExactly, importFile, waitForWaveform } from './support/app';
 import { makeAudio, scratchPath } from './support/audio';
 import { expect, test } from './support/fixtures';

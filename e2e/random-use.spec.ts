@@ -2,7 +2,8 @@
 import type { Page } from '@playwright/test';
 
 import { peakOf, withoutOuterSilence } from '@test/listening';
-import { ffmpegDecode, seededRandom } from '@test/reference';
+import { ffmpegDecode } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 import { field, importFile } from './support/app';
 import { makeAudio } from './support/audio';

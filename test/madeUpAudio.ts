@@ -5,8 +5,7 @@ import { openSignalIndex, type IndexedAudio } from '@/audio/signal-index';
 import type { AudioReader, RepairSettings, Samples } from '@/audio/types';
 import type { Cut, FrameSpan } from '@/trim/types';
 
-import { freeJob } from './job';
-import { memoryCache, memoryReader } from './memory';
+import { freeJob, memoryCache, memoryReader } from './memory';
 
 export const tone = (frames: number, amplitude: number, period = 109.09, offset = 0) =>
   Float32Array.from(

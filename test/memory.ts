@@ -1,4 +1,8 @@
+import type { Job } from '@/audio/scheduler';
 import type { AudioReader, CacheFolder, Samples, WritableFile } from '@/audio/types';
+
+/** A job that is never held or cancelled. */
+export const freeJob: Job = { priority: 'view', checkpoint: async () => {} };
 
 export function memoryFile(initial: Uint8Array = new Uint8Array(0)) {
   let bytes = new Uint8Array(initial);

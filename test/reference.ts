@@ -119,5 +119,3 @@ export function tempDir(): string {
   }
   return mkdtempSync(join(tempRoot, 'case-'));
 }
-
-export { seededRandom } from './seededRandom';

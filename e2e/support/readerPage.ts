@@ -5,8 +5,7 @@ import { blobFile } from '@/platform/files/blob.web';
 import type { FrameSpan } from '@/trim/types';
 
 import { exportCopy, type OpenedSource } from '../../test/copy/exportCopy';
-import { freeJob } from '../../test/job';
-import { memoryCache } from '../../test/memory';
+import { freeJob, memoryCache } from '../../test/memory';
 
 let opened: OpenedSource;
 let found: FrameSpan[];

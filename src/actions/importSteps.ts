@@ -11,11 +11,10 @@ import type { PickedFile } from '@/platform/pickers/types';
 import { copyBytes } from '@/storage/bytes';
 import { addRecord, findRecord, libraryStore, markInUse, removeRecords } from '@/storage/library';
 import { sourcePath } from '@/storage/paths';
-import { reading, removeProjectFiles, writing } from '@/storage/privateFolder';
+import { reading, removeProjectFiles, requireSpace, writing } from '@/storage/privateFolder';
 import { newProjectRecord } from '@/storage/records';
 
 import { sourceEnvironment } from './openSources';
-import { requireSpace } from './space';
 
 export type ImportPhase = 'fetching' | 'comparing' | 'copying' | 'reading';
 

@@ -16,7 +16,7 @@ import {
   recordsOf,
   WAV16,
 } from '@test/app/launch';
-import { freeJob } from '@test/job';
+import { freeJob } from '@test/memory';
 import { chooseNewFolder, device, filesUnder, setAppState } from '@test/stand-ins/device';
 
 const tone = makeAudio('tone.wav', 12);

@@ -3,7 +3,7 @@ import { Cancelled, Fault } from '@/audio/errors';
 import type { JobControl } from '@/audio/scheduler';
 import { openSignalIndex, type SignalIndex } from '@/audio/signal-index';
 import { openSource } from '@/audio/source';
-import { mergeDamagedSpans } from '@/audio/source/damage';
+import { mergeDamagedSpans } from '@/audio/source/limits';
 import type { SourceEnvironment, SourceReader } from '@/audio/source/types';
 import type { ReadableFile } from '@/audio/types';
 import { decode } from '@/platform/decoder';

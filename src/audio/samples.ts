@@ -1,5 +1,13 @@
 import type { Samples } from './types';
 
+/** A sample this far from zero, or further, counts as clipped. */
+export const CLIP_LEVEL = 0.999;
+
+/** -Infinity for zero. */
+export const toDb = (linear: number) => 20 * Math.log10(linear);
+
+export const fromDb = (db: number) => 10 ** (db / 20);
+
 /** Made of the `spare` arrays, as far as they fit. */
 export const silentSamples = (channels: number, frameCount: number, spare?: Samples): Samples =>
   Array.from({ length: channels }, (_, channel) =>

@@ -1,7 +1,6 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
-import { fromDb, toDb } from './decibels';
-import { rmsAboutMean } from './samples';
+import { fromDb, rmsAboutMean, toDb } from './samples';
 
 export const FFT_SIZE = 1024;
 export const BAND_COUNT = 32;

@@ -1,8 +1,7 @@
 /** The red frame, from opening it to cutting its part out of the clip. */
 import { MAX_JOINS, type Edit } from '@/audio/edit';
 import { byStart } from '@/audio/spans';
-import { spanFrames } from '@/trim/bounds';
-import { clamp } from '@/trim/clamp';
+import { clamp, spanFrames } from '@/trim/bounds';
 import { cutOver } from '@/trim/cut';
 import type { Cut } from '@/trim/types';
 

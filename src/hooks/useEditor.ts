@@ -1,8 +1,28 @@
-import { createContext, startTransition, use, useReducer, useSyncExternalStore } from 'react';
+import {
+  createContext,
+  startTransition,
+  use,
+  useEffect,
+  useReducer,
+  useState,
+  useSyncExternalStore,
+} from 'react';
 
-import { pendingEdge, type Editor, type EditorState } from '@/actions/editor';
+import { type Editor, type EditorState, holdEditor, pendingEdge } from '@/actions/editor';
 
 export const EditorContext = createContext<Editor | null>(null);
+
+/** Keeps a project open for as long as the component lives. Null until then. */
+export function useOpenEditor(projectId: string): Editor | null {
+  const [editor, setEditor] = useState<Editor | null>(null);
+  useEffect(() => {
+    const opened = holdEditor(projectId);
+    // eslint-disable-next-line react-hooks/set-state-in-effect -- it holds files, so render may not open it
+    setEditor(opened.editor);
+    return opened.release;
+  }, [projectId]);
+  return editor;
+}
 
 export function useEditor(): Editor {
   const editor = use(EditorContext);

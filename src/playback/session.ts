@@ -1,7 +1,7 @@
 import type { JobControl } from '@/audio/scheduler';
 import type { Output } from '@/platform/output/types';
 import { scheduler } from '@/platform/scheduler';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { Renderer } from './renderer';
 import {

@@ -1,3 +1,4 @@
+import { noSpace } from '@/audio/errors';
 import type { CacheFolder, ReadableFile, WritableFile } from '@/audio/types';
 import { privateFiles } from '@/platform/files';
 import { withFile } from '@/platform/files/common';
@@ -31,6 +32,14 @@ export const reading = <T>(path: string, work: (file: ReadableFile) => Promise<T
 
 export const writing = <T>(path: string, work: (file: WritableFile) => Promise<T>) =>
   withFile(privateFiles.openWrite(path), work);
+
+/** Null where the device does not say. */
+export const freeBytes = () => privateFiles.freeBytes().catch(() => null);
+
+/** Refuses, before anything is written, a file that is known not to fit. */
+export async function requireSpace(sizeBytes: number): Promise<void> {
+  if (sizeBytes > ((await freeBytes()) ?? Infinity)) throw noSpace();
+}
 
 export async function removeProjectFiles(projectId: string): Promise<void> {
   await privateFiles.remove(sourcePath(projectId));

@@ -1,7 +1,7 @@
-import type { TextStyle } from 'react-native';
+import { type TextStyle, useWindowDimensions } from 'react-native';
 
-import { FONT_FALLBACK } from './fontFallback';
 import type { FONT_FILES } from './fontFiles';
+import { FONT_FALLBACK } from './platformStyles';
 
 const face = (font: keyof typeof FONT_FILES, fontSize: number, letterSpacing = 0) =>
   ({
@@ -23,3 +23,10 @@ export const textStyles = {
   finePrint: face('Inter-Regular', 11, -0.3),
   clock: face('Inter-Light', 36, -0.5),
 };
+
+/** Text follows the system's size up to this many times its own. */
+export const MAX_TEXT_SCALE = 2;
+
+/** How much larger than usual text is drawn, for whatever has to make room for it. */
+export const useTextScale = (maxScale = MAX_TEXT_SCALE): number =>
+  Math.min(maxScale, useWindowDimensions().fontScale);

@@ -1,7 +1,11 @@
-import { clamp } from './clamp';
 import type { Edge, FrameRange, FrameSpan, Timeline } from './types';
 
 export const MIN_CUT_MS = 10;
+
+export function clamp(value: number, min: number, max: number): number {
+  'worklet';
+  return Math.max(min, Math.min(max, value));
+}
 
 export function minCutFrames(sampleRate: number): number {
   'worklet';

@@ -1,5 +1,4 @@
-import { edgeFrame, edgeRange, moveEdge, sameSpan } from './bounds';
-import { clamp } from './clamp';
+import { clamp, edgeFrame, edgeRange, moveEdge, sameSpan } from './bounds';
 import { findCrossing, sitsOnOffset } from './snap';
 import type { Cut, Edge, EdgePlacement, FrameSpan, Timeline } from './types';
 

@@ -1,4 +1,4 @@
-import { clamp } from './clamp';
+import { clamp } from './bounds';
 
 /** About −90 dBFS: the last bit of a 16-bit file. */
 const MIN_REACH = 2 ** -15;

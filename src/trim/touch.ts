@@ -1,5 +1,4 @@
-import { edgeFrame, moveEdge, spanFrames } from './bounds';
-import { clamp } from './clamp';
+import { clamp, edgeFrame, moveEdge, spanFrames } from './bounds';
 import type { Edge, FrameSpan, Timeline } from './types';
 import {
   fractionAcross,

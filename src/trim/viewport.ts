@@ -1,5 +1,4 @@
-import { spanFrames } from './bounds';
-import { clamp } from './clamp';
+import { clamp, spanFrames } from './bounds';
 import type { FrameSpan } from './types';
 
 const MAX_ZOOM = 64;

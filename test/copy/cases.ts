@@ -10,14 +10,8 @@ import type { FrameSpan } from '@/trim/types';
 
 import { type OpenedFile, referenceDecode } from '../formats/cases';
 import { type Recipe, record } from '../formats/recordings';
-import {
-  seededRandom,
-  SHARED_AUDIO_DIR,
-  sharedManifest,
-  snrDb,
-  tempDir,
-  worstError,
-} from '../reference';
+import { SHARED_AUDIO_DIR, sharedManifest, snrDb, tempDir, worstError } from '../reference';
+import { seededRandom } from '../signals';
 import type { ExportedCopy } from './exportCopy';
 
 interface Device<File extends OpenedFile> {

@@ -9,8 +9,7 @@ import { spliceOf } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 import { taskToVerify } from '../exportTask';
-import { freeJob } from '../job';
-import { memoryFile } from '../memory';
+import { freeJob, memoryFile } from '../memory';
 
 export interface OpenedSource {
   bytes: ByteSource;

@@ -4,7 +4,7 @@ import { describe, expect, test } from 'vitest';
 import { Fault } from '@/audio/errors';
 import type { ByteSource } from '@/audio/types';
 
-import { seededRandom } from '../reference';
+import { seededRandom } from '../signals';
 import { awkwardPath } from './awkward';
 import { openOnPhone } from './openOnPhone';
 import { record } from './recordings';

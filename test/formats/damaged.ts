@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 
-import { seededRandom } from '../reference';
+import { seededRandom } from '../signals';
 import { assertSpan, type FormatCase, type OpenFile, referenceDecode } from './cases';
 import { type Recipe, record, recordBytes, writeParts } from './recordings';
 

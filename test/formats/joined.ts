@@ -3,7 +3,8 @@ import assert from 'node:assert/strict';
 
 import type { Samples } from '@/audio/types';
 
-import { ffmpeg, seededRandom } from '../reference';
+import { ffmpeg } from '../reference';
+import { seededRandom } from '../signals';
 import { assertCuts, type FormatCase, type OpenFile, referenceDecode } from './cases';
 import { type Recipe, record, recordBytes, writeParts } from './recordings';
 

@@ -3,8 +3,7 @@ import type { ByteSource } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import type { FrameSpan } from '@/trim/types';
 
-import { freeJob } from '../job';
-import { memoryCache } from '../memory';
+import { freeJob, memoryCache } from '../memory';
 import { fileBytes } from '../reference';
 
 /** Imports and opens a file as the app does, on the phone's decoder. */

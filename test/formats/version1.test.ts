@@ -7,8 +7,7 @@ import { openSource } from '@/audio/source';
 import { decode } from '@/platform/decoder';
 import { version1Project } from '@/storage/migrate';
 
-import { freeJob } from '../job';
-import { memoryCache } from '../memory';
+import { freeJob, memoryCache } from '../memory';
 import { fileBytes } from '../reference';
 import { assertHeard, type Heard, type Voice } from './expectations';
 import { recordBytes, writeParts } from './recordings';

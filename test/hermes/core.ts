@@ -11,9 +11,8 @@ import type { Decode } from '@/audio/source/types';
 import type { AudioReader, RepairSettings } from '@/audio/types';
 import { writeWav, type WavDepth } from '@/audio/wav';
 import { snapFrame } from '@/trim/snap';
-import { freeJob } from '@test/job';
 import { planOf } from '@test/madeUpAudio';
-import { memoryCache, memoryFile, memoryReader } from '@test/memory';
+import { freeJob, memoryCache, memoryFile, memoryReader } from '@test/memory';
 
 const ALL_REPAIRS: RepairSettings = {
   ...DEFAULT_REPAIR,

@@ -4,8 +4,7 @@ import type { Samples } from '@/audio/types';
 import type { FrameSpan } from '@/trim/types';
 import type { Pause } from '@/audio/pauses';
 
-import { freeJob } from '../job';
-import { memoryCache, memoryReader } from '../memory';
+import { freeJob, memoryCache, memoryReader } from '../memory';
 import type { GappedSpeech } from './speech';
 
 export async function indexed(samples: Samples, sampleRate: number) {

@@ -3,11 +3,12 @@ import { execFileSync } from 'node:child_process';
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { fromDb } from '@/audio/decibels';
+import { fromDb } from '@/audio/samples';
 import type { FrameSpan } from '@/trim/types';
 
 import { joined } from '../madeUpAudio';
-import { SHARED_AUDIO_DIR, ffmpeg, seededRandom, splitChannels, tempDir } from '../reference';
+import { ffmpeg, SHARED_AUDIO_DIR, splitChannels, tempDir } from '../reference';
+import { seededRandom } from '../signals';
 
 /** A shared recording, or else a voice of espeak-ng with its text. */
 export interface Voice {

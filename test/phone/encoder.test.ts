@@ -8,8 +8,8 @@ import { Cancelled } from '@/audio/errors';
 import { deviceModule } from '@/platform/deviceModule';
 import { encodeM4a } from '@/platform/encoder';
 import { fileUri, privateFiles } from '@/platform/files';
-import { freeJob } from '@test/job';
 import { compareWithMarkedWav, writeMarkedWav } from '@test/m4a';
+import { freeJob } from '@test/memory';
 import { tempDir } from '@test/reference';
 
 import type { createSystemEncoder } from './systemEncoder';

@@ -6,7 +6,8 @@ import { expect, test } from 'vitest';
 import { type Editing, finished, openRecording, pass, RATE, until, wavOf } from '@test/app/editing';
 import { privateFolder } from '@test/app/launch';
 import { peakOf, withoutOuterSilence } from '@test/listening';
-import { ffmpeg, ffmpegDecode, seededRandom } from '@test/reference';
+import { ffmpeg, ffmpegDecode } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 const FRAMES = 3 * RATE;
 const random = seededRandom(4);

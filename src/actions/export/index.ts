@@ -1,5 +1,5 @@
 export { m4aAvailable as encoderAvailable } from '@/platform/encoder';
-export { freeBytes } from '../space';
+export { freeBytes } from '@/storage/privateFolder';
 export { chooseOptions, chosenOptions } from './choice';
 export { deliveryStore, saveFiles, shareFileOf } from './delivery';
 export { digestStore } from './digest';

@@ -1,6 +1,5 @@
 /** Gets one clip ready to render: plans it, and makes the fixes without which it is known to fail. */
 import { measureChecks } from '@/audio/checks';
-import { toDb } from '@/audio/decibels';
 import type { Clip } from '@/audio/edit';
 import type { SourceFacts } from '@/audio/export/formats/types';
 import { findObstacles, joinFixes, loweringLabel } from '@/audio/export/obstacles';
@@ -12,6 +11,7 @@ import {
 } from '@/audio/export/options';
 import { passingTargetDb } from '@/audio/export/passingTarget';
 import { planRender, type RenderPlan } from '@/audio/repair';
+import { toDb } from '@/audio/samples';
 import type { Job } from '@/audio/scheduler';
 import { m4aAvailable } from '@/platform/encoder';
 

@@ -8,7 +8,8 @@ import { expect, test } from 'vitest';
 import type { Edit } from '@/audio/edit';
 import type { FrameSpan } from '@/trim/types';
 import { launchWithProject, makeAudio, privateFolder, WAV16 } from '@test/app/launch';
-import { ffmpeg, seededRandom, SHARED_AUDIO_DIR, sharedManifest, sox } from '@test/reference';
+import { ffmpeg, SHARED_AUDIO_DIR, sharedManifest, sox } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 const samplesOf = (path: string) => ffmpeg('-i', path, '-map', '0:a:0', '-f', 'f64le', '-');
 

@@ -1,6 +1,5 @@
 /** Makes one export: its record, its file, and the verdict on that file. */
 import { measureChecks } from '@/audio/checks';
-import { fromDb } from '@/audio/decibels';
 import { type Clip, sameEdit } from '@/audio/edit';
 import { Cancelled, describeError, Fault } from '@/audio/errors';
 import { FORMATS } from '@/audio/export/formats';
@@ -9,6 +8,7 @@ import { targetOf } from '@/audio/export/options';
 import { verifyExport } from '@/audio/export/verify';
 import { plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
 import { resampledReader } from '@/audio/resample';
+import { fromDb } from '@/audio/samples';
 import type { JobControl } from '@/audio/scheduler';
 import type { ProgressListener } from '@/audio/source/types';
 import type { CacheFolder } from '@/audio/types';
@@ -18,14 +18,13 @@ import { encodeM4a } from '@/platform/encoder';
 import { privateFiles } from '@/platform/files';
 import { findRecord, updateRecord } from '@/storage/library';
 import { encoderInputPath, exportPath } from '@/storage/paths';
-import { reading, withScratchFolder, writing } from '@/storage/privateFolder';
+import { reading, requireSpace, withScratchFolder, writing } from '@/storage/privateFolder';
 import { withExportChanged, withoutExport } from '@/storage/records';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 import { framesToMs } from '@/trim/timeText';
 
 import { repairClip } from '../editor';
 import { type HeldSource, withSource } from '../openSources';
-import { requireSpace } from '../space';
 import { clipFileName, typedNameOf } from './names';
 import { type ExportOrder, loweredOrder, readyOrder, type ReadyOrder } from './order';
 import { fileSettingsOf } from './standing';

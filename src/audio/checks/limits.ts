@@ -1,4 +1,4 @@
-import { CLIP_LEVEL, toDb } from '../decibels';
+import { CLIP_LEVEL, toDb } from '../samples';
 import type { Checks } from '../types';
 
 export const DC_LIMIT = 0.01;

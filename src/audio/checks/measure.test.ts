@@ -3,10 +3,10 @@ import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
 import type { FrameSpan } from '@/trim/types';
-import { freeJob } from '@test/job';
-import { memoryReader } from '@test/memory';
+import { freeJob, memoryReader } from '@test/memory';
 import { openOnPhone } from '@test/formats/openOnPhone';
-import { ffmpeg, seededRandom, tempDir } from '@test/reference';
+import { ffmpeg, tempDir } from '@test/reference';
+import { seededRandom } from '@test/signals';
 import { largestDifference, randomParts, splicedByHand } from '@test/splicing';
 import {
   extremes,

@@ -1,8 +1,7 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { framesToMs } from '@/trim/timeText';
 import type { FrameSpan } from '@/trim/types';
 
-import { fromDb, toDb } from '../decibels';
 import {
   levellingsOf,
   measurePieces,
@@ -10,6 +9,7 @@ import {
   totalsOfPieces,
   type RenderPlan,
 } from '../repair';
+import { fromDb, toDb } from '../samples';
 import type { Job } from '../scheduler';
 import { levelledPeak, type IndexedAudio, type Totals } from '../signal-index';
 import type { Checks } from '../types';

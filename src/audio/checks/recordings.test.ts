@@ -3,8 +3,7 @@ import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
-import { freeJob } from '@test/job';
-import { memoryReader } from '@test/memory';
+import { freeJob, memoryReader } from '@test/memory';
 import {
   SHARED_AUDIO_DIR,
   ffmpeg,

@@ -1,7 +1,7 @@
 import { spliceOf, type Splice } from '@/trim/splice';
 
-import { fromDb } from '../decibels';
 import { levellingsOf, silentFrames, sourceSpansOf, trimSilence, type RenderPlan } from '../repair';
+import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import type { SignalIndex } from '../signal-index';
 import { HIGHEST_SILENCE_THRESHOLD_DB, SILENCE_DBFS } from './limits';

@@ -1,6 +1,6 @@
 /** "Original quality" for compressed sound: the source's own packets, in a file that hides their overlap. */
 import type { Job } from '../scheduler';
-import type { ProgressListener } from '../source/types';
+import type { CopyObstacle, ProgressListener } from '../source/types';
 import type { WritableFile } from '../types';
 import { forEachBatch } from './excerpt';
 import type { Copier, Excerpt } from './types';
@@ -9,8 +9,18 @@ export { aacCopier } from './aac';
 export { findExcerpt, forEachBatch } from './excerpt';
 export { mp3Copier } from './mp3';
 export { opusCopier } from './opus';
-export { COPY_REFUSALS } from './refusals';
 export type { Copier, Excerpt } from './types';
+
+/** Why a clip cannot be copied, in words that are ready to show. */
+export const COPY_REFUSALS: Record<CopyObstacle | 'repair' | 'join', string> = {
+  repair: 'A repair changes the sound, so it must be encoded again.',
+  join: 'Parts are cut out, and joining the rest means encoding it again.',
+  damage: 'The clip has a damaged stretch, which can’t be copied.',
+  gap: 'The recording has a gap inside this clip, which a copy can’t keep.',
+  edit: 'The clip crosses an edit that another app made, which a copy can’t keep.',
+  change: 'The clip spans recordings that were joined, which can’t be copied as one.',
+  samples: 'The recording has no compressed sound to copy.',
+};
 
 /** The packets are counted from the seek table, and not read. */
 export async function copySizeBytes(copier: Copier, excerpt: Excerpt, job: Job): Promise<number> {

@@ -2,7 +2,7 @@
 import type { Splice } from '@/trim/splice';
 
 import type { RenderPlan } from '../repair';
-import { resampledFrameCount } from '../resample/length';
+import { resampledFrameCount } from '../resample';
 import type { Job } from '../scheduler';
 import { codecLabel } from '../source/labels';
 import type { SourceReader } from '../source/types';

@@ -1,4 +1,4 @@
-import { CLIP_LEVEL, toDb } from '../decibels';
+import { CLIP_LEVEL, toDb } from '../samples';
 
 const STEPS_PER_DB = 10;
 /** Covers the rounding of the samples. */

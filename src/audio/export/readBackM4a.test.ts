@@ -6,9 +6,8 @@ import { createM4aWriter } from '@/audio/m4a/writer';
 import type { Samples } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import { DELAY_FRAMES, openAacEncoder } from '@/platform/encoder/encoderWasm.web';
-import { freeJob } from '@test/job';
-import { memoryCache, memoryFile, memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryCache, memoryFile, memoryReader } from '@test/memory';
+import { seededRandom } from '@test/signals';
 
 import { readBackM4a } from './readBackM4a';
 

@@ -1,7 +1,7 @@
 /** Reads back an encoded M4A, comparing it with the clip in the same pass that decodes it. */
 import { formatFrames } from '@/trim/timeText';
 
-import { fromDb } from '../decibels';
+import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import type { ProgressListener } from '../source/types';
 import type { AudioReader, Samples } from '../types';

@@ -1,5 +1,5 @@
 /** Reads a written WAV again: every sample for its level, and parts of it with the device's decoder. */
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
 import { concatBytes, equalBytes } from '../bytes';

@@ -3,9 +3,9 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
-import { fromDb, toDb } from '@/audio/decibels';
 import { Cancelled } from '@/audio/errors';
 import { resampledReader } from '@/audio/resample';
+import { fromDb, toDb } from '@/audio/samples';
 import { probePcm } from '@/audio/source/pcm';
 import type { Decode } from '@/audio/source/types';
 import type { AudioReader, FormatId, Samples } from '@/audio/types';
@@ -13,16 +13,9 @@ import { writeWav } from '@/audio/wav';
 import { decode as phoneDecode } from '@/platform/decoder';
 import { spliceOf } from '@/trim/splice';
 import { taskToVerify } from '@test/exportTask';
-import { freeJob } from '@test/job';
-import { memoryFile, memoryReader } from '@test/memory';
-import {
-  ffmpeg,
-  ffmpegDecode,
-  seededRandom,
-  SHARED_AUDIO_DIR,
-  sharedManifest,
-  tempDir,
-} from '@test/reference';
+import { freeJob, memoryFile, memoryReader } from '@test/memory';
+import { ffmpeg, ffmpegDecode, SHARED_AUDIO_DIR, sharedManifest, tempDir } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 import { FORMATS } from './formats';
 import type { ExportTask } from './formats/types';

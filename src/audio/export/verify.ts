@@ -1,6 +1,6 @@
 /** Judges a written export by what its format finds on reading it back. */
-import { toDb } from '../decibels';
 import { formatCount, formatDbfs } from '../numberText';
+import { toDb } from '../samples';
 import type { Job } from '../scheduler';
 import type { ProgressListener } from '../source/types';
 import type { AudioShape, ByteSource, VerificationItem } from '../types';
@@ -117,3 +117,12 @@ export async function verifyExport(
     actualDurationMs: found ? Math.round(durationMs(found.shape)) : 0,
   };
 }
+
+export const VERIFICATION_LABELS: Record<VerificationItem['id'], string> = {
+  decodes: 'Decodes',
+  sampleRate: 'Sample rate',
+  channels: 'Channels',
+  duration: 'Duration',
+  clipping: 'No clipping',
+  edges: 'Sound',
+};

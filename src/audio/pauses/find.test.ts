@@ -1,12 +1,11 @@
 import { describe, expect, it } from 'vitest';
 
-import { freeJob } from '@test/job';
 import { joined, tone } from '@test/madeUpAudio';
-import { memoryCache, memoryReader } from '@test/memory';
+import { freeJob, memoryCache, memoryReader } from '@test/memory';
 import { indexed, pausesIn, score } from '@test/pauses/score';
 import { CONDITIONS, gappedSpeech, isAtHand, monoSamples, underNoise } from '@test/pauses/speech';
 import { REPORT_VOICES } from '@test/pauses/voices';
-import { seededRandom } from '@test/seededRandom';
+import { seededRandom } from '@test/signals';
 
 import { openSignalIndex } from '../signal-index';
 import { findPauses, type Pause } from './find';

@@ -1,4 +1,4 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../scheduler';

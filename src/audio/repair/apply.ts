@@ -1,4 +1,4 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { takeLane } from '../signal-index';
 import type { Samples } from '../types';

@@ -1,6 +1,6 @@
 import { spanIndexAtClipFrame, toClipFrame } from '@/trim/splice';
 
-import { fromDb } from '../decibels';
+import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import {
   BUCKET_FRAMES,

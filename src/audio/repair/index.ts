@@ -1,10 +1,9 @@
 export { fadeGain } from './apply';
 export { renderedBars } from './bars';
-export { DEFAULT_REPAIR } from './defaults';
 export { joinReachFrames, outerSpan, sourceSpansOf } from './joins';
 export { levellingsOf, planFades } from './levels';
 export { measurePieces, totalsOfPieces, type MeasuredPiece } from './pieces';
-export { plainPlan, planRender } from './plan';
+export { DEFAULT_REPAIR, plainPlan, planRender } from './plan';
 export { changesSound, renderedReader, splicedReader } from './reader';
 export { silentFrames } from './silence';
 export { trimSilence } from './trimSilence';

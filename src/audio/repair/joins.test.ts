@@ -2,7 +2,6 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
 import { spliceOf } from '@/trim/splice';
-import { freeJob } from '@test/job';
 import { largestStep } from '@test/listening';
 import {
   extremes,
@@ -16,8 +15,8 @@ import {
   tone,
   watched,
 } from '@test/madeUpAudio';
-import { memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryReader } from '@test/memory';
+import { seededRandom } from '@test/signals';
 import { largestDifference, randomParts, splicedByHand } from '@test/splicing';
 
 import { measureChecks } from '../checks';

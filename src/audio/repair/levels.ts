@@ -1,7 +1,7 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { msToFrames } from '@/trim/timeText';
 
-import { CLIP_LEVEL, fromDb } from '../decibels';
+import { CLIP_LEVEL, fromDb } from '../samples';
 import { leavesAlone, levelledPeak, type Levelling, type Totals } from '../signal-index';
 import type { AudioShape, RepairSettings } from '../types';
 import type { Levels } from './types';

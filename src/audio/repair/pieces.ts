@@ -1,5 +1,5 @@
 // A spliced clip is measured in pieces: its plain parts from the index, and its crossfades as rendered.
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 

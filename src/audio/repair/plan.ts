@@ -3,13 +3,27 @@ import { spliceOf } from '@/trim/splice';
 import type { Edit } from '../edit';
 import type { Job } from '../scheduler';
 import type { IndexedAudio } from '../signal-index';
-import type { AudioShape } from '../types';
-import { DEFAULT_REPAIR } from './defaults';
+import type { AudioShape, RepairSettings } from '../types';
 import { planLevels } from './levels';
 import { measurePieces, totalsOfPieces } from './pieces';
 import { shortenPauses } from './shortenPauses';
 import { NOTHING_TRIMMED, trimSilence } from './trimSilence';
 import type { RenderPlan } from './types';
+
+/** Every repair off. */
+export const DEFAULT_REPAIR: RepairSettings = {
+  fadeInMs: 0,
+  fadeOutMs: 0,
+  removeDc: false,
+  normalize: false,
+  normalizeTargetDb: -1,
+  trimSilence: false,
+  silenceThresholdDb: -60,
+  toMono: false,
+  monoFrom: 'both',
+  shortenPauses: false,
+  pauseLengthMs: 500,
+};
 
 /** The cut less its cut-outs, with no repair. It needs no audio, so there is nothing to wait for. */
 export function plainPlan(edit: Edit, { sampleRate, channels }: AudioShape): RenderPlan {

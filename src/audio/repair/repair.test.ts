@@ -2,9 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
 import { snapFrame } from '@/trim/snap';
-import { freeJob } from '@test/job';
-import { memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryReader } from '@test/memory';
 import {
   extremes,
   int16Reader,
@@ -19,8 +17,9 @@ import {
   watched,
   type CutRequest,
 } from '@test/madeUpAudio';
+import { seededRandom } from '@test/signals';
 
-import { toDb } from '../decibels';
+import { toDb } from '../samples';
 import type { RepairSettings, Samples } from '../types';
 import { fadeGain, outerSpan, renderedReader } from '.';
 

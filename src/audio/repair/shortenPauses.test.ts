@@ -1,9 +1,8 @@
 import { describe, expect, it } from 'vitest';
 
-import { freeJob } from '@test/job';
 import { editOf, joined, tone } from '@test/madeUpAudio';
-import { memoryCache, memoryReader } from '@test/memory';
-import { seededRandom } from '@test/seededRandom';
+import { freeJob, memoryCache, memoryReader } from '@test/memory';
+import { seededRandom } from '@test/signals';
 
 import { openSignalIndex } from '../signal-index';
 import { planRender, renderedReader } from '.';

@@ -1,10 +1,9 @@
-import { minCutFrames } from '@/trim/bounds';
-import { clamp } from '@/trim/clamp';
+import { clamp, minCutFrames } from '@/trim/bounds';
 import { snapFrame } from '@/trim/snap';
 import { spliceOfSpans, type Splice } from '@/trim/splice';
 import type { Edge, FrameRange, FrameSpan } from '@/trim/types';
 
-import { fromDb } from '../decibels';
+import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import { sourceLanes, type SignalIndex } from '../signal-index';
 import { sourceSpansOf } from './joins';

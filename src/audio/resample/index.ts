@@ -1,10 +1,7 @@
 import type { AudioReader } from '../types';
 import { isFftSize } from './fft';
 import { interpolator } from './interpolate';
-import { resampledFrameCount } from './length';
 import { spectralResampler, type Ratio, type ReadFrames } from './spectral';
-
-export { resampledFrameCount } from './length';
 
 /** The longest period among the usual rates: 11025 to 48000 Hz, or 384000 to 44100, is within it. */
 const MAX_PERIOD_FRAMES = 1280;
@@ -36,6 +33,10 @@ function resampler(source: AudioReader, toRate: number): ReadFrames {
     ratioOf(ratio.up * dense.down, ratio.down * dense.up),
   );
 }
+
+/** The same duration at another rate, to the nearest frame, and never nothing. */
+export const resampledFrameCount = (frameCount: number, fromRate: number, toRate: number) =>
+  Math.max(1, Math.round((frameCount * toRate) / fromRate));
 
 /** The same audio at another rate: band-limited, with no delay, and of the same duration. */
 export function resampledReader(source: AudioReader, toRate: number): AudioReader {

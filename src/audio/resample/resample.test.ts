@@ -3,12 +3,10 @@ import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
 import type { Samples } from '@/audio/types';
-import { freeJob } from '@test/job';
-import { memoryReader } from '@test/memory';
+import { freeJob, memoryReader } from '@test/memory';
 import {
   ffmpeg,
   ffmpegDecode,
-  seededRandom,
   SHARED_AUDIO_DIR,
   sharedManifest,
   snrDb,
@@ -16,6 +14,7 @@ import {
   splitChannels,
   tempDir,
 } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 import { resampledReader } from '.';
 

@@ -3,9 +3,8 @@ import { createHash } from 'node:crypto';
 import { describe, expect, it } from 'vitest';
 
 import { Cancelled } from '@/audio/errors';
-import { freeJob } from '@test/job';
-import { memoryFile } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryFile } from '@test/memory';
+import { seededRandom } from '@test/signals';
 
 import { createSha256, hashFile, type Sha256State } from '.';
 /* eslint-disable import/no-duplicates -- the linter takes a file and its browser twin for one */

@@ -2,9 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
 import type { FrameSpan } from '@/trim/types';
-import { freeJob } from '@test/job';
-import { memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryReader } from '@test/memory';
 import {
   extremes,
   int16Reader,
@@ -14,6 +12,7 @@ import {
   requestFor,
   tone,
 } from '@test/madeUpAudio';
+import { seededRandom } from '@test/signals';
 
 import { renderedBars, renderedReader } from '../repair';
 import type { Samples } from '../types';

@@ -1,6 +1,5 @@
 // A lane is one signal that the index measures: each channel in turn, and then their mix.
-import { CLIP_LEVEL } from '../decibels';
-import { mixToMono } from '../samples';
+import { CLIP_LEVEL, mixToMono } from '../samples';
 import type { Samples } from '../types';
 
 /** One channel of a result: the lane that it comes from, less an offset. */

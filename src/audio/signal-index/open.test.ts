@@ -1,9 +1,8 @@
 import { describe, expect, it, vi } from 'vitest';
 
-import { freeJob } from '@test/job';
-import { memoryCache, memoryFile, memoryReader } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryCache, memoryFile, memoryReader } from '@test/memory';
 import { patchwork, planOf, requestFor, watched } from '@test/madeUpAudio';
+import { seededRandom } from '@test/signals';
 
 import { measureChecks } from '../checks';
 import { Cancelled, noSpace, undecodable } from '../errors';

@@ -1,5 +1,4 @@
-import { CLIP_LEVEL } from '../decibels';
-import { mixToMono } from '../samples';
+import { CLIP_LEVEL, mixToMono } from '../samples';
 import type { Samples } from '../types';
 import { scanLane, scanStereo, type ScanTarget } from './kernels';
 import { BUCKET_FRAMES } from './layout';

@@ -1,4 +1,4 @@
-import { CLIP_LEVEL } from '../decibels';
+import { CLIP_LEVEL } from '../samples';
 import type { Job } from '../scheduler';
 import type { ScanTarget } from './kernels';
 import {

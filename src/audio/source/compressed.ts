@@ -5,7 +5,7 @@ import type { Job } from '../scheduler';
 import type { ByteSource, SourceDetails, TimelinePiece } from '../types';
 import { CacheUnusable } from './cache/blockFile';
 import type { PacketTable } from './cache/table';
-import { mergeDamagedSpans } from './damage';
+import { mergeDamagedSpans } from './limits';
 import { createPacketDecoder } from './packetDecoder';
 import { findPacketRun } from './packetRun';
 import { buildCache, openCache } from './sourceCache';

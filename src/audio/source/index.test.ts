@@ -3,9 +3,8 @@ import { describe, expect, test, vi } from 'vitest';
 import { decode } from '@/platform/decoder';
 import { openOnPhone } from '@test/formats/openOnPhone';
 import { record, recordBytes } from '@test/formats/recordings';
-import { freeJob } from '@test/job';
-import { memoryCache, memoryFile } from '@test/memory';
-import { seededRandom } from '@test/reference';
+import { freeJob, memoryCache, memoryFile } from '@test/memory';
+import { seededRandom } from '@test/signals';
 
 import { Cancelled } from '../errors';
 import { createScheduler, type Job } from '../scheduler';

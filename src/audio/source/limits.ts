@@ -1,4 +1,7 @@
+import type { FrameSpan } from '@/trim/types';
+
 import { Fault, undecodable } from '../errors';
+import { mergeSpans } from '../spans';
 import type { AudioShape } from '../types';
 
 export const MAX_SOURCE_BYTES = 2 * 1024 ** 3;
@@ -45,6 +48,11 @@ const MAX_GAPS_TO_SOUND = 20;
 /** How much gaps may add to a recording. They take no room in its file, but do in its index. */
 export const maxAddedSeconds = (soundSeconds: number, samplesPerSecond: number) =>
   Math.max(FREE_GAP_SAMPLES / samplesPerSecond, MAX_GAPS_TO_SOUND * soundSeconds);
+
+/** All projects share a store of a few megabytes, so no list in a record may grow freely. */
+const MAX_DAMAGED_SPANS = 50;
+
+export const mergeDamagedSpans = (spans: FrameSpan[]) => mergeSpans(spans, MAX_DAMAGED_SPANS);
 
 /** For surround sound that a device's decoder takes without complaint, and gets wrong. */
 export const channelsBeyondDevice = (channels: number) =>

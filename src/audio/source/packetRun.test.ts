@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { awkwardPath } from '@test/formats/awkward';
 import { openOnPhone } from '@test/formats/openOnPhone';
 import { record } from '@test/formats/recordings';
-import { freeJob } from '@test/job';
+import { freeJob } from '@test/memory';
 import { ffmpeg } from '@test/reference';
 
 import type { PacketRun } from './types';

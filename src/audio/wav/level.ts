@@ -1,4 +1,4 @@
-import { CLIP_LEVEL } from '../decibels';
+import { CLIP_LEVEL } from '../samples';
 
 export interface Level {
   /** Linear, and above 1 where the signal passes full scale. */

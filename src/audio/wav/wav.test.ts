@@ -5,9 +5,9 @@ import { describe, expect, it } from 'vitest';
 import { Cancelled, noSpace } from '@/audio/errors';
 import { probePcm } from '@/audio/source/pcm';
 import type { AudioReader, Samples } from '@/audio/types';
-import { freeJob } from '@test/job';
-import { memoryFile, memoryReader } from '@test/memory';
-import { ffmpegDecode, seededRandom, snrDb, sox, splitChannels, tempDir } from '@test/reference';
+import { freeJob, memoryFile, memoryReader } from '@test/memory';
+import { ffmpegDecode, snrDb, sox, splitChannels, tempDir } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 import { wavSizeBytes, writeWav } from '.';
 import { measureStoredLevel } from './level';

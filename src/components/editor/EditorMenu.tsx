@@ -5,8 +5,8 @@ import { clipsOf } from '@/actions/editor';
 import { DeleteProjectDialog } from '@/components/library/DeleteProjectDialog';
 import { RenameDialog } from '@/components/library/RenameDialog';
 import { Menu } from '@/components/shared/Menu';
+import { useAnchoredMenu } from '@/components/shared/menuOpening';
 import { RoundButton } from '@/components/shared/RoundButton';
-import { useAnchoredMenu } from '@/components/shared/useAnchoredMenu';
 import { historyHref } from '@/components/shell/navigation';
 import { useEditorState } from '@/hooks/useEditor';
 

@@ -3,8 +3,7 @@ import { useCallback, useState } from 'react';
 import { useStore } from 'zustand';
 
 import { showLibrary } from '@/components/shell/navigation';
-import { EditorContext } from '@/hooks/useEditor';
-import { useOpenEditor } from '@/hooks/useOpenEditor';
+import { EditorContext, useOpenEditor } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
 
 import { CannotOpen } from './CannotOpen';

@@ -3,7 +3,7 @@ import { useStore } from 'zustand';
 
 import { digestStore } from '@/actions/export';
 import { FORMATS } from '@/audio/export/formats';
-import { VERIFICATION_LABELS } from '@/audio/export/labels';
+import { VERIFICATION_LABELS } from '@/audio/export/verify';
 import { Group } from '@/components/shared/Group';
 import { Text } from '@/components/shared/Text';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';

@@ -7,9 +7,9 @@ import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/Expor
 import { dateText } from '@/components/shared/format';
 import { Icon } from '@/components/shared/Icon';
 import type { MenuAnchor } from '@/components/shared/Menu';
+import { useMenuOnHold } from '@/components/shared/menuOpening';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
-import { useMenuOnHold } from '@/components/shared/useMenuOnHold';
 import { openFromLibrary } from '@/components/shell/navigation';
 import type { ProjectRecord } from '@/storage/schema';
 import { TOUCH_PT, usePalette, useThemedSheet, useTextScale, type Palette } from '@/theme';

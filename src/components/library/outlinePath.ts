@@ -1,4 +1,4 @@
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
 const BAR_PITCH_PT = 3;

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
 
-import { toDb } from '@/audio/decibels';
 import { formatSigned } from '@/audio/numberText';
 import type { Levels } from '@/audio/repair';
+import { toDb } from '@/audio/samples';
 import type { Checks } from '@/audio/types';
 import { checkValues, CLIPPED_SOURCE_NOTE } from '@/components/review/checkRows';
 import { Notice } from '@/components/shared/Notice';

@@ -3,7 +3,7 @@ import { useEffect, useRef, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 
 import { TOUCH_PT, usePalette } from '@/theme';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { adjustableProps } from './adjustable';
 import { keyProps } from './keys';

@@ -9,7 +9,7 @@ import {
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { RADIUS, SHADOW, TOUCH_PT, usePalette, useThemedSheet, type Palette } from '@/theme';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { useWatchedPress } from './doubleTap';
 import { Icon, type IconName } from './Icon';

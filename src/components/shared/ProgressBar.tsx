@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { useThemedSheet, type Palette } from '@/theme';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 interface Props {
   /** From 0 to 1. */

@@ -7,7 +7,7 @@ import { useLayoutEffect } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
 import { createStore, useStore } from 'zustand';
 
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { SECOND_TAP_WITHIN_MS, shieldProps } from './shieldProps';
 

@@ -1,5 +1,5 @@
 /** Compares an encoded file with the clip at a few moments, closely enough to see a shift in time. */
-import { fromDb } from '../../decibels';
+import { fromDb } from '../../samples';
 import type { Job } from '../../scheduler';
 import type { AudioReader } from '../../types';
 import { DIFFERENT } from '../readBack';

@@ -2,7 +2,7 @@
  * Compares all of an encoded file with the clip. AAC does not keep the samples, so this looks for
  * what no sound encoding does: a burst in a few milliseconds, or another sound for a tenth of a second.
  */
-import { fromDb } from '../../decibels';
+import { fromDb } from '../../samples';
 import type { Job } from '../../scheduler';
 import type { Samples } from '../../types';
 import { CLOSE_FIT, energy, LOW_BAND_FIT, LOW_BAND_HZ, lowBand, misfit } from './energy';

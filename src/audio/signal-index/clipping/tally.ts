@@ -1,5 +1,5 @@
 // Counts of clipped samples that outlive a small change of DC offset, as a moved edge brings.
-import { CLIP_LEVEL } from '../../decibels';
+import { CLIP_LEVEL } from '../../samples';
 import type { Levelling } from '../lanes';
 
 /** How far the offset may drift before samples have to be read again. */

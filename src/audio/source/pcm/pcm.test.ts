@@ -3,13 +3,11 @@ import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
 import type { Samples } from '@/audio/types';
-import { freeJob } from '@test/job';
-import { memoryFile } from '@test/memory';
+import { freeJob, memoryFile } from '@test/memory';
 import {
   ffmpeg,
   ffmpegDecode,
   fileBytes,
-  seededRandom,
   SHARED_AUDIO_DIR,
   sharedManifest,
   snrDb,
@@ -17,6 +15,7 @@ import {
   splitChannels,
   tempDir,
 } from '@test/reference';
+import { seededRandom } from '@test/signals';
 
 import { probePcm } from '.';
 

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 
-import { seededRandom } from '@test/seededRandom';
+import { seededRandom } from '@test/signals';
 
 import { createGapFinder } from './gapFinder';
 

@@ -2,8 +2,7 @@ import type { FrameSpan } from '@/trim/types';
 
 import { undecodable } from '../../errors';
 import type { TimelinePiece } from '../../types';
-import { mergeDamagedSpans } from '../damage';
-import { maxAddedSeconds } from '../limits';
+import { maxAddedSeconds, mergeDamagedSpans } from '../limits';
 import { overlapping, streamFrameAt } from './pieces';
 
 /** A length of the file's own clock: sound from the stream, or a gap. */

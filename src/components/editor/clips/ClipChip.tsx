@@ -2,9 +2,9 @@ import { memo, type Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { MenuAnchor } from '@/components/shared/Menu';
+import { useMenuOnHold } from '@/components/shared/menuOpening';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
-import { useMenuOnHold } from '@/components/shared/useMenuOnHold';
 import { useEditor } from '@/hooks/useEditor';
 import { RADIUS, useThemedSheet, type Palette } from '@/theme';
 

@@ -6,9 +6,9 @@ import { activeClip, clipsOf } from '@/actions/editor';
 import { raiseShield } from '@/components/shared/doubleTap';
 import { Icon } from '@/components/shared/Icon';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { useAnchoredMenu } from '@/components/shared/menuOpening';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
-import { useAnchoredMenu } from '@/components/shared/useAnchoredMenu';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { usePalette } from '@/theme';
 

@@ -2,7 +2,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { useEditorState } from '@/hooks/useEditor';
 import { TOUCH_PT } from '@/theme';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 import { PauseButton } from '../pauses/PauseButton';
 import { useRoom } from '../room';

@@ -6,8 +6,7 @@ import { framedCut, isCuttingOut } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { drawingHints, RADIUS, SHADOW, useTextScale, useThemedSheet, type Palette } from '@/theme';
-import { edgeFrame } from '@/trim/bounds';
-import { clamp } from '@/trim/clamp';
+import { clamp, edgeFrame } from '@/trim/bounds';
 import { formatFrames } from '@/trim/timeText';
 import type { Edge } from '@/trim/types';
 

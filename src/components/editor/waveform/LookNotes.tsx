@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
-import { toDb } from '@/audio/decibels';
 import { formatSigned } from '@/audio/numberText';
+import { toDb } from '@/audio/samples';
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
 import { useThemedSheet, type Palette } from '@/theme';

@@ -9,7 +9,7 @@ import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { useEditorRead, type EditorRead } from '@/hooks/useEditorRead';
 import { drawingHints, usePalette, useThemedSheet, type Palette } from '@/theme';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 import { centreOn, visibleSpan } from '@/trim/viewport';
 

@@ -3,7 +3,7 @@ import { useDerivedValue } from 'react-native-reanimated';
 
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { rulerTicks } from '@/trim/ruler';
 import { frameToX, framesPerPt, xToFrame, type TimeAxis } from '@/trim/viewport';
 

@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
 import Svg from 'react-native-svg';
 
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { frameToX, framesPerPt } from '@/trim/viewport';
 
 import { onPixel, useLiveScene } from './scene';

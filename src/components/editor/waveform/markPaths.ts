@@ -1,7 +1,6 @@
 // All that a tile holds besides its bars: removed parts, pauses, fades and what the checks found.
 import { fadeGain, type RenderPlan } from '@/audio/repair';
-import { spanFrames } from '@/trim/bounds';
-import { clamp } from '@/trim/clamp';
+import { clamp, spanFrames } from '@/trim/bounds';
 import { toClipFrame, toSourceFrame } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 

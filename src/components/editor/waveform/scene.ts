@@ -9,7 +9,7 @@ import {
   isCuttingOut,
   type EditorState,
 } from '@/actions/editor';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 import { GRIP_PT, type Scene } from '@/trim/touch';
 import type { FrameSpan } from '@/trim/types';
 import { frameToX, type TimeAxis } from '@/trim/viewport';

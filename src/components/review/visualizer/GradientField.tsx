@@ -4,8 +4,7 @@ import { Defs, LinearGradient, RadialGradient, Rect, Stop } from 'react-native-s
 import { LivePath } from '@/components/editor/waveform/LivePath';
 
 import { circlePath } from './circlePath';
-import { withIntensity } from './picture';
-import type { TemplateProps } from './template';
+import { type TemplateProps, withIntensity } from './picture';
 
 /** Shares of the width. */
 const RESTING_RADIUS = 0.2;

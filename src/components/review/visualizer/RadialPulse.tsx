@@ -4,8 +4,7 @@ import { Defs, LinearGradient, Stop } from 'react-native-svg';
 import { LivePath } from '@/components/editor/waveform/LivePath';
 
 import { circlePath } from './circlePath';
-import { withIntensity } from './picture';
-import type { TemplateProps } from './template';
+import { type TemplateProps, withIntensity } from './picture';
 
 /** Outermost first. Radii are shares of half the shorter side, in silence and at full scale. */
 const RINGS = [

@@ -5,8 +5,7 @@ import { BAND_COUNT } from '@/audio/spectrum';
 import { LivePath } from '@/components/editor/waveform/LivePath';
 import { tenths } from '@/components/editor/waveform/paths';
 
-import { withIntensity } from './picture';
-import type { TemplateProps } from './template';
+import { type TemplateProps, withIntensity } from './picture';
 
 const MARGIN_PT = 14;
 const BAR_SHARE = 0.6;

@@ -1,4 +1,6 @@
-import { toDb } from '@/audio/decibels';
+import type { SharedValue } from 'react-native-reanimated';
+
+import { toDb } from '@/audio/samples';
 import {
   BAND_COUNT,
   bandLevelsDb,
@@ -8,7 +10,7 @@ import {
   spectralCentroidHz,
   type SoundFrame,
 } from '@/audio/spectrum';
-import { clamp } from '@/trim/clamp';
+import { clamp } from '@/trim/bounds';
 
 const BAND_FLOOR_DB = -72;
 const LEVEL_FLOOR_DB = -54;
@@ -23,6 +25,16 @@ export interface Picture {
   level: number;
   /** The spectral centroid, on the bands' log scale. */
   brightness: number;
+}
+
+export interface TemplateProps {
+  picture: SharedValue<Picture>;
+  intensity: number;
+  colors: [string, string];
+  width: number;
+  height: number;
+  /** Unique on the page, where all drawings share one set of gradient names. */
+  paintId: string;
 }
 
 export const RESTING_PICTURE: Picture = {

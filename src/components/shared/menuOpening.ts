@@ -1,7 +1,20 @@
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import type { GestureResponderEvent } from 'react-native';
 
 import type { MenuAnchor } from './Menu';
+
+/** Opens a `Menu` where a control was pressed. */
+export function useAnchoredMenu() {
+  const [anchor, setAnchor] = useState<MenuAnchor>();
+  const openMenu: (anchor: MenuAnchor) => void = setAnchor;
+  const menuProps = {
+    visible: anchor !== undefined,
+    // A press by key or screen reader has no position.
+    anchor: anchor?.x ? anchor : undefined,
+    onClose: () => setAnchor(undefined),
+  };
+  return { openMenu, menuProps };
+}
 
 /** Props for a control that opens a menu at the finger when it is held. */
 export function useMenuOnHold(openMenu: (anchor: MenuAnchor) => void) {

@@ -11,3 +11,6 @@ export const drawingHints = {
   /** A browser never mirrors the page. */
   leftToRight: {},
 };
+
+/** Without this, a browser draws the scripts that the bundled font lacks in a serif. */
+export const FONT_FALLBACK = ', system-ui, sans-serif';

@@ -6,3 +6,6 @@ export const drawingHints = {
   /** Time runs this way in every language. */
   leftToRight: { direction: 'ltr' } as const,
 };
+
+/** A phone falls back to its own font for the scripts that the bundled one lacks. */
+export const FONT_FALLBACK = '';
