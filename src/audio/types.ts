@@ -74,7 +74,7 @@ export interface SourceDetails extends AudioShape {
   readonly gapsClosed: boolean;
   /** The file ends before the audio that its header announces. */
   readonly cutShort: boolean;
-  /** Stretches that do not decode. They keep their place in time, and read as silence. */
+  /** Spans that do not decode. They keep their place in time, and read as silence. */
   readonly damagedSpans: FrameSpan[];
 }
 

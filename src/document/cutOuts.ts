@@ -1,8 +1,8 @@
 /** The red frame, from opening it to cutting its part out of the clip. */
 import { MAX_JOINS, type Edit } from '@/audio/edit';
-import { byStart } from '@/audio/spans';
 import { clamp, spanFrames } from '@/trim/bounds';
 import { cutOver } from '@/trim/cut';
+import { byStart } from '@/trim/spans';
 import type { Cut } from '@/trim/types';
 
 import { activeClipOf, Refusal, withEditChanged, type Snapshot } from './snapshot';

@@ -1,7 +1,7 @@
 import { sameEdit, type Clip } from '@/audio/edit';
 import { sameCut } from '@/trim/cut';
-import { pushStep, redoStep, startHistory, undoStep, type History } from '@/trim/history';
 
+import { type History, pushStep, redoStep, startHistory, undoStep } from './history';
 import { activeClipOf, type OpenPart, type Snapshot } from './snapshot';
 
 /** A project's clips, with the one history that Undo and Redo walk. */

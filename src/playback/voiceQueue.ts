@@ -7,7 +7,7 @@ const SHORTEST_VOICE_FRAMES = 128;
 export const earliestClockFrame = (output: Output) => output.clockFrame() + output.noticeFrames;
 
 /** One voice, holding frames `firstFrame` to `endFrame` of the stream. */
-interface Stretch {
+interface PlacedVoice {
   readonly voice: Voice;
   readonly firstClockFrame: number;
   readonly firstFrame: number;
@@ -16,7 +16,7 @@ interface Stretch {
 
 /** Lays a stream of windows on the output's clock. Its frames are at the output's rate. */
 export class VoiceQueue {
-  private stretches: Stretch[] = [];
+  private voices: PlacedVoice[] = [];
   private furthestHeardFrame = 0;
   /** The last voice has been told to stop, and takes no more windows. */
   private cutShort = false;
@@ -24,7 +24,7 @@ export class VoiceQueue {
   constructor(private readonly output: Output) {}
 
   get endFrame(): number {
-    return this.stretches.at(-1)?.endFrame ?? 0;
+    return this.voices.at(-1)?.endFrame ?? 0;
   }
 
   /** Never goes back, and stands still through an underrun. */
@@ -36,7 +36,7 @@ export class VoiceQueue {
 
   /** The first frame that `write` can still replace, `delayFrames` from now. */
   changeableFrame(delayFrames = 0): number {
-    const last = this.stretches.at(-1);
+    const last = this.voices.at(-1);
     if (!last) return 0;
     const frame = this.frameAt(earliestClockFrame(this.output) + delayFrames);
     return Math.min(last.endFrame, Math.max(frame, last.firstFrame + SHORTEST_VOICE_FRAMES));
@@ -44,7 +44,7 @@ export class VoiceQueue {
 
   /** Replaces everything from `frame` on. False if it is too late for that. */
   write(frame: number, window: Samples): boolean {
-    const last = this.stretches.at(-1);
+    const last = this.voices.at(-1);
     const earliest = earliestClockFrame(this.output);
     const dueClockFrame = last ? last.firstClockFrame + frame - last.firstFrame : 0;
     const inTime = dueClockFrame >= earliest;
@@ -68,20 +68,20 @@ export class VoiceQueue {
     const firstClockFrame = Math.max(dueClockFrame, earliest);
     const voice = this.output.startVoice(firstClockFrame, window);
     const heardFrame = this.heardFrame();
-    this.stretches = [
-      ...this.stretches.filter((stretch) => stretch.endFrame >= heardFrame),
+    this.voices = [
+      ...this.voices.filter((placed) => placed.endFrame >= heardFrame),
       { voice, firstClockFrame, firstFrame: frame, endFrame: frame + frames },
     ];
     return true;
   }
 
   stop() {
-    this.stretches.forEach(({ voice }) => voice.stop(0));
+    this.voices.forEach(({ voice }) => voice.stop(0));
   }
 
   private frameAt(clockFrame: number): number {
     let frame = 0;
-    for (const { firstClockFrame, firstFrame, endFrame } of this.stretches) {
+    for (const { firstClockFrame, firstFrame, endFrame } of this.voices) {
       if (clockFrame < firstClockFrame) break;
       frame = Math.min(endFrame, firstFrame + clockFrame - firstClockFrame);
     }

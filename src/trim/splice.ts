@@ -1,3 +1,4 @@
+import { byStart, countBefore } from './spans';
 import type { FrameSpan } from './types';
 
 /** The source's kept spans laid end to end. It maps a source frame to a clip frame and back. */
@@ -23,7 +24,7 @@ export function spliceOfSpans(spans: readonly FrameSpan[]): Splice {
 export function spliceOf(cut: FrameSpan, removed: readonly FrameSpan[] = []): Splice {
   const spans: FrameSpan[] = [];
   let startFrame = cut.startFrame;
-  for (const part of [...removed].sort((a, b) => a.startFrame - b.startFrame)) {
+  for (const part of [...removed].sort(byStart)) {
     const endFrame = Math.min(part.startFrame, cut.endFrame);
     if (endFrame > startFrame) spans.push({ startFrame, endFrame });
     startFrame = Math.max(startFrame, part.endFrame);
@@ -32,24 +33,12 @@ export function spliceOf(cut: FrameSpan, removed: readonly FrameSpan[] = []): Sp
   return spliceOfSpans(spans);
 }
 
-/** The last index whose value is at most `frame`, or else 0. The values must ascend. */
-function lastAtOrBefore(count: number, valueAt: (index: number) => number, frame: number) {
-  let low = 0;
-  let high = count - 1;
-  while (low < high) {
-    const middle = (low + high + 1) >> 1;
-    if (valueAt(middle) <= frame) low = middle;
-    else high = middle - 1;
-  }
-  return low;
-}
-
 export const spanIndexAtClipFrame = ({ clipStartFrames }: Splice, clipFrame: number) =>
-  lastAtOrBefore(clipStartFrames.length, (index) => clipStartFrames[index]!, clipFrame);
+  Math.max(0, countBefore(clipStartFrames, (startFrame) => startFrame > clipFrame) - 1);
 
 /** In a removed part, this is the span before it. */
 export const spanIndexAtSourceFrame = ({ spans }: Splice, sourceFrame: number) =>
-  lastAtOrBefore(spans.length, (index) => spans[index]!.startFrame, sourceFrame);
+  Math.max(0, countBefore(spans, (span) => span.startFrame > sourceFrame) - 1);
 
 /** A frame on a join belongs to the span after it. */
 export function toSourceFrame(splice: Splice, clipFrame: number): number {
@@ -63,4 +52,24 @@ export function toClipFrame(splice: Splice, sourceFrame: number): number {
   const { startFrame, endFrame } = splice.spans[index]!;
   const framesIn = Math.max(0, Math.min(sourceFrame, endFrame) - startFrame);
   return splice.clipStartFrames[index]! + framesIn;
+}
+
+/** From the first kept frame of the source to the last. */
+export const outerSpan = ({ spans }: Splice): FrameSpan => ({
+  startFrame: spans[0].startFrame,
+  endFrame: spans[spans.length - 1].endFrame,
+});
+
+/** The source's spans that make up some frames of the clip. */
+export function sourceSpansOf(splice: Splice, inClip: FrameSpan): FrameSpan[] {
+  const { spans, clipStartFrames } = splice;
+  const found: FrameSpan[] = [];
+  let i = spanIndexAtClipFrame(splice, inClip.startFrame);
+  for (; i < spans.length && clipStartFrames[i] < inClip.endFrame; i++) {
+    const shift = spans[i].startFrame - clipStartFrames[i];
+    const startFrame = Math.max(spans[i].startFrame, inClip.startFrame + shift);
+    const endFrame = Math.min(spans[i].endFrame, inClip.endFrame + shift);
+    if (endFrame > startFrame) found.push({ startFrame, endFrame });
+  }
+  return found;
 }

@@ -1,13 +1,13 @@
 /** The Play rule: what each way of asking for sound will play. Null while that is not known yet. */
 import type { Edit } from '@/audio/edit';
-import { outerSpan, plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
+import { plainPlan, renderedReader, type RenderPlan } from '@/audio/repair';
 import type { AudioReader } from '@/audio/types';
 import { oncePerValue } from '@/document/oncePerValue';
 import type { PlayRequest } from '@/playback/player';
 import { forPlayback, wholeSound } from '@/playback/sound';
 import { clamp, edgeFrame } from '@/trim/bounds';
 import { wholeCut } from '@/trim/cut';
-import { toClipFrame, toSourceFrame, type Splice } from '@/trim/splice';
+import { outerSpan, type Splice, toClipFrame, toSourceFrame } from '@/trim/splice';
 import type { Edge } from '@/trim/types';
 
 import { activeEdit, framedCut, isCuttingOut, keptSplice, planInEffect } from './selectors';

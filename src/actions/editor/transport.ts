@@ -1,10 +1,10 @@
-import { outerSpan } from '@/audio/repair';
 import { withPartCutOut } from '@/document/cutOuts';
 import { activeClipOf } from '@/document/snapshot';
 import { player } from '@/playback/player';
 import { clamp, sameSpan } from '@/trim/bounds';
 import { readTypedTime } from '@/trim/parseTime';
 import { durationMs, nudgeFrames, typedFrame } from '@/trim/readouts';
+import { outerSpan } from '@/trim/splice';
 import type { Edge } from '@/trim/types';
 import { reveal } from '@/trim/viewport';
 

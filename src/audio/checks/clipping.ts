@@ -1,3 +1,4 @@
+import { mergeSpans } from '@/trim/spans';
 import { toClipFrame } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
@@ -11,7 +12,6 @@ import {
   type SignalIndex,
   type Totals,
 } from '../signal-index';
-import { mergeSpans } from '../spans';
 
 /** Short enough to mark where a fade clips. */
 const RENDERED_PIECE_FRAMES = 4096;

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
 
+import { outerSpan } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 import { freeJob, memoryReader } from '@test/memory';
 import { openOnPhone } from '@test/formats/openOnPhone';
@@ -24,7 +25,7 @@ import {
   type CutRequest,
 } from '@test/madeUpAudio';
 
-import { outerSpan, renderedReader, splicedReader } from '../repair';
+import { renderedReader, splicedReader } from '../repair';
 import type { Checks, RepairSettings, Samples } from '../types';
 import { failedChecks, measureChecks } from '.';
 

@@ -1,14 +1,9 @@
 import { clamp } from '@/trim/bounds';
+import { sourceSpansOf } from '@/trim/splice';
 import { framesToMs } from '@/trim/timeText';
 import type { FrameSpan } from '@/trim/types';
 
-import {
-  levellingsOf,
-  measurePieces,
-  sourceSpansOf,
-  totalsOfPieces,
-  type RenderPlan,
-} from '../repair';
+import { levellingsOf, measurePieces, type RenderPlan, totalsOfPieces } from '../repair';
 import { fromDb, toDb } from '../samples';
 import type { Job } from '../scheduler';
 import { levelledPeak, type IndexedAudio, type Totals } from '../signal-index';

@@ -1,6 +1,6 @@
-import { spliceOf, type Splice } from '@/trim/splice';
+import { sourceSpansOf, type Splice, spliceOf } from '@/trim/splice';
 
-import { levellingsOf, silentFrames, sourceSpansOf, trimSilence, type RenderPlan } from '../repair';
+import { levellingsOf, type RenderPlan, silentFrames, trimSilence } from '../repair';
 import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import type { SignalIndex } from '../signal-index';

@@ -1,10 +1,12 @@
 /** AAC packets as an M4A, whose edit list hides the overlap. */
+import { spanFrames } from '@/trim/bounds';
+
 import { type AacTrack, fileTail } from '../m4a/aacFile';
 import { fileHead } from '../m4a/boxes';
 import { createM4aWriter } from '../m4a/writer';
 import { aac, hasUpperBand } from '../source/codecs/aac';
 import { withoutFaacName } from '../source/codecs/aacElements';
-import { hiddenFrames, lengthOf, withBytesChanged } from './excerpt';
+import { hiddenFrames, withBytesChanged } from './excerpt';
 import type { Copier, Excerpt } from './types';
 
 const INDEX_BYTES_PER_PACKET = 4;
@@ -14,7 +16,7 @@ function trackOf(excerpt: Excerpt): AacTrack {
   const { before, after } = hiddenFrames(excerpt);
   return {
     ...format,
-    frameCount: lengthOf(excerpt.played),
+    frameCount: spanFrames(excerpt.played),
     delayFrames: before,
     trailingFrames: after < format.framesPerPacket ? 0 : after,
     bitsPerSecond: 0,

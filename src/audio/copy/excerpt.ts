@@ -1,4 +1,5 @@
 /** Finds the packets that hold a clip, and goes through them in flat memory. */
+import { spanFrames } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../scheduler';
@@ -9,8 +10,6 @@ import type { Copier, Excerpt, PlacedPacket } from './types';
 const BATCH_FRAMES = 2 ** 19;
 
 const endOf = (packet: PlacedPacket) => packet.startFrame + packet.frameCount;
-
-export const lengthOf = (span: FrameSpan) => span.endFrame - span.startFrame;
 
 /** The sound beyond each edge that is in the file, though no player that obeys its header plays it. */
 export const hiddenFrames = ({ played, held }: Excerpt) => ({
@@ -68,7 +67,7 @@ export async function forEachBatch(
     const last = packets[packets.length - 1];
     const endFrame = endOf(last);
     await take(packets, { startFrame, endFrame });
-    onProgress((endFrame - held.startFrame) / lengthOf(held));
+    onProgress((endFrame - held.startFrame) / spanFrames(held));
     startFrame = endFrame;
   }
 }

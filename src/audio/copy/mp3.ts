@@ -1,4 +1,6 @@
 /** MP3 frames as an MP3, whose LAME tag hides the overlap. */
+import { spanFrames } from '@/trim/bounds';
+
 import { createAppender } from '../appender';
 import { concatBytes } from '../bytes';
 import type { Job } from '../scheduler';
@@ -11,7 +13,7 @@ import {
 } from '../source/codecs/mpeg';
 import type { PacketRun } from '../source/types';
 import type { WritableFile } from '../types';
-import { hiddenFrames, lengthOf, withBytesChanged } from './excerpt';
+import { hiddenFrames, withBytesChanged } from './excerpt';
 import {
   bitrateIndexOf,
   carrierFrames,
@@ -71,7 +73,7 @@ async function openWriter(file: WritableFile, excerpt: Excerpt, job: Job): Promi
   const { first, silent } = await findOpening(excerpt, job);
   const hidden = hiddenFrames(excerpt);
   const stream = {
-    packetCount: silent.length + lengthOf(held) / framesPerPacket,
+    packetCount: silent.length + spanFrames(held) / framesPerPacket,
     byteCount: 0,
     seekOffsetsBytes: [] as number[],
     hasOneBitrate: true,

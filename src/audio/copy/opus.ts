@@ -1,8 +1,10 @@
 /** Opus packets as Ogg Opus, whose pre-skip and last granule position hide the overlap. */
+import { spanFrames } from '@/trim/bounds';
+
 import { createAppender } from '../appender';
 import { createOggPager, OGG_FLAGS, OGG_HEADER_BYTES, wrapInOgg } from '../source/codecs/oggFile';
 import { opusHeaders } from '../source/codecs/opus';
-import { hiddenFrames, lengthOf } from './excerpt';
+import { hiddenFrames } from './excerpt';
 import type { Copier } from './types';
 
 /**
@@ -16,7 +18,7 @@ export const opusCopier: Copier = {
   overlapFrames: ({ sampleRate }) => Math.round(OVERLAP_SECONDS * sampleRate),
   overheadBytes({ run: { format }, held }, { packetCount, byteCount }) {
     const lacingBytes = packetCount * (1 + Math.floor(byteCount / packetCount / 255));
-    const pageBytes = Math.floor(lengthOf(held) / format.sampleRate) * OGG_HEADER_BYTES;
+    const pageBytes = Math.floor(spanFrames(held) / format.sampleRate) * OGG_HEADER_BYTES;
     return wrapInOgg(opusHeaders(format.config, 0), []).length + pageBytes + lacingBytes;
   },
   async openWriter(file, excerpt) {

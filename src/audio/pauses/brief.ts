@@ -1,12 +1,12 @@
 // Some people leave only a quarter of a second between sentences. That is too fine for the envelope,
 // so a jump through long unbroken talk takes a closer look at the sound near the playhead.
 import { spanFrames } from '@/trim/bounds';
+import { byStart } from '@/trim/spans';
 import { spliceOf } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../scheduler';
 import { BUCKET_FRAMES, type IndexedAudio } from '../signal-index';
-import { byStart } from '../spans';
 import type { AudioShape } from '../types';
 import { pauseOf, type Pause } from './find';
 import { findValleys } from './valleys';

@@ -1,10 +1,10 @@
 // What is done with the pauses once they are found: jumping, splitting and shortening.
 import { spanFrames } from '@/trim/bounds';
+import { byStart } from '@/trim/spans';
 import type { Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 import { MAX_JOINS } from '../edit';
-import { byStart } from '../spans';
 import type { AudioShape } from '../types';
 import type { Pause } from './find';
 

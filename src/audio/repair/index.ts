@@ -1,6 +1,6 @@
 export { fadeGain } from './apply';
 export { renderedBars } from './bars';
-export { joinReachFrames, outerSpan, sourceSpansOf } from './joins';
+export { joinReachFrames } from './joins';
 export { levellingsOf, planFades } from './levels';
 export { measurePieces, totalsOfPieces, type MeasuredPiece } from './pieces';
 export { DEFAULT_REPAIR, plainPlan, planRender } from './plan';

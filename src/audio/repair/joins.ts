@@ -1,5 +1,5 @@
 // A join is where two kept spans meet. Join n comes before span n.
-import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
+import type { Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 const JOIN_REACH_MS = 5;
@@ -19,26 +19,6 @@ export function joinReachFrames({ spans }: Splice, join: number, sampleRate: num
       (after.endFrame - after.startFrame) / 2,
     ),
   );
-}
-
-/** From the first kept frame of the source to the last. */
-export const outerSpan = ({ spans }: Splice): FrameSpan => ({
-  startFrame: spans[0].startFrame,
-  endFrame: spans[spans.length - 1].endFrame,
-});
-
-/** The source's spans that make up some frames of the clip. */
-export function sourceSpansOf(splice: Splice, inClip: FrameSpan): FrameSpan[] {
-  const { spans, clipStartFrames } = splice;
-  const found: FrameSpan[] = [];
-  let i = spanIndexAtClipFrame(splice, inClip.startFrame);
-  for (; i < spans.length && clipStartFrames[i] < inClip.endFrame; i++) {
-    const shift = spans[i].startFrame - clipStartFrames[i];
-    const startFrame = Math.max(spans[i].startFrame, inClip.startFrame + shift);
-    const endFrame = Math.min(spans[i].endFrame, inClip.endFrame + shift);
-    if (endFrame > startFrame) found.push({ startFrame, endFrame });
-  }
-  return found;
 }
 
 /** The clip's frames of a span that no crossfade reaches, whose samples are the source's own. */

@@ -1,13 +1,13 @@
 // A spliced clip is measured in pieces: its plain parts from the index, and its crossfades as rendered.
 import { clamp } from '@/trim/bounds';
-import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
+import { sourceSpansOf, spanIndexAtClipFrame, type Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 import { perOwner } from '../caching/recentlyUsed';
 import { MAX_JOINS } from '../edit';
 import type { Job } from '../scheduler';
 import { sumTotals, totalsOfSamples, type SignalIndex, type Totals } from '../signal-index';
-import { plainPartOf, sourceSpansOf } from './joins';
+import { plainPartOf } from './joins';
 import { splicedReader } from './reader';
 
 /** Its totals are from before any change of level. */

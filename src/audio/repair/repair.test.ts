@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
 import { snapFrame } from '@/trim/snap';
+import { outerSpan } from '@/trim/splice';
 import { freeJob, memoryReader } from '@test/memory';
 import {
   extremes,
@@ -21,7 +22,7 @@ import { seededRandom } from '@test/signals';
 
 import { toDb } from '../samples';
 import type { RepairSettings, Samples } from '../types';
-import { fadeGain, outerSpan, renderedReader } from '.';
+import { fadeGain, renderedReader } from '.';
 
 const RATE = 48000;
 const silence = (frames: number) => new Float32Array(frames);

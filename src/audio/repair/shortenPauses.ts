@@ -1,10 +1,9 @@
-import { spliceOf, type Splice } from '@/trim/splice';
+import { outerSpan, type Splice, spliceOf } from '@/trim/splice';
 
 import type { Edit } from '../edit';
 import { findPauses, surplusOfPauses } from '../pauses';
 import type { Job } from '../scheduler';
 import type { IndexedAudio } from '../signal-index';
-import { outerSpan } from './joins';
 
 /** @param kept What the edit's cut-outs and Trim silence have left. */
 export async function shortenPauses(audio: IndexedAudio, edit: Edit, kept: Splice, job: Job) {

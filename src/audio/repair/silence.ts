@@ -1,10 +1,10 @@
-import { spanIndexAtClipFrame, type Splice } from '@/trim/splice';
+import { spanFromEdge } from '@/trim/spans';
+import { sourceSpansOf, spanIndexAtClipFrame, type Splice } from '@/trim/splice';
 import type { Edge } from '@/trim/types';
 
 import type { Job } from '../scheduler';
 import { isQuiet, type QuietRule, type SignalIndex } from '../signal-index';
-import { spanFromEdge } from '../spans';
-import { plainPartOf, sourceSpansOf } from './joins';
+import { plainPartOf } from './joins';
 import { splicedReader } from './reader';
 
 const WINDOW_SECONDS = 0.05;

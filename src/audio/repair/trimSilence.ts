@@ -1,12 +1,11 @@
 import { clamp, minCutFrames } from '@/trim/bounds';
 import { snapFrame } from '@/trim/snap';
-import { spliceOfSpans, type Splice } from '@/trim/splice';
+import { sourceSpansOf, type Splice, spliceOfSpans } from '@/trim/splice';
 import type { Edge, FrameRange, FrameSpan } from '@/trim/types';
 
 import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import { sourceLanes, type SignalIndex } from '../signal-index';
-import { sourceSpansOf } from './joins';
 import { splicedReader } from './reader';
 import { silenceWindowFrames, silentFrames } from './silence';
 import type { TrimmedSilence } from './types';

@@ -1,9 +1,9 @@
+import { spanFromEdge } from '@/trim/spans';
 import type { Edge, FrameSpan } from '@/trim/types';
 
 import { rememberedPerOwner } from '../caching/recentlyUsed';
 import { rmsAboutMean } from '../samples';
 import type { Job } from '../scheduler';
-import { spanFromEdge } from '../spans';
 import type { Samples } from '../types';
 import { takeLane } from './lanes';
 import {

@@ -1,3 +1,4 @@
+import { overlapping } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import { Cancelled } from '../errors';
@@ -9,7 +10,7 @@ import { mergeDamagedSpans } from './limits';
 import { createPacketDecoder } from './packetDecoder';
 import { findPacketRun } from './packetRun';
 import { buildCache, openCache } from './sourceCache';
-import { overlapping, placesOf, timelineReader } from './timeline/pieces';
+import { placesOf, timelineReader } from './timeline/pieces';
 import { openTrack } from './tracks';
 import type { DamageListener, SourceEnvironment, SourceReader } from './types';
 import { createWindowReader, windowSpan } from './windowReader';

@@ -1,7 +1,7 @@
+import { mergeSpans } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import { Fault, undecodable } from '../errors';
-import { mergeSpans } from '../spans';
 import type { AudioShape } from '../types';
 
 export const MAX_SOURCE_BYTES = 2 * 1024 ** 3;

@@ -10,7 +10,7 @@ import type { Decode, DecodedSpan } from './types';
 
 /** More than any codec's pre-roll. */
 const LOOK_BACK_FRAMES = 65536;
-/** A stretch that fails is halved until it is this short, and then given up as damaged. */
+/** A span that fails is halved until it is this short, and then given up as damaged. */
 const SMALLEST_TRY_FRAMES = 4096;
 /** Packets closer together than this are fetched in one read. A video keeps them far apart. */
 const MAX_SKIPPED_BYTES = 16 * 1024;
@@ -132,11 +132,11 @@ export function createPacketDecoder(source: ByteSource, table: PacketTable, deco
 
   /** In order. Where two overlap, the later one holds; frames that none covers have no packets. */
   return async (span: FrameSpan): Promise<DecodedSpan[]> => {
-    const stretches: DecodedSpan[] = [];
+    const decoded: DecodedSpan[] = [];
     for (const run of await table.runsIn(span.startFrame - LOOK_BACK_FRAMES, span.endFrame)) {
-      stretches.push(...(await decodeRun(run, span)));
+      decoded.push(...(await decodeRun(run, span)));
     }
-    return stretches;
+    return decoded;
   };
 }
 

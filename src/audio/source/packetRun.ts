@@ -1,10 +1,10 @@
+import { overlapping } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../scheduler';
 import type { AudioShape, ByteSource, TimelinePiece } from '../types';
 import type { PacketTable } from './cache/table';
 import { fetchPackets } from './packetDecoder';
-import { overlapping } from './timeline/pieces';
 import type { CopyObstacle, PacketRun } from './types';
 
 /** About a page of the table. */

@@ -9,7 +9,7 @@ interface DecodedAudio {
   readonly sampleRate: number;
 }
 
-/** Decoded audio, or with null samples a stretch that does not decode. */
+/** Decoded audio, or with null samples a span that does not decode. */
 export interface DecodedSpan extends FrameSpan {
   readonly samples: Samples | null;
 }
@@ -64,7 +64,7 @@ export interface SourceReader extends AudioReader {
   close(): Promise<void>;
 }
 
-/** Told of each stretch that turns out not to decode. */
+/** Told of each span that turns out not to decode. */
 export type DamageListener = (span: FrameSpan) => void;
 
 export type ProgressListener = (fraction: number) => void;

@@ -1,5 +1,6 @@
 /** WAV at 16 bits, at 24, and at the depth of a source that stores its samples exactly. */
-import { outerSpan } from '../../repair';
+import { outerSpan } from '@/trim/splice';
+
 import type { Job } from '../../scheduler';
 import { codecLabel } from '../../source/labels';
 import { storedSamples } from '../../source/storedSamples';

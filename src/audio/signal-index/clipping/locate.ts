@@ -1,7 +1,7 @@
+import { byStart } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../../scheduler';
-import { byStart } from '../../spans';
 import type { Levelling } from '../lanes';
 import { BLOCK_LEVEL, TOP_LEVEL } from '../layout';
 import { coverSpan, splitNodes, type PlacedNode } from '../placedNodes';

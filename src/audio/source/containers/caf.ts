@@ -98,9 +98,7 @@ export const scanCaf =
         const lengthBytes = nextBytes();
         if (count === most || lengthBytes === 0 || offsetBytes + lengthBytes > endBytes)
           return count;
-        const isHeld =
-          offsetBytes >= cursor.startBytes && offsetBytes + lengthBytes <= cursor.endBytes;
-        if (!isHeld) await cursor.cover(offsetBytes, lengthBytes);
+        if (!cursor.holds(offsetBytes, lengthBytes)) await cursor.cover(offsetBytes, lengthBytes);
         const at = offsetBytes - cursor.startBytes;
         visit(cursor.bytes.subarray(at, at + lengthBytes), offsetBytes);
         offsetBytes += lengthBytes;

@@ -19,10 +19,15 @@ export class Cursor {
     return this.endBytes >= this.source.sizeBytes;
   }
 
-  /** Makes `bytes` hold this stretch, or as much as exists. Gives the stretch's index in `bytes`. */
+  /** Asking first spares a loop over packets the wait for `cover`. */
+  holds(offsetBytes: number, lengthBytes: number): boolean {
+    if (offsetBytes < this.startBytes) return false;
+    return offsetBytes + lengthBytes <= this.endBytes || this.reachesEnd;
+  }
+
+  /** Makes `bytes` hold this range of the file, or as much as exists. Gives its index in `bytes`. */
   async cover(offsetBytes: number, lengthBytes: number): Promise<number> {
-    const isHeld = offsetBytes + lengthBytes <= this.endBytes || this.reachesEnd;
-    if (offsetBytes < this.startBytes || !isHeld) {
+    if (!this.holds(offsetBytes, lengthBytes)) {
       const { sizeBytes } = this.source;
       await this.sink.pace(Math.min(1, offsetBytes / sizeBytes));
       this.startBytes = Math.min(offsetBytes, sizeBytes);

@@ -43,9 +43,8 @@ export async function watchLayouts(
   async function findChangesBefore(endPacket: number) {
     for (let place; packet < endPacket + LAYOUT_WITNESSES && (place = next()); packet++) {
       const { offsetBytes } = place;
-      const isHeld =
-        offsetBytes >= cursor.startBytes && offsetBytes + PACKET_HEAD_BYTES <= cursor.endBytes;
-      if (!isHeld) await cursor.cover(offsetBytes, PACKET_HEAD_BYTES);
+      if (!cursor.holds(offsetBytes, PACKET_HEAD_BYTES))
+        await cursor.cover(offsetBytes, PACKET_HEAD_BYTES);
       const at = offsetBytes - cursor.startBytes;
       const found = leadingChannels(cursor.bytes, at);
       if (found === 0 || found === channels) {

@@ -1,9 +1,10 @@
+import { overlapping } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import { undecodable } from '../../errors';
 import type { TimelinePiece } from '../../types';
 import { maxAddedSeconds, mergeDamagedSpans } from '../limits';
-import { overlapping, streamFrameAt } from './pieces';
+import { streamFrameAt } from './pieces';
 
 /** A length of the file's own clock: sound from the stream, or a gap. */
 export interface Passage {

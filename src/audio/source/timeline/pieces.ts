@@ -1,5 +1,6 @@
 // A stream is all the sound that a track holds, in the order in which it is stored. A timeline says
 // which pieces of it make up the recording, and where each lies.
+import { overlapping } from '@/trim/spans';
 import type { FrameSpan } from '@/trim/types';
 
 import { resampledReader } from '../../resample';
@@ -11,19 +12,6 @@ const MAX_STORED_PIECES = 50;
 
 export const storedTimeline = (pieces: TimelinePiece[]) =>
   pieces.length <= MAX_STORED_PIECES ? pieces : null;
-
-/** Those of the spans, which must be in order, that have frames in `wanted`. */
-export function overlapping<Span extends FrameSpan>(spans: Span[], wanted: FrameSpan): Span[] {
-  let first = 0;
-  for (let end = spans.length; first < end;) {
-    const middle = (first + end) >> 1;
-    if (spans[middle].endFrame > wanted.startFrame) end = middle;
-    else first = middle + 1;
-  }
-  let end = first;
-  while (end < spans.length && spans[end].startFrame < wanted.endFrame) end++;
-  return spans.slice(first, end);
-}
 
 /** Where in the stream a frame of the recording comes from. */
 export const streamFrameAt = (piece: TimelinePiece, frame: number, recordingRate: number) =>
