@@ -132,9 +132,9 @@ function Fade({ side }: { side: keyof typeof FADES }) {
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     fade: { paddingHorizontal: 16 },
-    controls: { flexDirection: 'row', alignItems: 'center', gap: 12 },
-    slider: { flex: 1, paddingTop: 10 },
-    box: { justifyContent: 'center' },
+    controls: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 12 },
+    slider: { flexGrow: 1, flexBasis: 120, paddingTop: 8, marginBottom: -4 },
+    box: { justifyContent: 'center', marginVertical: 6 },
     unit: { position: 'absolute', right: 8, pointerEvents: 'none' },
     field: {
       ...textStyles.body,

@@ -20,6 +20,8 @@ interface Props {
 
 /** Narrow enough to take two lines, which leaves the reading its room on a small phone. */
 const FIX_LINK_PT = 76;
+/** With less room than this for the reading, the link goes under it. */
+const READING_PT = 150;
 
 /** The reading and the link lie side by side, so that a tap on one cannot land on the other. */
 export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, onFix }: Props) {
@@ -51,7 +53,7 @@ export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, 
 
   return (
     <View style={styles.row} testID={`check-${id}`}>
-      <View style={styles.lines}>
+      <View style={[styles.readingRoom, { flexBasis: READING_PT * textScale }]}>
         {onLocate ? (
           <Touchable
             label={`${title} fails: ${value}. Move the playhead there`}
@@ -82,7 +84,8 @@ export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, 
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row' },
+  row: { flexDirection: 'row', flexWrap: 'wrap' },
+  readingRoom: { flexGrow: 1000, flexShrink: 1 },
   reading: {
     paddingLeft: 16,
     paddingVertical: 9,
@@ -94,6 +97,6 @@ const styles = StyleSheet.create({
   firstLine: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 8 },
   secondLine: { flexDirection: 'row', alignItems: 'center', gap: 6 },
   value: { flexShrink: 1 },
-  fix: { paddingHorizontal: 8, justifyContent: 'center' },
+  fix: { flexGrow: 1, paddingHorizontal: 8, justifyContent: 'center' },
   fixText: { textAlign: 'center' },
 });

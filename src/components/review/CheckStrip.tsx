@@ -4,7 +4,7 @@ import type { CheckName } from '@/audio/checks';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
-import { TOUCH_PT } from '@/theme';
+import { TOUCH_PT, useTextScale } from '@/theme';
 
 import { CHECKS } from './checkRows';
 import { useChecks } from './useChecks';
@@ -18,10 +18,13 @@ interface Props {
 /** The five checks at a glance. */
 export function CheckStrip({ onPress, testID }: Props) {
   const { error, values, failed, waitingText } = useChecks();
+  const checkPt = TOUCH_PT * Math.max(1, useTextScale());
+  // A message takes the checks' own width, so that nothing beside it moves.
+  const strip = [styles.strip, { flexBasis: CHECKS.length * checkPt }];
   const message = error ?? waitingText;
   if (message !== null) {
     return (
-      <View style={styles.strip} role="status" testID="checks-waiting">
+      <View style={strip} role="status" testID="checks-waiting">
         <Text variant="caption" color={error === null ? 'secondaryText' : 'dangerText'}>
           {message}
         </Text>
@@ -29,7 +32,7 @@ export function CheckStrip({ onPress, testID }: Props) {
     );
   }
   return (
-    <View style={styles.strip}>
+    <View style={strip}>
       {CHECKS.map(({ id, title, shortTitle }) => (
         <Touchable
           key={id}
@@ -37,7 +40,7 @@ export function CheckStrip({ onPress, testID }: Props) {
             failed && values ? `${title} ${failed[id] ? 'fails' : 'passes'}: ${values[id]}` : title
           }
           onPress={() => onPress(id)}
-          style={styles.check}
+          style={[styles.check, { flexBasis: checkPt }]}
           testID={`${testID}-${id}`}
         >
           <VerdictIcon passed={failed && !failed[id]} size={16} />
@@ -53,9 +56,12 @@ export function CheckStrip({ onPress, testID }: Props) {
 const styles = StyleSheet.create({
   strip: {
     minHeight: TOUCH_PT,
+    flexGrow: 4,
+    flexShrink: 1,
     flexDirection: 'row',
+    flexWrap: 'wrap',
     alignItems: 'center',
     justifyContent: 'center',
   },
-  check: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 2 },
+  check: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: 2 },
 });

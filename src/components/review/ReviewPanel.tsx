@@ -4,14 +4,14 @@ import { StyleSheet, View, type ScrollView } from 'react-native';
 import { ColorPicker } from '@/components/shared/ColorPicker';
 import { Group } from '@/components/shared/Group';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
-import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
+import { PANEL_TOP_PT } from '@/components/shared/PanelScroll';
 import { Segments } from '@/components/shared/Segments';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { INTENSITY_RANGE } from '@/storage/schema';
 
+import { BandedPanel } from './BandedPanel';
 import { CheckList } from './CheckList';
 import { CheckStrip } from './CheckStrip';
-import { PinnedBand } from './PinnedBand';
 import { PlayHint } from './PlayHint';
 import { TEMPLATES } from './templates';
 import { Visualizer } from './visualizer/Visualizer';
@@ -19,24 +19,17 @@ import { Visualizer } from './visualizer/Visualizer';
 export function ReviewPanel() {
   const scroller = useRef<ScrollView>(null);
   const checksTop = useRef(0);
+  const showChecks = () => scroller.current?.scrollTo({ y: checksTop.current - PANEL_TOP_PT });
   return (
-    <>
-      <PinnedBand>
-        <CheckStrip
-          onPress={() => scroller.current?.scrollTo({ y: checksTop.current - PANEL_TOP_PT })}
-          testID="verdict"
-        />
-      </PinnedBand>
-      <PanelScroll ref={scroller}>
-        <Preview />
-        <View
-          style={styles.checks}
-          onLayout={({ nativeEvent }) => (checksTop.current = nativeEvent.layout.y)}
-        >
-          <CheckList />
-        </View>
-      </PanelScroll>
-    </>
+    <BandedPanel band={<CheckStrip onPress={showChecks} testID="verdict" />} scrollRef={scroller}>
+      <Preview />
+      <View
+        style={styles.checks}
+        onLayout={({ nativeEvent }) => (checksTop.current = nativeEvent.layout.y)}
+      >
+        <CheckList />
+      </View>
+    </BandedPanel>
   );
 }
 
