@@ -14,7 +14,6 @@ export function MonoDetails() {
   const editor = useEditor();
   const channels = useEditorState((state) => state.source.channels);
   const monoFrom = useEditorState((state) => activeEdit(state).repair.monoFrom);
-  if (channels === 1) return <Notice tone="info" message="The recording is mono already." />;
   return (
     <View>
       <View style={styles.sides}>

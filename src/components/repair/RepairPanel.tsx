@@ -6,6 +6,7 @@ import { BandedPanel } from '@/components/review/BandedPanel';
 import { CheckStrip } from '@/components/review/CheckStrip';
 import { PANEL_TOP_PT } from '@/components/shared/PanelScroll';
 import { Text } from '@/components/shared/Text';
+import { useEditorState } from '@/hooks/useEditor';
 
 import { DcDetails } from './DcDetails';
 import { FadeControls } from './FadeControls';
@@ -21,6 +22,7 @@ const HIGHLIGHT_MS = 2500;
 
 export function RepairPanel() {
   const scroller = useRef<ScrollView>(null);
+  const isMono = useEditorState((state) => state.source.channels === 1);
   const [tops, setTops] = useState<Partial<Record<RepairSwitch, number>>>({});
   const wanted = useStore(fixRequestStore, (state) => state.wanted);
   const wantedTop = wanted ? tops[wanted] : undefined;
@@ -84,10 +86,10 @@ export function RepairPanel() {
       <RepairCard
         {...card('toMono')}
         title="Mix to mono"
-        subtitle="Takes both sides, or only one"
+        subtitle={isMono ? 'Not needed: the recording is mono' : 'Takes both sides, or only one'}
         testID="mono-toggle"
       >
-        <MonoDetails />
+        {!isMono && <MonoDetails />}
       </RepairCard>
       <Text variant="caption" color="secondaryText" style={styles.order}>
         Applied in this order: silence, pauses, DC offset, mono, normalize, fades. The source is

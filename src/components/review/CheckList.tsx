@@ -9,13 +9,13 @@ import { useEditor, useEditorState } from '@/hooks/useEditor';
 import type { FrameSpan } from '@/trim/types';
 
 import { CheckRow } from './CheckRow';
-import { CHECKS, CLIPPED_SOURCE_NOTE } from './checkRows';
+import { CLIPPED_SOURCE_NOTE } from './checkRows';
 import { useChecks } from './useChecks';
 
 export function CheckList() {
   const editor = useEditor();
   const projectId = useEditorState((state) => state.projectId);
-  const { report, values, failed } = useChecks();
+  const { listed, report, values, failed } = useChecks();
   const spans: Partial<Record<CheckName, FrameSpan[]>> = {
     clipping: report?.clippedSpans,
     silence: report?.silentSpans,
@@ -35,7 +35,7 @@ export function CheckList() {
   return (
     <>
       <Group title="Checks">
-        {CHECKS.map((check) => {
+        {listed.map((check) => {
           const fails = failed?.[check.id] ?? false;
           const places = (fails && spans[check.id]) || [];
           return (

@@ -6,10 +6,10 @@ import { Touchable } from '@/components/shared/Touchable';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
 import { usePalette, useTextScale } from '@/theme';
 
-import type { CHECKS } from './checkRows';
+import type { Check } from './checkRows';
 
 interface Props {
-  check: (typeof CHECKS)[number];
+  check: Check;
   value: string;
   /** Null while the check is being worked out. */
   passed: boolean | null;

@@ -6,7 +6,6 @@ import { Touchable } from '@/components/shared/Touchable';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
 import { TOUCH_PT, useTextScale } from '@/theme';
 
-import { CHECKS } from './checkRows';
 import { useChecks } from './useChecks';
 
 interface Props {
@@ -15,12 +14,12 @@ interface Props {
   testID: string;
 }
 
-/** The five checks at a glance. */
+/** The checks at a glance. */
 export function CheckStrip({ onPress, testID }: Props) {
-  const { error, values, failed, waitingText } = useChecks();
+  const { listed, error, values, failed, waitingText } = useChecks();
   const checkPt = TOUCH_PT * Math.max(1, useTextScale());
   // A message takes the checks' own width, so that nothing beside it moves.
-  const strip = [styles.strip, { flexBasis: CHECKS.length * checkPt }];
+  const strip = [styles.strip, { flexBasis: listed.length * checkPt }];
   const message = error ?? waitingText;
   if (message !== null) {
     return (
@@ -33,7 +32,7 @@ export function CheckStrip({ onPress, testID }: Props) {
   }
   return (
     <View style={strip}>
-      {CHECKS.map(({ id, title, shortTitle }) => (
+      {listed.map(({ id, title, shortTitle }) => (
         <Touchable
           key={id}
           label={

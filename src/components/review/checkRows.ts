@@ -10,7 +10,14 @@ import { formatCount, formatDbfs, formatSigned } from '@/audio/numberText';
 import type { Checks } from '@/audio/types';
 import { formatShortDuration } from '@/components/shared/format';
 
-export const CHECKS: { id: CheckName; title: string; shortTitle: string; rule: string }[] = [
+export interface Check {
+  id: CheckName;
+  title: string;
+  shortTitle: string;
+  rule: string;
+}
+
+const CHECKS: Check[] = [
   { id: 'peak', title: 'Peak', shortTitle: 'Peak', rule: 'Limit: under 0 dBFS' },
   { id: 'clipping', title: 'Clipping', shortTitle: 'Clipping', rule: 'Limit: 0 samples' },
   { id: 'dc', title: 'DC offset', shortTitle: 'DC', rule: `Limit: ±${DC_LIMIT}` },
@@ -27,6 +34,10 @@ export const CHECKS: { id: CheckName; title: string; shortTitle: string; rule: s
     rule: `Limit: ${IMBALANCE_LIMIT_DB} dB`,
   },
 ];
+
+/** A recording with one channel has no balance to check. */
+export const checksFor = (sourceChannels: number) =>
+  CHECKS.filter(({ id }) => id !== 'imbalance' || sourceChannels > 1);
 
 export const CLIPPED_SOURCE_NOTE =
   'The source clips. Lowering the level passes the check, but does not restore the clipped peaks.';

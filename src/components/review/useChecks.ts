@@ -5,7 +5,7 @@ import { failedChecks, type CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
 
-import { checkValues } from './checkRows';
+import { checksFor, checkValues } from './checkRows';
 
 /** Most answers come sooner than this, and a sentence shown so briefly could not be read. */
 const PATIENCE_MS = 300;
@@ -39,6 +39,7 @@ function useOverdue(waiting: boolean, lastAnswer: CheckReport | undefined) {
  * a moving finger does the last answer stay a moment longer, since it would blink at every step.
  */
 export function useChecks() {
+  const channels = useEditorState((state) => state.source.channels);
   const plan = useEditorState(currentPlan);
   const report = useEditorState(currentReport);
   const error = useEditorState((state) => state.analysis.error);
@@ -51,6 +52,7 @@ export function useChecks() {
   const overdue = useOverdue(waitingText !== null, last?.report);
   const shown = answer ?? (overdue || error ? null : last);
   return {
+    listed: checksFor(channels),
     plan: shown?.plan,
     report: shown?.report,
     error,
