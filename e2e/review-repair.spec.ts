@@ -53,6 +53,17 @@ test('acceptance 7: fades of 800 ms on a 1 s cut are shown scaled to 500 ms', as
     await expect(page.getByTestId('fade-in-field')).toHaveValue('800');
   });
 
+  await test.step('a typed fade is one undo step, and a refused one is none', async () => {
+    await page.getByTestId('fade-in-field').clear();
+    await page.getByTestId('fade-in-field').pressSequentially('1250');
+    // A phone's field keeps its focus when a button is tapped.
+    await page.getByTestId('undo').dispatchEvent('click');
+    await expect(page.getByTestId('fade-in-field')).toHaveValue('800');
+    await page.getByTestId('undo').click();
+    await expect(page.getByTestId('fade-out-field')).toHaveValue('0');
+    await page.getByTestId('redo').click();
+  });
+
   await test.step('a scroll that starts on a slider leaves it alone', async () => {
     const hand = await fingers(page);
     const from = await centreOf(page, 'fade-out-slider');
@@ -131,6 +142,8 @@ test('Repair says when the gain is capped and when the whole clip is silent', as
   await openStage(page, 'repair');
   await setSwitch(page, 'normalize-toggle', true);
   await expect(page.getByTestId('normalize-note')).toContainText('capped at +24.0 dB');
+  await expectCheck(page, 'peak', 'Passed');
+  await expect(page.getByTestId('check-imbalance'), 'mono has no balance').toHaveCount(0);
   await setSwitch(page, 'trim-silence-toggle', true);
   await expect(page.getByTestId('silence-note')).toContainText('left whole');
   await page.getByTestId('silence-slider').press('Home');

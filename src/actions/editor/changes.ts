@@ -38,10 +38,17 @@ export function changeDocument(
   return unlessRefused(store, act, field);
 }
 
-/** One undo step that is not about the red frame, and so closes it first. */
-export const changeClips = (store: EditorStore, change: (snapshot: Snapshot) => Snapshot) =>
+/**
+ * One undo step that is not about the red frame, and so closes it first.
+ * @param from An earlier document to change, so that this step takes the place of those made since.
+ */
+export const changeClips = (
+  store: EditorStore,
+  change: (snapshot: Snapshot) => Snapshot,
+  from?: ClipDocument,
+) =>
   changeDocument(store, (document) => {
-    const closed = withFrameClosed(document);
+    const closed = withFrameClosed(from ?? document);
     return withStep(closed, change(closed.present));
   });
 

@@ -12,7 +12,7 @@ import {
 } from '@/document/clips';
 import { withFrameClosed } from '@/document/cutOuts';
 import { Refusal } from '@/document/snapshot';
-import { amended, redone, undone } from '@/document/steps';
+import { amended, redone, undone, type ClipDocument } from '@/document/steps';
 import { newId } from '@/platform/ids';
 import { typedNameSchema } from '@/storage/names';
 import { repairSchema, type ExportRecord } from '@/storage/schema';
@@ -78,12 +78,20 @@ export function createClipActions(store: EditorStore, transport: Transport) {
 }
 
 /** One undo step. A value out of range is not taken. */
-export function repairClip(projectId: string, clipId: string, patch: Partial<RepairSettings>) {
-  changeClips(editorStoreOf(projectId), (snapshot) =>
-    withClipChanged(snapshot, clipId, (clip) => {
-      const repair = { ...clip.edit.repair, ...patch };
-      return v.is(repairSchema, repair) ? { ...clip, edit: { ...clip.edit, repair } } : clip;
-    }),
+export function repairClip(
+  projectId: string,
+  clipId: string,
+  patch: Partial<RepairSettings>,
+  from?: ClipDocument,
+) {
+  changeClips(
+    editorStoreOf(projectId),
+    (snapshot) =>
+      withClipChanged(snapshot, clipId, (clip) => {
+        const repair = { ...clip.edit.repair, ...patch };
+        return v.is(repairSchema, repair) ? { ...clip, edit: { ...clip.edit, repair } } : clip;
+      }),
+    from,
   );
 }
 

@@ -63,8 +63,9 @@ function createEditor(store: EditorStore) {
       // A playhead that was never placed would lie outside all that these stages show.
       if (stage !== 'prepare' && transport.exactPlayhead() === 0) transport.rewind();
     },
-    setRepair(patch: Partial<RepairSettings>) {
-      repairClip(store.getState().projectId, activeClip(store.getState()).id, patch);
+    /** @param from The document as it was before the first key, so that typing is one step. */
+    setRepair(patch: Partial<RepairSettings>, from?: EditorState['document']) {
+      repairClip(store.getState().projectId, activeClip(store.getState()).id, patch, from);
       patchState(store, 'transport', { hearing: 'repaired' });
     },
     setReview(patch: Partial<EditorState['review']>) {

@@ -1,4 +1,3 @@
-import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 
 import { activeEdit, currentPlan, keptSplice, type EditorState } from '@/actions/editor';
@@ -11,8 +10,8 @@ import { FADE_RANGE_MS } from '@/storage/schema';
 import { RADIUS, TOUCH_PT, textStyles, useThemedSheet, useTextScale, type Palette } from '@/theme';
 import { framesToMs } from '@/trim/timeText';
 
-import { readTypedFade } from './fadeText';
 import { RepairSlider } from './RepairSlider';
+import { useTypedFade } from './useTypedFade';
 
 const FADES = {
   in: { label: 'Fade in', setting: 'fadeInMs', planned: 'fadeInFrames' },
@@ -58,27 +57,14 @@ function Fade({ side }: { side: keyof typeof FADES }) {
       ? framesToMs(fades[planned], state.source.sampleRate)
       : null;
   });
-  const [typing, setTyping] = useState<{ text: string; beforeMs: number } | null>(null);
-  const [refused, setRefused] = useState(false);
-
-  const setFade = (ms: number) => {
-    setRefused(false);
-    editor.setRepair({ [setting]: ms });
-  };
-  // Applied key by key, since a phone's number pad has no Enter and leaving sends no blur.
-  const type = (text: string) => {
-    const beforeMs = typing?.beforeMs ?? askedMs;
-    setTyping({ text, beforeMs });
-    setFade(readTypedFade(text) ?? beforeMs);
-  };
-  const finishTyping = () => {
-    if (typing) setRefused(readTypedFade(typing.text) === null);
-    setTyping(null);
-  };
+  const typed = useTypedFade(setting);
+  const setFade = (ms: number) => editor.setRepair({ [setting]: ms });
+  const { min, max } = FADE_RANGE_MS;
+  const takeLongest = () => typed.type(String(max));
 
   const scaledText = scaledMs === null ? '' : `Scaled to ${scaledMs} ms`;
   return (
-    <View style={styles.fade} testID={`fade-${side}`}>
+    <View testID={`fade-${side}`}>
       <View style={styles.controls}>
         <View style={styles.slider}>
           <RepairSlider
@@ -88,20 +74,17 @@ function Fade({ side }: { side: keyof typeof FADES }) {
             value={askedMs}
             {...FADE_RANGE_MS}
             step={10}
-            onChange={(ms) => {
-              setTyping(null);
-              setFade(ms);
-            }}
+            onChange={setFade}
             testID={`fade-${side}-slider`}
           />
         </View>
         <View style={styles.box}>
           <TextInput
             aria-label={`${label} in milliseconds`}
-            aria-invalid={refused}
-            value={typing?.text ?? String(askedMs)}
-            onChangeText={type}
-            onBlur={finishTyping}
+            aria-invalid={typed.problem !== null}
+            value={typed.text ?? String(askedMs)}
+            onChangeText={typed.type}
+            onBlur={typed.end}
             inputMode="numeric"
             returnKeyType="done"
             selectTextOnFocus
@@ -120,10 +103,14 @@ function Fade({ side }: { side: keyof typeof FADES }) {
           </Text>
         </View>
       </View>
-      {refused && (
-        <Text role="alert" variant="caption" color="dangerText" style={styles.error}>
-          Type whole milliseconds from {FADE_RANGE_MS.min} to {FADE_RANGE_MS.max}.
-        </Text>
+      {typed.problem && (
+        <Notice
+          tone="error"
+          message={`Type whole milliseconds from ${min} to ${max}. It stays at ${askedMs} ms.`}
+          action={
+            typed.problem === 'tooLong' ? { title: `Use ${max} ms`, onPress: takeLongest } : null
+          }
+        />
       )}
     </View>
   );
@@ -131,8 +118,13 @@ function Fade({ side }: { side: keyof typeof FADES }) {
 
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
-    fade: { paddingHorizontal: 16 },
-    controls: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 12 },
+    controls: {
+      flexDirection: 'row',
+      flexWrap: 'wrap',
+      alignItems: 'center',
+      columnGap: 12,
+      paddingHorizontal: 16,
+    },
     slider: { flexGrow: 1, flexBasis: 120, paddingTop: 8, marginBottom: -4 },
     box: { justifyContent: 'center', marginVertical: 6 },
     unit: { position: 'absolute', right: 8, pointerEvents: 'none' },
@@ -147,5 +139,4 @@ const makeStyles = (palette: Palette) =>
       backgroundColor: palette.fill,
       outlineColor: palette.accent,
     },
-    error: { paddingBottom: 10 },
   });

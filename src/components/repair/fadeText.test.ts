@@ -14,6 +14,10 @@ test.each([
 ])('reads %j as %i ms', (text, ms) => expect(readTypedFade(text)).toBe(ms));
 
 // "0.8" and "1,500" could be seconds or milliseconds.
-test.each(['', ' ', '2001', '3s', '-5', 'soon', '0.8', '1,500', '8 00'])('refuses %j', (text) =>
-  expect(readTypedFade(text)).toBeNull(),
+test.each(['', ' ', '-5', 'soon', '0.8', '1,500', '8 00'])('refuses %j', (text) =>
+  expect(readTypedFade(text)).toBe('unreadable'),
+);
+
+test.each(['2001', '3s'])('finds %j too long', (text) =>
+  expect(readTypedFade(text)).toBe('tooLong'),
 );
