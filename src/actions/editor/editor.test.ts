@@ -1,6 +1,15 @@
 import { beforeEach, describe, expect, it } from 'vitest';
 
-import { type Editing, finished, openIn, openRecording, RATE, wavOf } from '@test/app/editing';
+import {
+  type Editing,
+  finished,
+  openIn,
+  openRecording,
+  pass,
+  RATE,
+  until,
+  wavOf,
+} from '@test/app/editing';
 import { onFirst } from '@test/app/launch';
 import { sine } from '@test/listening';
 
@@ -66,6 +75,20 @@ describe('Undo', () => {
     at.editor.undo();
     expect([at.seconds(), edit().repair.toMono]).toEqual([[30, 40], true]);
   });
+});
+
+it('keeps the stored checks and their time until the edit changes', async () => {
+  const stored = () => at.app.findRecord(at.id)!.checks;
+  at.editor.setStage('review');
+  await until(stored);
+  const measured = stored();
+  await pass(1000);
+  at.editor.seek(RATE);
+  at = await at.restarted();
+  at.editor.seek(2 * RATE);
+  expect(stored()).toEqual(measured);
+  await at.type(['end', 5]);
+  expect(stored()).toBeNull();
 });
 
 it('takes no value that is out of range, and goes on storing', async () => {

@@ -1,19 +1,34 @@
+import type { Checks } from '@/audio/types';
+import { oncePerValue } from '@/document/oncePerValue';
 import { updateRecord } from '@/storage/library';
 import type { ProjectRecord } from '@/storage/schema';
 
-import { activeClip, clipsOf, currentReport } from './selectors';
+import { activeClip, activeEdit, clipsOf, currentReport } from './selectors';
 import type { EditorState, EditorStore } from './state';
 
 /** The wheel and a followed playhead have no clear end, so they are stored after this long a rest. */
 const REST_MS = 200;
 const STAGE_ORDER = ['prepare', 'review', 'repair', 'exported'] as const;
 
+const stamped = oncePerValue((checks: Checks) => ({
+  ...checks,
+  peakDbfs: Number.isFinite(checks.peakDbfs) ? checks.peakDbfs : null,
+  computedAt: new Date().toISOString(),
+}));
+
+/** Stored checks stand for as long as the edit that they measured does. */
+function checksToStore({ checks, clips, workspace }: ProjectRecord, state: EditorState) {
+  const report = currentReport(state);
+  if (report) return stamped(report.checks);
+  const measured = clips.find(({ id }) => id === workspace.activeClipId)?.edit;
+  return measured === activeEdit(state) ? checks : null;
+}
+
 function withEditorState(record: ProjectRecord, state: EditorState): ProjectRecord {
   const { view, transport, review } = state;
   const reached = view.stage === 'export' ? 'prepare' : view.stage;
   const advanced = STAGE_ORDER.indexOf(reached) > STAGE_ORDER.indexOf(record.project.stage);
   const { fitted, zoom, startFrame } = view.prepareViewport ?? view.viewport;
-  const checks = currentReport(state)?.checks ?? null;
   return {
     ...record,
     project: advanced ? { ...record.project, stage: reached } : record.project,
@@ -25,11 +40,7 @@ function withEditorState(record: ProjectRecord, state: EditorState): ProjectReco
       viewport: { fitted, zoom, startFrame },
     },
     review,
-    checks: checks && {
-      ...checks,
-      peakDbfs: Number.isFinite(checks.peakDbfs) ? checks.peakDbfs : null,
-      computedAt: new Date().toISOString(),
-    },
+    checks: checksToStore(record, state),
   };
 }
 
