@@ -9,6 +9,18 @@ const PICTURE_OUTLINE = Array.from({ length: 72 }, (_, bar) => {
   return 84 * swell * (0.62 + 0.26 * Math.sin(bar * 0.52) + 0.12 * Math.sin(bar * 1.7));
 });
 
+export function ImportButton() {
+  return (
+    <Button
+      kind="primary"
+      icon="import"
+      title="Import audio"
+      onPress={() => void importAudio()}
+      testID="import-audio"
+    />
+  );
+}
+
 export function EmptyLibrary() {
   return (
     <Message
@@ -25,13 +37,7 @@ export function EmptyLibrary() {
         />
       }
     >
-      <Button
-        kind="primary"
-        icon="import"
-        title="Import audio"
-        onPress={() => void importAudio()}
-        testID="import-audio"
-      />
+      <ImportButton />
       <Button title="Try a sample" onPress={() => void importSample()} testID="import-sample" />
     </Message>
   );

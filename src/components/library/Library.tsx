@@ -2,25 +2,21 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 
-import { dismissImport, importAudio, importStore } from '@/actions/import';
+import { dismissImport, importStore } from '@/actions/import';
 import { formatCount } from '@/audio/numberText';
 import { ErrorBanner } from '@/components/shared/ErrorBanner';
-import { Icon } from '@/components/shared/Icon';
 import { RoundButton } from '@/components/shared/RoundButton';
 import { TitledScreen } from '@/components/shared/TitledScreen';
-import { Touchable } from '@/components/shared/Touchable';
 import { openFromLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
-import { usePalette, useThemedSheet, type Palette } from '@/theme';
+import { useThemedSheet, type Palette } from '@/theme';
 
-import { EmptyLibrary } from './EmptyLibrary';
+import { EmptyLibrary, ImportButton } from './EmptyLibrary';
 import { ProjectList } from './ProjectList';
 
-const IMPORT_BUTTON_PT = 56;
 const IMPORT_MARGIN_PT = 10;
 
 export function Library() {
-  const palette = usePalette();
   const styles = useThemedSheet(makeStyles);
   const bottomPt = useSafeAreaInsets().bottom + IMPORT_MARGIN_PT;
   const count = useStore(
@@ -63,14 +59,9 @@ export function Library() {
               />
             )}
             {count > 0 && (
-              <Touchable
-                label="Import audio"
-                onPress={() => void importAudio()}
-                testID="import-audio"
-                style={styles.importButton}
-              >
-                <Icon name="import" size={30} color={palette.onAccent} />
-              </Touchable>
+              <View style={styles.importButton}>
+                <ImportButton />
+              </View>
             )}
           </View>
         </>
@@ -87,12 +78,5 @@ const makeStyles = (palette: Palette) =>
       borderTopWidth: StyleSheet.hairlineWidth,
       borderTopColor: palette.hairline,
     },
-    importButton: {
-      width: IMPORT_BUTTON_PT,
-      height: IMPORT_BUTTON_PT,
-      alignSelf: 'center',
-      alignItems: 'center',
-      borderRadius: IMPORT_BUTTON_PT / 2,
-      backgroundColor: palette.accentFill,
-    },
+    importButton: { alignSelf: 'center', maxWidth: '100%' },
   });
