@@ -47,10 +47,10 @@ test('history lists exports, shares one again, restores its cut and deletes it',
   const rows = page.getByTestId('export-row');
   await expect(rows).toHaveText([
     new RegExp(
-      `WAV 24-bit · 48000 Hz · stereo00:01.000 from 00:01.000\\s.* at \\d\\d:\\d\\dVerified${second.slice(0, 12)}$`,
+      `WAV 24-bit · 48000 Hz · stereo00:01.000 long, from 00:01.000\\s.* at \\d\\d:\\d\\dVerified${second.slice(0, 12)}$`,
     ),
     new RegExp(
-      `WAV 16-bit · 48000 Hz · stereo00:03.000 from 00:02.000\\s.*Verified${first.slice(0, 12)}Made from another cut`,
+      `WAV 16-bit · 48000 Hz · stereo00:03.000 long, from 00:02.000\\s.*Verified${first.slice(0, 12)}The clip has changed since`,
     ),
   ]);
 
@@ -59,7 +59,7 @@ test('history lists exports, shares one again, restores its cut and deletes it',
   await expect(page.getByTestId('export-digest')).toHaveText(first);
   expect(digestOf(await download(page))).toBe(first);
 
-  await button(page, 'Restore this cut').click();
+  await button(page, 'Restore this clip').click();
   await expect(page.getByTestId('start-field')).toHaveValue('00:02.000');
   await expect(page.getByTestId('end-field')).toHaveValue('00:05.000');
 

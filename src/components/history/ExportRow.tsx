@@ -31,7 +31,7 @@ interface Props {
 }
 
 const DIGEST_PREFIX_CHARACTERS = 12;
-const OUTDATED = 'Made from another cut or settings';
+const OUTDATED = 'The clip has changed since';
 
 export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Props) {
   const palette = usePalette();
@@ -40,14 +40,14 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
   const facts = [formatText(exported), shapeText(exported)];
   const name = listedName(record, exported);
   // Exports of one clip often share a name and a length, but not a start.
-  const origin = `${formatMs(exported.actualDurationMs || exported.expectedDurationMs)} from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
+  const origin = `${formatMs(exported.actualDurationMs || exported.expectedDurationMs)} long, from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
   const date = formatDateTime(exported.createdAt);
   const spoken = [name, date, origin, ...facts, EXPORT_STATUS_LOOKS[exported.status].word];
 
   const restore = () => {
     if (!restoreWithOptions(exported)) return showToast(`A project holds up to ${MAX_CLIPS} clips`);
     openFromLibrary(stageHref(exported.projectId, 'prepare'));
-    showToast('Cut and repairs restored');
+    showToast('Clip restored. Undo takes it back.');
   };
 
   return (
@@ -97,7 +97,7 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
             <DeliveryProblem record={record} exports={[exported]} />
           </View>
         )}
-        {expanded && !isCurrent && <Row title="Restore this cut" onPress={restore} />}
+        {expanded && !isCurrent && <Row title="Restore this clip" onPress={restore} />}
         {expanded && <Row title="Delete export" danger onPress={onDelete} />}
       </Group>
       {expanded && (
