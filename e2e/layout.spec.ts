@@ -59,7 +59,10 @@ test('at twice the size no digit is cut off, and nothing lies beyond the sides',
       0,
     );
   }
-  expect(await page.getByTestId('editor-body').evaluate((view) => view.scrollWidth)).toBe(195);
+  for (const stage of ['prepare', 'review', 'repair']) {
+    await openStage(page, stage);
+    expect(await page.getByTestId('editor-body').evaluate((view) => view.scrollWidth)).toBe(195);
+  }
 });
 
 test('taking the start off a recording meets no technical word', async ({ page }) => {

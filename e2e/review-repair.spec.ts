@@ -101,6 +101,7 @@ test('each "Fix in Repair" lands on the switch that makes its check pass', async
     await page.getByTestId(`fix-${check}`).click();
     await expect(page.getByTestId(`highlight-${setting}`)).toBeVisible();
     await expect(page.getByTestId(toggle)).toBeInViewport({ ratio: 1 });
+    await expect(page.getByTestId('hear-original')).toBeInViewport({ ratio: 1 });
     await setSwitch(page, toggle, true);
     await expectCheck(page, check, 'Passed');
   }
@@ -148,6 +149,13 @@ test('Repair says when the gain is capped and when the whole clip is silent', as
   await expect(page.getByTestId('silence-note')).toContainText('left whole');
   await page.getByTestId('silence-slider').press('Home');
   await expect(page.getByTestId('silence-note')).toContainText('Neither end');
+
+  await test.step('a check finds its repair, though the cards above it have grown', async () => {
+    await page.getByTestId('fade-in').scrollIntoViewIfNeeded();
+    await page.getByTestId('check-dc').click();
+    await expect(page.getByTestId('mono-toggle')).toBeInViewport({ ratio: 1 });
+    await expect(page.getByTestId('remove-dc-toggle')).toBeInViewport({ ratio: 1 });
+  });
 });
 
 test('Repair says at once when a mono mix cancels the sound', async ({ page }) => {

@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useRef } from 'react';
 import { StyleSheet, type ScrollView } from 'react-native';
 import { useStore } from 'zustand';
 
@@ -10,7 +10,7 @@ import { useEditorState } from '@/hooks/useEditor';
 
 import { DcDetails } from './DcDetails';
 import { FadeControls } from './FadeControls';
-import { clearFixRequest, fixRequestStore, requestFix, type RepairSwitch } from './fixRequest';
+import { clearFixRequest, fixRequestStore, requestFix } from './fixRequest';
 import { HearingButtons } from './HearingButtons';
 import { MonoDetails } from './MonoDetails';
 import { NormalizeDetails } from './NormalizeDetails';
@@ -23,22 +23,15 @@ const HIGHLIGHT_MS = 2500;
 export function RepairPanel() {
   const scroller = useRef<ScrollView>(null);
   const isMono = useEditorState((state) => state.source.channels === 1);
-  const [tops, setTops] = useState<Partial<Record<RepairSwitch, number>>>({});
   const wanted = useStore(fixRequestStore, (state) => state.wanted);
-  const wantedTop = wanted ? tops[wanted] : undefined;
 
   useEffect(() => {
-    if (wantedTop === undefined) return;
-    scroller.current?.scrollTo({ y: wantedTop - PANEL_TOP_PT });
+    if (!wanted) return;
     const timer = setTimeout(clearFixRequest, HIGHLIGHT_MS);
     return () => clearTimeout(timer);
-  }, [wantedTop]);
+  }, [wanted]);
 
-  const card = (setting: RepairSwitch) => ({
-    setting,
-    highlighted: wanted === setting,
-    onPlaced: (top: number) => setTops((known) => ({ ...known, [setting]: top })),
-  });
+  const scrollTo = (topPt: number) => scroller.current?.scrollTo({ y: topPt - PANEL_TOP_PT });
 
   return (
     <BandedPanel
@@ -52,7 +45,8 @@ export function RepairPanel() {
     >
       <FadeControls />
       <RepairCard
-        {...card('normalize')}
+        setting="normalize"
+        onWanted={scrollTo}
         title="Normalize"
         subtitle="Brings the peak to a target level"
         testID="normalize-toggle"
@@ -60,7 +54,8 @@ export function RepairPanel() {
         <NormalizeDetails />
       </RepairCard>
       <RepairCard
-        {...card('trimSilence')}
+        setting="trimSilence"
+        onWanted={scrollTo}
         title="Trim silence"
         subtitle="Drops quiet from both ends of the clip"
         testID="trim-silence-toggle"
@@ -68,7 +63,8 @@ export function RepairPanel() {
         <SilenceDetails />
       </RepairCard>
       <RepairCard
-        {...card('shortenPauses')}
+        setting="shortenPauses"
+        onWanted={scrollTo}
         title="Shorten pauses"
         subtitle="Takes the middle out of long pauses"
         testID="shorten-pauses-toggle"
@@ -76,7 +72,8 @@ export function RepairPanel() {
         <PauseDetails />
       </RepairCard>
       <RepairCard
-        {...card('removeDc')}
+        setting="removeDc"
+        onWanted={scrollTo}
         title="Remove DC offset"
         subtitle="Centres each channel on zero"
         testID="remove-dc-toggle"
@@ -84,7 +81,8 @@ export function RepairPanel() {
         <DcDetails />
       </RepairCard>
       <RepairCard
-        {...card('toMono')}
+        setting="toMono"
+        onWanted={scrollTo}
         title="Mix to mono"
         subtitle={isMono ? 'Not needed: the recording is mono' : 'Takes both sides, or only one'}
         testID="mono-toggle"

@@ -1,6 +1,7 @@
-import { useState, type ReactNode, type Ref } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View, type ScrollView } from 'react-native';
 
+import { useRoom } from '@/components/editor/room';
 import { PanelScroll } from '@/components/shared/PanelScroll';
 import { useTextScale, useThemedSheet, type Palette } from '@/theme';
 
@@ -16,10 +17,10 @@ interface Props {
 /** Cards that scroll under a band. A band of several lines would hide them, so it scrolls too. */
 export function BandedPanel({ band, scrollRef, children }: Props) {
   const styles = useThemedSheet(makeStyles);
-  const [widthPt, setWidthPt] = useState(Infinity);
-  const pinned = widthPt >= ONE_LINE_PT * useTextScale();
+  const { widthPt, sideways } = useRoom();
+  const pinned = widthPt >= ONE_LINE_PT * useTextScale() && !sideways;
   return (
-    <View style={styles.panel} onLayout={({ nativeEvent }) => setWidthPt(nativeEvent.layout.width)}>
+    <View style={styles.panel}>
       {pinned && <View style={[styles.band, styles.pinned]}>{band}</View>}
       <PanelScroll ref={scrollRef}>
         {!pinned && <View style={styles.band}>{band}</View>}

@@ -43,7 +43,7 @@ export function CheckStrip({ onPress, testID }: Props) {
           testID={`${testID}-${id}`}
         >
           <VerdictIcon passed={failed && !failed[id]} size={16} />
-          <Text variant="toolLabel" color={failed?.[id] ? 'dangerText' : 'secondaryText'}>
+          <Text variant="finePrint" color={failed?.[id] ? 'dangerText' : 'secondaryText'}>
             {shortTitle}
           </Text>
         </Touchable>
@@ -59,6 +59,7 @@ const styles = StyleSheet.create({
     flexShrink: 1,
     flexDirection: 'row',
     flexWrap: 'wrap',
+    rowGap: 8,
     alignItems: 'center',
     justifyContent: 'center',
   },
