@@ -17,19 +17,14 @@ import { SplitAtPauses } from './pauses/SplitAtPauses';
 export function EditorMenu() {
   const projectId = useEditorState((state) => state.projectId);
   const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
-  const { openMenu, menuProps } = useAnchoredMenu();
+  const { openAtPress, menuProps } = useAnchoredMenu();
   const [dialog, setDialog] = useState<'renameClip' | 'split' | 'rename' | 'delete'>();
   const clipItems = useClipItems(() => setDialog('renameClip'));
   const onClose = () => setDialog(undefined);
 
   return (
     <>
-      <RoundButton
-        icon="more"
-        label="Project actions"
-        onPress={({ nativeEvent }) => openMenu({ x: nativeEvent.pageX, y: nativeEvent.pageY })}
-        testID="editor-menu"
-      />
+      <RoundButton icon="more" label="Project actions" onPress={openAtPress} testID="editor-menu" />
       <Menu
         {...menuProps}
         items={[

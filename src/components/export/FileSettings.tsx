@@ -1,4 +1,3 @@
-import { useState } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 
 import { chooseOptions, clipFileStem, type ExportOutlook, typeFileName } from '@/actions/export';
@@ -9,7 +8,8 @@ import { safeFileName } from '@/audio/fileName';
 import type { ChoiceGroupProps } from '@/components/shared/ChoiceGroup';
 import { Group } from '@/components/shared/Group';
 import { Icon } from '@/components/shared/Icon';
-import { Menu, type MenuAnchor } from '@/components/shared/Menu';
+import { Menu } from '@/components/shared/Menu';
+import { useAnchoredMenu } from '@/components/shared/menuOpening';
 import { Row } from '@/components/shared/Row';
 import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
@@ -39,15 +39,13 @@ function MenuRow<T>({
   testID,
 }: ChoiceGroupProps<T> & { testID: string }) {
   const palette = usePalette();
-  const [anchor, setAnchor] = useState<MenuAnchor | null>(null);
+  const { openAtPress, menuProps } = useAnchoredMenu();
   const chosenTitle = options.find((option) => option.value === value)?.title;
   return (
     <>
       <Touchable
         label={`${label}, ${chosenTitle}`}
-        onPress={({ nativeEvent }) =>
-          setAnchor({ x: nativeEvent.pageX || 0, y: nativeEvent.pageY || 0 })
-        }
+        onPress={openAtPress}
         testID={testID}
         style={styles.menuRow}
       >
@@ -56,9 +54,7 @@ function MenuRow<T>({
         </Row>
       </Touchable>
       <Menu
-        visible={anchor !== null}
-        anchor={anchor ?? undefined}
-        onClose={() => setAnchor(null)}
+        {...menuProps}
         items={options.map((option) => ({
           title: option.title,
           checked: option.value === value,
