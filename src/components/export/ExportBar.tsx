@@ -5,7 +5,7 @@ import { currentReport } from '@/actions/editor';
 import { exportAndSave, type ExportOutlook, exportStore } from '@/actions/export';
 import { saveStore } from '@/actions/save';
 import { MIX_CANCELS_MESSAGE } from '@/audio/export/obstacles';
-import { Button } from '@/components/shared/Button';
+import { Button, ButtonRow } from '@/components/shared/Button';
 import { Notice } from '@/components/shared/Notice';
 import { showErrorToast, showToast } from '@/components/shared/toast';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -79,23 +79,21 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
         )}
       </ScrollView>
       <View style={styles.buttons}>
-        {record.clips.length > 1 && (
-          <View style={styles.allButton}>
+        <ButtonRow>
+          {record.clips.length > 1 && (
             <Button
               title={`Export all ${record.clips.length}`}
               onPress={() => start(editor, 'all')}
               testID="export-all"
             />
-          </View>
-        )}
-        <View style={styles.mainButton}>
+          )}
           <Button
             kind={isExported ? 'plain' : 'primary'}
             title={mainButtonTitle(outlook)}
             onPress={() => start(editor, 'active', outlook.fix)}
             testID="export-run"
           />
-        </View>
+        </ButtonRow>
       </View>
     </View>
   );
@@ -109,13 +107,5 @@ const makeStyles = (palette: Palette) =>
       borderTopColor: palette.hairline,
       backgroundColor: palette.card,
     },
-    buttons: {
-      flexDirection: 'row',
-      alignItems: 'center',
-      gap: 8,
-      paddingHorizontal: 16,
-      paddingVertical: 6,
-    },
-    allButton: { flexGrow: 1, maxWidth: '48%' },
-    mainButton: { flexGrow: 1, flexShrink: 1, minWidth: '48%' },
+    buttons: { paddingHorizontal: 16, paddingVertical: 6 },
   });

@@ -87,7 +87,7 @@ export function SaveProgress() {
 }
 
 const styles = StyleSheet.create({
-  row: { flexGrow: 1, flexDirection: 'row', alignItems: 'center', gap: 12 },
+  row: { flexDirection: 'row', alignItems: 'center', gap: 12 },
   progress: { flex: 1, gap: 6 },
   captions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 8 },
   phase: { flexGrow: 1 },

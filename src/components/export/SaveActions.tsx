@@ -1,10 +1,9 @@
-import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { deliveryStore, exportFileName, saveFiles, shareFileOf } from '@/actions/export';
 import { canChooseFolder, saveStore } from '@/actions/save';
 import { formatCount } from '@/audio/numberText';
-import { Button } from '@/components/shared/Button';
+import { Button, ButtonRow } from '@/components/shared/Button';
 import { Notice } from '@/components/shared/Notice';
 import { showToast } from '@/components/shared/toast';
 import { hasFile } from '@/storage/records';
@@ -39,49 +38,26 @@ export function SaveActions({ exported }: { exported: ExportRecord }) {
   // Until the file has left the app, that is the next step.
   const kind = exported.status === 'verified' ? 'primary' : 'plain';
   const share = () => void shareFileOf(exported);
-  const saveAgain = (
-    <Button
-      kind={canChooseFolder ? 'plain' : kind}
-      title="Save again"
-      disabled={disabled}
-      onPress={share}
-      testID="export-save-again"
-    />
-  );
   return (
-    <View style={styles.actions}>
-      <View style={styles.pair}>
-        <View style={styles.half}>
-          {canChooseFolder ? (
-            <Button
-              kind={kind}
-              title="Choose folder"
-              disabled={disabled || saving}
-              onPress={() => chooseFolder([exported])}
-              testID="export-choose-folder"
-            />
-          ) : (
-            saveAgain
-          )}
-        </View>
-        <View style={styles.half}>
-          <Button
-            kind={kind}
-            icon="share"
-            title="Share"
-            disabled={disabled}
-            onPress={share}
-            testID="export-share"
-          />
-        </View>
-      </View>
-      {canChooseFolder && saveAgain}
-    </View>
+    <ButtonRow>
+      {canChooseFolder && (
+        <Button
+          kind={kind}
+          title="Choose folder"
+          disabled={disabled || saving}
+          onPress={() => chooseFolder([exported])}
+          testID="export-choose-folder"
+        />
+      )}
+      <Button
+        kind={kind}
+        icon="share"
+        title="Share"
+        disabled={disabled}
+        onPress={share}
+        testID="export-share"
+      />
+      <Button title="Save again" disabled={disabled} onPress={share} testID="export-save-again" />
+    </ButtonRow>
   );
 }
-
-const styles = StyleSheet.create({
-  actions: { gap: 8 },
-  pair: { flexDirection: 'row', gap: 8 },
-  half: { flex: 1 },
-});

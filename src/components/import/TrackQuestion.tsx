@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { cancelImport, chooseTrack } from '@/actions/import';
 import type { TrackChoice } from '@/audio/source';
-import { Button } from '@/components/shared/Button';
+import { Button, ButtonRow } from '@/components/shared/Button';
 import { ChoiceGroup } from '@/components/shared/ChoiceGroup';
-import { DialogBox, DialogButtons } from '@/components/shared/DialogBox';
+import { DialogBox } from '@/components/shared/DialogBox';
 import { Icon } from '@/components/shared/Icon';
 import { Text } from '@/components/shared/Text';
 import { TOUCH_PT, usePalette } from '@/theme';
@@ -33,7 +33,7 @@ export function TrackQuestion({ fileName, choice }: { fileName: string; choice: 
           </>
         )}
       />
-      <DialogButtons>
+      <ButtonRow>
         <Button title="Cancel" onPress={cancelImport} testID="import-cancel" />
         <Button
           kind="primary"
@@ -41,7 +41,7 @@ export function TrackQuestion({ fileName, choice }: { fileName: string; choice: 
           onPress={() => chooseTrack(trackIndex)}
           testID="track-confirm"
         />
-      </DialogButtons>
+      </ButtonRow>
     </DialogBox>
   );
 }

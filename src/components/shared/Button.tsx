@@ -1,4 +1,5 @@
-import { StyleSheet } from 'react-native';
+import { Children, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { RADIUS, usePalette } from '@/theme';
 
@@ -40,7 +41,18 @@ export function Button({ title, onPress, kind = 'plain', icon, ...props }: Props
   );
 }
 
+/** Buttons side by side, or one above the other where their titles need the room. */
+export function ButtonRow({ children }: { children: ReactNode }) {
+  return (
+    <View style={styles.row}>
+      {Children.map(children, (button) => button && <View style={styles.place}>{button}</View>)}
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
+  row: { flexDirection: 'row', flexWrap: 'wrap', gap: 8 },
+  place: { flexGrow: 1, flexShrink: 1, minWidth: '40%' },
   button: {
     flexDirection: 'row',
     alignItems: 'center',

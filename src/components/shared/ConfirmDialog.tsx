@@ -1,6 +1,5 @@
-import { Button } from './Button';
+import { Button, ButtonRow } from './Button';
 import { Dialog } from './Dialog';
-import { DialogButtons } from './DialogBox';
 import { useClosingAction } from './useClosingAction';
 
 interface Props {
@@ -19,10 +18,10 @@ export function ConfirmDialog({ confirmTitle, onConfirm, ...dialog }: Props) {
   const confirm = () => closeThen(onConfirm);
   return (
     <Dialog {...dialog} visible={dialog.visible && !leaving} onDismiss={onDismiss}>
-      <DialogButtons>
+      <ButtonRow>
         <Button title="Cancel" onPress={dialog.onClose} />
         <Button title={confirmTitle} kind="danger" onPress={confirm} testID="confirm" />
-      </DialogButtons>
+      </ButtonRow>
     </Dialog>
   );
 }

@@ -1,4 +1,4 @@
-import { Children, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 
 import { RADIUS, SHADOW, useThemedSheet, type Palette } from '@/theme';
@@ -43,18 +43,6 @@ export function DialogBox({ title, message, children }: DialogCardProps) {
   );
 }
 
-/** Buttons side by side, or one above the other where their titles need the room. */
-export function DialogButtons({ children }: { children: ReactNode }) {
-  const styles = useThemedSheet(makeStyles);
-  return (
-    <View style={styles.buttons}>
-      {Children.map(children, (button) => (
-        <View style={styles.button}>{button}</View>
-      ))}
-    </View>
-  );
-}
-
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     scrim: { flex: 1, backgroundColor: palette.scrim },
@@ -77,6 +65,4 @@ const makeStyles = (palette: Palette) =>
     words: { gap: 6, paddingTop: 2 },
     centred: { textAlign: 'center' },
     message: { lineHeight: 20 },
-    buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: 8 },
-    button: { flexGrow: 1, flexShrink: 1, minWidth: '45%' },
   });

@@ -4,9 +4,8 @@ import { safeParse } from 'valibot';
 import { describeError } from '@/audio/errors';
 import { typedNameSchema } from '@/storage/names';
 
-import { Button } from './Button';
+import { Button, ButtonRow } from './Button';
 import { Dialog } from './Dialog';
-import { DialogButtons } from './DialogBox';
 import { TextField } from './TextField';
 
 interface FormProps {
@@ -59,10 +58,10 @@ function NameForm({ currentName, onSave, onClose }: FormProps) {
         submitBehavior="submit"
         testID="name-field"
       />
-      <DialogButtons>
+      <ButtonRow>
         <Button title="Cancel" onPress={onClose} />
         <Button title="Save" kind="primary" onPress={() => void save()} />
-      </DialogButtons>
+      </ButtonRow>
     </>
   );
 }

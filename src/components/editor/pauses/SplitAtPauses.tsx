@@ -9,9 +9,8 @@ import {
 } from '@/actions/editor';
 import { MAX_CLIPS } from '@/audio/edit';
 import { spansBetweenPauses } from '@/audio/pauses';
-import { Button } from '@/components/shared/Button';
+import { Button, ButtonRow } from '@/components/shared/Button';
 import { Dialog } from '@/components/shared/Dialog';
-import { DialogButtons } from '@/components/shared/DialogBox';
 import { formatRoughDuration } from '@/components/shared/format';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Text } from '@/components/shared/Text';
@@ -92,7 +91,7 @@ function SplitForm({ onClose }: { onClose: () => void }) {
         onChange={setChoice}
         testID="split-slider"
       />
-      <DialogButtons>
+      <ButtonRow>
         <Button title="Cancel" onPress={onClose} />
         <Button
           title="Split"
@@ -101,7 +100,7 @@ function SplitForm({ onClose }: { onClose: () => void }) {
           onPress={split}
           testID="split-confirm"
         />
-      </DialogButtons>
+      </ButtonRow>
     </>
   );
 }
