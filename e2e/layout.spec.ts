@@ -32,6 +32,8 @@ for (const { width, height, waveformPt } of [
     await importFile(page, makeTone());
     await page.getByTestId('clip-new').tap();
     await expectToFit(page, [...IN_EVERY_STAGE, 'detail-duration', 'nudge-back', 'clip-list']);
+    await expectToFit(page, ['skip-back', 'skip-forward', 'pause-previous', 'pause-next']);
+    await expect(page.getByTestId('pause-next')).toHaveText('Next pause');
     expect((await boxOf(page, 'waveform')).height).toBeGreaterThanOrEqual(waveformPt);
     const playAt = await centreOf(page, 'play-pause');
 

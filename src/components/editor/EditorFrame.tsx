@@ -12,7 +12,7 @@ import { EditorHeader } from './EditorHeader';
 import { RoomContext, roomFor } from './room';
 import { StageStrip } from './StageStrip';
 import { TouchGuard } from './TouchGuard';
-import { Transport } from './transport/Transport';
+import { Jumps, Transport } from './transport/Transport';
 import { TrimControls } from './TrimControls';
 import { SceneProvider } from './waveform/SceneProvider';
 import { ViewBar } from './waveform/ViewBar';
@@ -72,7 +72,18 @@ export function EditorFrame({ widthPt, children }: Props) {
             <EditorHeader />
             <View style={[styles.grow, besidePanel && styles.row]}>
               <View style={[preparing && styles.grow, { width: waveformWidthPt }]}>
-                {preparing && !typing && <ViewBar />}
+                {preparing && !typing && (
+                  <View style={styles.row}>
+                    <View style={styles.fill}>
+                      <ViewBar />
+                    </View>
+                    {room.sideways && (
+                      <View style={styles.jumps}>
+                        <Jumps />
+                      </View>
+                    )}
+                  </View>
+                )}
                 {/* Removed, not hidden: iOS would bring a hidden view back without its gestures. */}
                 {(waveformFills || !typing) && (
                   <TouchGuard
@@ -121,6 +132,7 @@ const makeStyles = (palette: Palette) =>
     fill: { flex: 1 },
     grow: { flexGrow: 1 },
     row: { flexDirection: 'row' },
+    jumps: { flexDirection: 'row', paddingHorizontal: 8 },
     hidden: { display: 'none' },
     panel: { flexGrow: 1, backgroundColor: palette.canvas },
     foot: { borderTopWidth: StyleSheet.hairlineWidth, borderColor: palette.hairline },

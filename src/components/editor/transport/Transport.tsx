@@ -1,61 +1,73 @@
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useEditorState } from '@/hooks/useEditor';
-import { TOUCH_PT } from '@/theme';
+import { TOUCH_PT, useTextScale } from '@/theme';
 import { clamp } from '@/trim/bounds';
 
 import { PauseButton } from '../pauses/PauseButton';
 import { useRoom } from '../room';
 import { FieldError } from '../times/FieldError';
-import { HistoryButton, LoopButton, PlayButton, PlaySelectionButton, SkipButton } from './buttons';
+import { HistoryButton, LoopButton, PlayButton, PlayClipButton, SkipButton } from './buttons';
 import { Clock } from './Clock';
 
 const WIDEST_PT = 480;
 const SIDE_PT = 6;
 /** Five buttons and the clock. */
 const SLIM_ROW_PT = 320;
-/** On a phone's side: what the stages take, and how wide a screen the pause jumps and the skips need. */
-const SIDEWAYS_PT = { stages: 226, jumps: 660, skips: 748 };
+/** What the stages take of the row, on a phone's side. */
+const STAGES_BESIDE_PT = 226;
 
 interface Props {
   showsTools: boolean;
 }
 
-/** The clock between Undo and Redo, then every button. On a phone's side the two share a line. */
-function FullTransport({ showsTools }: Props) {
-  const { widthPt, sideways } = useRoom();
-  const skips = !sideways || widthPt >= SIDEWAYS_PT.skips;
-  const clockPt = sideways ? 104 : clamp(widthPt - 2 * (TOUCH_PT + SIDE_PT), TOUCH_PT, 240);
+/** The ways to move the playhead, either side of whatever they are given. */
+export function Jumps({ children }: { children?: ReactNode }) {
   return (
-    <View style={sideways && styles.pair}>
-      <View style={[styles.row, sideways && styles.close]}>
+    <>
+      <PauseButton direction="previous" />
+      <SkipButton direction="back" />
+      {children}
+      <SkipButton direction="forward" />
+      <PauseButton direction="next" />
+    </>
+  );
+}
+
+/** The clock between Undo and Redo, then every button. */
+function FullTransport({ showsTools }: Props) {
+  const { widthPt } = useRoom();
+  const clockPt = clamp(widthPt - 2 * (TOUCH_PT + SIDE_PT), TOUCH_PT, 240);
+  return (
+    <>
+      <View style={styles.row}>
         <HistoryButton type="undo" />
         <Clock widthPt={clockPt} showsTools={showsTools} />
         <HistoryButton type="redo" />
       </View>
       <View style={styles.row}>
-        <PlaySelectionButton />
-        <PauseButton direction="previous" />
-        {skips && <SkipButton direction="back" />}
-        <PlayButton />
-        {skips && <SkipButton direction="forward" />}
-        <PauseButton direction="next" />
+        <PlayClipButton />
+        <Jumps>
+          <PlayButton />
+        </Jumps>
         <LoopButton />
       </View>
-    </View>
+    </>
   );
 }
 
 /** One row, where height is short. Play stays in the middle of the last row. */
 function SlimTransport({ showsTools }: Props) {
   const { widthPt, sideways } = useRoom();
-  const rowPt = sideways ? widthPt - SIDEWAYS_PT.stages : Math.min(widthPt, WIDEST_PT);
+  const textScale = Math.max(1, useTextScale());
+  const rowPt = sideways ? widthPt - STAGES_BESIDE_PT * textScale : Math.min(widthPt, WIDEST_PT);
   const halfPt = Math.floor((rowPt - TOUCH_PT) / 2) - SIDE_PT;
   return (
     <View style={styles.row}>
       <View style={[styles.half, { width: halfPt }]}>
         <Clock widthPt={halfPt - TOUCH_PT} showsTools={showsTools} />
-        <PlaySelectionButton />
+        <PlayClipButton />
       </View>
       <PlayButton />
       <View style={[styles.half, { width: halfPt }]}>
@@ -70,9 +82,7 @@ function SlimTransport({ showsTools }: Props) {
 export function Transport(props: Props) {
   const { widthPt, sideways, short, stacked } = useRoom();
   const preparing = useEditorState((state) => state.view.stage === 'prepare');
-  const full = sideways
-    ? widthPt >= SIDEWAYS_PT.jumps
-    : preparing || stacked || widthPt < SLIM_ROW_PT;
+  const full = !sideways && (preparing || stacked || widthPt < SLIM_ROW_PT);
   return (
     <View style={[sideways ? styles.beside : styles.below, !short && styles.padded]}>
       <FieldError beside="clock" />
@@ -85,7 +95,6 @@ const styles = StyleSheet.create({
   below: { width: '100%', maxWidth: WIDEST_PT, alignSelf: 'center' },
   beside: { flex: 1, justifyContent: 'center' },
   padded: { paddingVertical: 4 },
-  pair: { flexDirection: 'row', flexWrap: 'wrap' },
   row: {
     flexGrow: 1,
     flexDirection: 'row',
@@ -93,6 +102,5 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
     paddingHorizontal: SIDE_PT,
   },
-  close: { justifyContent: 'center' },
   half: { flexDirection: 'row', justifyContent: 'space-between' },
 });

@@ -19,12 +19,12 @@ export function PlayButton() {
   );
 }
 
-export function PlaySelectionButton() {
+export function PlayClipButton() {
   const { playSelection } = useEditor();
   return (
     <IconButton
       icon="playSelection"
-      label="Play selection"
+      label="Play the clip"
       onPress={playSelection}
       testID="play-selection"
     />

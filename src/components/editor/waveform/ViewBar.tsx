@@ -1,7 +1,7 @@
 import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { framedCut, type EditorState } from '@/actions/editor';
+import { framedCut, isCuttingOut, type EditorState } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { drawingHints, useTextScale } from '@/theme';
@@ -68,6 +68,7 @@ function TimeInView() {
 function FitButton() {
   const editor = useEditor();
   const fitted = useEditorState(showsJustTheCut);
+  const cuttingOut = useEditorState(isCuttingOut);
   const hasNothingToFit = useEditorState(
     (state) =>
       showsWholeFile(state.view.viewport) &&
@@ -80,7 +81,7 @@ function FitButton() {
   return (
     <IconButton
       icon={fitted ? 'wholeFile' : 'fit'}
-      label={fitted ? 'Show the whole file' : 'Fit selection'}
+      label={fitted ? 'Show the whole file' : `Fit the ${cuttingOut ? 'part' : 'clip'}`}
       disabled={hasNothingToFit}
       onPress={toggleFit}
       testID="fit-selection"
