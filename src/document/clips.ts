@@ -1,6 +1,6 @@
 /** Adding, splitting and removing a project's clips. */
 import { inOrderOfStarts, MAX_CLIPS, type Clip, type Edit } from '@/audio/edit';
-import { minCutFrames } from '@/trim/bounds';
+import { minCutFrames, spanFrames } from '@/trim/bounds';
 import { cutOver } from '@/trim/cut';
 import type { Cut, FrameSpan } from '@/trim/types';
 
@@ -28,6 +28,8 @@ function withAdded(snapshot: Snapshot, added: Clip[]): Snapshot {
   };
 }
 
+const numberedName = (number: number) => `Clip ${number}`;
+
 /** Each edit becomes a clip, numbered on from those that are there. */
 function withNumbered(snapshot: Snapshot, edits: Edit[], newId: NewId): Snapshot {
   const numbers = snapshot.clips.map(({ name }) => Number(/^Clip (\d{1,6})$/.exec(name)?.[1] ?? 0));
@@ -36,7 +38,7 @@ function withNumbered(snapshot: Snapshot, edits: Edit[], newId: NewId): Snapshot
     snapshot,
     edits.map((edit, index) => ({
       id: newId(),
-      name: `Clip ${firstNumber + index}`,
+      name: numberedName(firstNumber + index),
       edit,
       lengthLocked: false,
     })),
@@ -51,6 +53,17 @@ export function withNewClip(snapshot: Snapshot, frame: number, newId: NewId): Sn
   const span = { startFrame: hasRoom ? frame : 0, endFrame: timeline.frameCount };
   const cut = cutOver(span, timeline, edit.snapToZero);
   return withNumbered(snapshot, [{ ...edit, cut, removed: [] }], newId);
+}
+
+/** The clip that the project began with, if others were marked and it was never trimmed or named. */
+export function leftoverClipOf({ clips, timeline }: Snapshot): Clip | undefined {
+  if (clips.length === 1) return undefined;
+  return clips.find(
+    ({ name, edit }) =>
+      spanFrames(edit.cut) === timeline.frameCount &&
+      edit.removed.length === 0 &&
+      name === numberedName(1),
+  );
 }
 
 export function withDuplicate(snapshot: Snapshot, clipId: string, newId: NewId): Snapshot {

@@ -206,6 +206,25 @@ describe('clips', () => {
     expect([at.seconds(), edit().repair.fadeOutMs]).toEqual([[10, 60], 300]);
   });
 
+  it('leave the first one over until it is trimmed, cut or named', async () => {
+    const leftover = () => at.app.leftoverClip(at.state());
+    const [first] = clips();
+    expect(leftover()).toBeUndefined();
+    await at.type(['playhead', 10]);
+    at.editor.newClip();
+    at.editor.selectClip(first.id);
+    for (const workOnIt of [
+      () => at.editor.typeReadout('end', '5'),
+      () => cutOut(1, 2),
+      () => at.editor.renameClip(first.id, 'Full talk'),
+    ]) {
+      expect(leftover()).toEqual(first);
+      workOnIt();
+      expect(leftover()).toBeUndefined();
+      at.editor.undo();
+    }
+  });
+
   it('are not lost to a start that is marked after their end', async () => {
     await at.type(['start', 5], ['end', 8], ['playhead', 30]);
     at.editor.setEdgeToPlayhead('start');

@@ -2,6 +2,7 @@
 import type { Edit } from '@/audio/edit';
 import { plainPlan, type RenderPlan } from '@/audio/repair';
 import type { AudioShape } from '@/audio/types';
+import { leftoverClipOf } from '@/document/clips';
 import { editAroundPart } from '@/document/cutOuts';
 import { oncePerValue } from '@/document/oncePerValue';
 import { activeClipOf, framedCutOf, framedRulesOf } from '@/document/snapshot';
@@ -20,6 +21,7 @@ export const timelineOf = (state: EditorState) => state.document.present.timelin
 export const clipsOf = (state: EditorState) => state.document.present.clips;
 export const activeClip = (state: EditorState) => activeClipOf(state.document.present);
 export const activeEdit = (state: EditorState) => activeClip(state).edit;
+export const leftoverClip = (state: EditorState) => leftoverClipOf(state.document.present);
 
 /** The red frame if it is open, and otherwise the clip's cut. */
 export const framedCut = (state: EditorState) => framedCutOf(state.document.present);

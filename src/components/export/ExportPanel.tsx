@@ -16,6 +16,7 @@ import { ExportResult } from './ExportResult';
 import { FileSettings } from './FileSettings';
 import { FormatList } from './FormatList';
 import { HistoryLink } from './HistoryLink';
+import { LeftoverNotice } from './LeftoverNotice';
 import { useOutlook } from './useOutlook';
 
 export function ExportPanel() {
@@ -39,6 +40,7 @@ function ProjectExport({ record }: { record: ProjectRecord }) {
   return (
     <View style={styles.panel}>
       <PanelScroll ref={scroller}>
+        <LeftoverNotice />
         <FormatList projectId={projectId} outlook={outlook} />
         <FileSettings record={record} clip={clip} outlook={outlook} />
         {!busy && (batch || result || earlier) && (

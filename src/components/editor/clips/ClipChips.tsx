@@ -2,7 +2,7 @@ import { useEffect, useRef, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 
-import { activeClip, clipsOf } from '@/actions/editor';
+import { activeClip, clipsOf, leftoverClip } from '@/actions/editor';
 import { raiseShield } from '@/components/shared/doubleTap';
 import { Icon } from '@/components/shared/Icon';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
@@ -15,7 +15,7 @@ import { usePalette } from '@/theme';
 import { IconButton } from '../IconButton';
 import { useRoom } from '../room';
 import { TouchGuard } from '../TouchGuard';
-import { ClipChip } from './ClipChip';
+import { CHIP_GAP_PT, ClipChip } from './ClipChip';
 import { ClipList } from './ClipList';
 import { RenameClipDialog, useClipItems } from './clipMenu';
 
@@ -25,6 +25,7 @@ function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
   const ids = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.id)));
   const names = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.name)));
   const activeId = useEditorState((state) => activeClip(state).id);
+  const leftoverId = useEditorState((state) => leftoverClip(state)?.id);
   const [widthPt, setWidthPt] = useState(0);
   const scroller = useRef<ScrollView>(null);
   const row = useRef<View>(null);
@@ -54,6 +55,7 @@ function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
             id={id}
             name={names[index]}
             active={id === activeId}
+            leftover={id === leftoverId}
             onMenu={onMenu}
           />
         ))}
@@ -111,6 +113,6 @@ const styles = StyleSheet.create({
   bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 10 },
   // It takes all the spare width, so that New clip stays under the thumb as clips are marked.
   scroller: { flex: 1 },
-  chips: { flexDirection: 'row', gap: 6 },
+  chips: { flexDirection: 'row', gap: CHIP_GAP_PT },
   add: { flexDirection: 'row', alignItems: 'center', gap: 3, paddingHorizontal: 4 },
 });

@@ -1,12 +1,17 @@
 import type { ComponentProps } from 'react';
 
-import { activeClip, clipsOf } from '@/actions/editor';
+import { activeClip, clipsOf, type Editor } from '@/actions/editor';
 import type { Menu } from '@/components/shared/Menu';
 import { NameDialog } from '@/components/shared/NameDialog';
 import { showToast } from '@/components/shared/toast';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 
 type Items = ComponentProps<typeof Menu>['items'];
+
+export function deleteClip(editor: Editor, clipId: string) {
+  editor.deleteClip(clipId);
+  showToast('Clip deleted. Undo brings it back.');
+}
 
 /** The active clip's actions. An only clip goes by its project's name, and cannot be deleted. */
 export function useClipItems(onRename: () => void): Items {
@@ -28,15 +33,15 @@ export function useClipItems(onRename: () => void): Items {
     },
   ];
   if (!hasSeveral) return always;
-
-  function deleteClip() {
-    editor.deleteClip(id);
-    showToast('Clip deleted. Undo brings it back.');
-  }
   return [
     ...always,
     { title: 'Rename clip', icon: 'rename', onPress: onRename, testID: 'clip-rename' },
-    { title: 'Delete clip', icon: 'close', onPress: deleteClip, testID: 'clip-delete' },
+    {
+      title: 'Delete clip',
+      icon: 'close',
+      onPress: () => deleteClip(editor, id),
+      testID: 'clip-delete',
+    },
   ];
 }
 
