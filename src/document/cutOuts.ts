@@ -2,11 +2,13 @@
 import { MAX_JOINS, type Edit } from '@/audio/edit';
 import { clamp, spanFrames } from '@/trim/bounds';
 import { cutOver } from '@/trim/cut';
+import { snapReachFrames } from '@/trim/snap';
 import { byStart } from '@/trim/spans';
 import type { Cut } from '@/trim/types';
 
 import { activeClipOf, Refusal, withEditChanged, type Snapshot } from './snapshot';
 import { withStep, type ClipDocument } from './steps';
+import { withWholeFile } from './trimming';
 
 /** In order, and joined where they touch. */
 export function mergeParts(parts: readonly Cut[]): Cut[] {
@@ -75,6 +77,29 @@ export const cutOutConfirmed = (document: ClipDocument) =>
 export function partBroughtBack(document: ClipDocument): ClipDocument {
   const restored = withEditChanged(document.present, editAroundPart(document.present));
   return withStep(cutOutCancelled(document), { ...restored, part: null });
+}
+
+/**
+ * Whether the yellow frame may have been put round the sound to remove, as other trimmers ask.
+ * The sign is a new red frame against an edge of a short clip, where it only does what that edge could.
+ */
+export function mayMeanWholeClip(snapshot: Snapshot): boolean {
+  const { part, timeline } = snapshot;
+  const { cut } = activeClipOf(snapshot).edit;
+  if (part?.replacesIndex !== null || spanFrames(cut) > timeline.frameCount / 2) return false;
+  const gapFrames = Math.min(
+    part.cut.startFrame - cut.startFrame,
+    cut.endFrame - part.cut.endFrame,
+  );
+  return gapFrames <= snapReachFrames(timeline.sampleRate);
+}
+
+/** The clip becomes the whole file, less what the clip was. */
+export function clipTurnedInsideOut(document: ClipDocument): ClipDocument {
+  const closed = cutOutCancelled(document);
+  const { cut, removed } = activeClipOf(closed.present).edit;
+  const whole = withWholeFile(closed.present);
+  return withStep(closed, withEditChanged(whole, { removed: mergeParts([...removed, cut]) }));
 }
 
 /** For when the user moves on with the frame open: one that they adjusted is work, and is kept. */

@@ -1,5 +1,6 @@
 import { withNewClip } from '@/document/clips';
 import {
+  clipTurnedInsideOut,
   cutOutCancelled,
   cutOutConfirmed,
   partBroughtBack,
@@ -52,6 +53,9 @@ export function createCutting(store: EditorStore, transport: Transport) {
     activate(readout);
     patchState(store, 'view', { viewport: reveal(store.getState().view.viewport, activeFrame()) });
   }
+
+  const showWholeFile = () =>
+    patchState(store, 'view', { viewport: fitTo(store.getState().view.viewport, null) });
 
   function showPart() {
     const { viewport } = store.getState().view;
@@ -128,7 +132,7 @@ export function createCutting(store: EditorStore, transport: Transport) {
     },
     resetCut() {
       changeClips(store, withWholeFile);
-      patchState(store, 'view', { viewport: fitTo(store.getState().view.viewport, null) });
+      showWholeFile();
     },
 
     beginCutOut() {
@@ -160,6 +164,10 @@ export function createCutting(store: EditorStore, transport: Transport) {
     },
     confirmCutOut: () => closeFrame(cutOutConfirmed),
     cancelCutOut: () => closeFrame(cutOutCancelled),
+    keepTheRest() {
+      closeFrame(clipTurnedInsideOut);
+      showWholeFile();
+    },
     bringBack: () => closeFrame(partBroughtBack),
   };
 }

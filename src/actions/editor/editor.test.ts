@@ -166,6 +166,23 @@ describe('cut-outs', () => {
     expect(at.seconds()).toEqual([0, 60]);
   });
 
+  it('can be the clip itself, for a user who put the yellow frame round the cough', async () => {
+    const offeredAt = (seconds: number) => {
+      at.editor.cancelCutOut();
+      at.editor.seek(seconds * RATE);
+      at.editor.beginCutOut();
+      return at.app.offersTheRest(at.state());
+    };
+    expect(offeredAt(0)).toBe(false);
+    at.editor.resetCut();
+    await at.type(['start', 10], ['end', 14]);
+    expect([offeredAt(12), offeredAt(14), offeredAt(10)]).toEqual([false, true, true]);
+    at.editor.keepTheRest();
+    expect([at.seconds(), inSeconds(edit().removed)]).toEqual([[0, 60], [[10, 14]]]);
+    at.editor.undo();
+    expect([at.seconds(), edit().removed]).toEqual([[10, 14], []]);
+  });
+
   it('always leave 10 ms', () => {
     cutOut(0, 60);
     expect(at.state().view.refusal?.message).toMatch(/at least 10 ms/);

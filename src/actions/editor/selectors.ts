@@ -3,7 +3,7 @@ import type { Edit } from '@/audio/edit';
 import { plainPlan, type RenderPlan } from '@/audio/repair';
 import type { AudioShape } from '@/audio/types';
 import { leftoverClipOf } from '@/document/clips';
-import { editAroundPart } from '@/document/cutOuts';
+import { editAroundPart, mayMeanWholeClip } from '@/document/cutOuts';
 import { oncePerValue } from '@/document/oncePerValue';
 import { activeClipOf, framedCutOf, framedRulesOf } from '@/document/snapshot';
 import { EDGES } from '@/trim/cut';
@@ -27,6 +27,10 @@ export const leftoverClip = (state: EditorState) => leftoverClipOf(state.documen
 export const framedCut = (state: EditorState) => framedCutOf(state.document.present);
 export const framedRules = (state: EditorState) => rulesOf(state.document.present);
 export const isCuttingOut = (state: EditorState) => state.document.present.part !== null;
+
+/** It holds still through a drag, since the offer takes room from the waveform. */
+export const offersTheRest = ({ document }: EditorState) =>
+  mayMeanWholeClip((document.beforeGesture ?? document).present);
 
 export const canUndo = (state: EditorState) => state.document.past.length > 0;
 export const canRedo = (state: EditorState) => state.document.future.length > 0;

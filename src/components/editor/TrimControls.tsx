@@ -7,7 +7,7 @@ import { FineTune } from './fine-tune/FineTune';
 import { useRoom } from './room';
 import { FieldError } from './times/FieldError';
 import { Readouts } from './times/Readouts';
-import { BringBack } from './tools/BringBack';
+import { PartOffer } from './tools/PartOffer';
 import { ToolRow } from './tools/ToolRow';
 import { TouchGuard } from './TouchGuard';
 
@@ -29,7 +29,7 @@ export function TrimControls({ inPairs, showsTools, onCallTools }: Props) {
   const fineTune = useEditorState((state) => state.view.fineTune) && hasTools;
   return (
     <TouchGuard style={!inPairs && styles.column}>
-      {hasTools && <BringBack />}
+      {hasTools && <PartOffer />}
       {fineTune && inPairs && <FineTune inOneRow />}
       <FieldError beside="times" />
       <View style={inPairs && styles.pair}>
