@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
+import { isCuttingOut } from '@/actions/editor';
 import { RoundButton } from '@/components/shared/RoundButton';
 import { Text } from '@/components/shared/Text';
 import { showLibrary } from '@/components/shell/navigation';
@@ -24,6 +25,7 @@ export function EditorHeader() {
   const projectId = useEditorState((state) => state.projectId);
   const name = useStore(libraryStore, ({ records }) => records[projectId]?.project.name);
   const preparing = useEditorState((state) => state.view.stage === 'prepare');
+  const cuttingOut = useEditorState(isCuttingOut);
 
   return (
     <>
@@ -46,8 +48,10 @@ export function EditorHeader() {
             <ClipChips />
           </View>
         )}
+        {/* The red frame has a tick of its own, and this one would close the project. */}
         <RoundButton
-          prominent
+          prominent={!cuttingOut}
+          disabled={cuttingOut}
           icon="check"
           label="Done"
           onPress={showLibrary}
