@@ -20,12 +20,14 @@ const GAP_PT = 10;
 
 /** The title between its buttons, the recording's details and the clips: one line on a phone's side. */
 export function EditorHeader() {
-  const { short, sideways, typing } = useRoom();
+  const { short, tight, sideways, stacked, typing } = useRoom();
   const isWide = useIsWide();
   const projectId = useEditorState((state) => state.projectId);
   const name = useStore(libraryStore, ({ records }) => records[projectId]?.project.name);
   const preparing = useEditorState((state) => state.view.stage === 'prepare');
   const cuttingOut = useEditorState(isCuttingOut);
+  const hasPanel = useEditorState((state) => state.view.fineTune) || !preparing;
+  const clipsInBar = tight && hasPanel && !(sideways || stacked || typing || isWide);
 
   return (
     <>
@@ -37,7 +39,7 @@ export function EditorHeader() {
             role="heading"
             variant="title"
             numberOfLines={1}
-            style={!sideways && styles.centred}
+            style={[!sideways && styles.centred, clipsInBar && styles.unseen]}
           >
             {name}
           </Text>
@@ -58,10 +60,10 @@ export function EditorHeader() {
           testID="editor-done"
         />
       </View>
+      {!sideways && preparing && !typing && <DetailsCard />}
       {!sideways && (
-        <View style={typing && styles.folded}>
-          {preparing && <DetailsCard />}
-          <ClipChips />
+        <View style={[typing && styles.folded, clipsInBar && styles.overTitle]}>
+          <ClipChips projectName={clipsInBar ? name : undefined} />
         </View>
       )}
     </>
@@ -80,6 +82,8 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   balanced: { marginRight: TOUCH_PT + GAP_PT },
   centred: { textAlign: 'center' },
+  unseen: { opacity: 0 },
+  overTitle: { position: 'absolute', top: 2, left: TOUCH_PT + 8, right: TOUCH_PT },
   // Folded away, not removed: the keyboard may belong to a dialog that was opened from here.
   folded: { height: 0, paddingVertical: 0, overflow: 'hidden' },
 });

@@ -5,6 +5,8 @@ export interface Room {
   widthPt: number;
   /** A small phone: rows lose their padding. */
   short: boolean;
+  /** The smallest phones: under an open panel, the clips take the title's place. */
+  tight: boolean;
   /** A phone on its side: rows stand in pairs. */
   sideways: boolean;
   /** Text so large that three times do not fit in a row. */
@@ -30,6 +32,7 @@ export function roomFor(
   return {
     widthPt,
     short: heightPt / textScale < 720,
+    tight: heightPt < 640,
     sideways: heightPt < 580 && widthPt / textScale >= 560,
     stacked: widthPt / textScale < 310,
     typing,

@@ -19,8 +19,13 @@ import { CHIP_GAP_PT, ClipChip } from './ClipChip';
 import { ClipList } from './ClipList';
 import { RenameClipDialog, useClipItems } from './clipMenu';
 
+interface Props {
+  /** Given where the chips stand in the title's place. An only clip then shows it as its name. */
+  projectName?: string;
+}
+
 /** The chips, scrolled so that the active one is in the middle. */
-function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
+function ChipScroller({ projectName, onMenu }: Props & { onMenu: (anchor: MenuAnchor) => void }) {
   // Not the clips themselves, which change all through a drag.
   const ids = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.id)));
   const names = useEditorState(useShallow((state) => clipsOf(state).map((clip) => clip.name)));
@@ -53,7 +58,7 @@ function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
             key={id}
             ref={id === activeId ? activeChip : undefined}
             id={id}
-            name={names[index]}
+            name={(ids.length === 1 && projectName) || names[index]}
             active={id === activeId}
             leftover={id === leftoverId}
             onMenu={onMenu}
@@ -65,10 +70,10 @@ function ChipScroller({ onMenu }: { onMenu: (anchor: MenuAnchor) => void }) {
 }
 
 /** A chip for each clip, New clip, and the way to their list once there are several. */
-export function ClipChips() {
+export function ClipChips({ projectName }: Props) {
   const editor = useEditor();
   const palette = usePalette();
-  const { stacked } = useRoom();
+  const narrow = useRoom().stacked || projectName !== undefined;
   const count = useEditorState((state) => clipsOf(state).length);
   const { openMenu, menuProps } = useAnchoredMenu();
   const [dialog, setDialog] = useState<'list' | 'rename'>();
@@ -77,7 +82,7 @@ export function ClipChips() {
 
   return (
     <TouchGuard style={styles.bar}>
-      <ChipScroller onMenu={openMenu} />
+      <ChipScroller projectName={projectName} onMenu={openMenu} />
       {count > 1 && (
         <IconButton
           icon="clipList"
@@ -95,8 +100,8 @@ export function ClipChips() {
         style={styles.add}
         testID="clip-new"
       >
-        <Icon name="import" size={stacked ? 24 : 16} color={palette.accentText} />
-        {!stacked && (
+        <Icon name="import" size={narrow ? 24 : 16} color={palette.accentText} />
+        {!narrow && (
           <Text variant="pill" color="accentText">
             New clip
           </Text>
