@@ -21,6 +21,9 @@ import { readoutTitle } from './readoutTitle';
 import { TimeField } from './TimeField';
 
 const ORDER: Readout[] = ['start', 'length', 'end'];
+const BESIDE_PT = 28;
+const SIDE_PT = 12;
+const TITLE_SHARE = 0.45;
 const MARK_WORDS = { snap: 'snapped', lock: 'locked' };
 
 function markOf(state: EditorState, readout: Readout) {
@@ -39,6 +42,8 @@ function ReadoutCell({ readout, showsTools, onChoose }: Props & { readout: Reado
   const styles = useThemedSheet(makeStyles);
   const textScale = Math.max(1, useTextScale());
   const { stacked } = useRoom();
+  // Large text puts the title beside its time, or three times would fill the screen.
+  const beside = stacked && textScale > 1;
   const [widthPt, setWidthPt] = useState(Infinity);
   const active = useEditorState((state) => state.view.activeReadout === readout) && showsTools;
   const frameColor = useEditorState(isCuttingOut) ? palette.danger : palette.trim;
@@ -49,15 +54,15 @@ function ReadoutCell({ readout, showsTools, onChoose }: Props & { readout: Reado
       style={[
         styles.cell,
         !stacked && { flex: readout === 'length' ? 1.25 : 1 },
-        { height: TOUCH_PT * textScale },
+        { height: Math.max(TOUCH_PT, (beside ? BESIDE_PT : TOUCH_PT) * textScale) },
       ]}
       onLayout={({ nativeEvent }) => setWidthPt(nativeEvent.layout.width || Infinity)}
     >
-      <View aria-hidden style={styles.title}>
+      <View aria-hidden style={[styles.title, beside && styles.titleBeside]}>
         <Text
           variant="toolLabel"
           color="secondaryText"
-          numberOfLines={1}
+          numberOfLines={beside ? 2 : 1}
           adjustsFontSizeToFit
           style={styles.words}
           testID={`${readout}-title`}
@@ -77,10 +82,10 @@ function ReadoutCell({ readout, showsTools, onChoose }: Props & { readout: Reado
         tapTypes={active}
         onChoose={onChoose}
         fontPt={textStyles.title.fontSize * textScale}
-        widthPt={widthPt}
+        widthPt={beside ? widthPt * (1 - TITLE_SHARE) - SIDE_PT : widthPt}
         style={[
           styles.field,
-          { paddingTop: 14 * textScale },
+          beside ? styles.fieldBeside : { paddingTop: 14 * textScale },
           active && { borderColor: frameColor },
         ]}
       />
@@ -114,6 +119,14 @@ const makeStyles = (palette: Palette) =>
       gap: 3,
       paddingTop: 5,
     },
+    titleBeside: {
+      flex: 1,
+      width: `${TITLE_SHARE * 100}%`,
+      justifyContent: 'flex-start',
+      paddingTop: 0,
+      paddingLeft: SIDE_PT,
+    },
+    fieldBeside: { textAlign: 'right', paddingRight: SIDE_PT },
     words: { flexShrink: 1, letterSpacing: -0.2 },
     field: { ...textStyles.title, borderRadius: RADIUS.group },
   });

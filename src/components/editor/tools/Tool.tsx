@@ -2,6 +2,7 @@ import type { ComponentProps, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '../IconButton';
+import { useRoom } from '../room';
 
 type Props = Omit<ComponentProps<typeof IconButton>, 'label'> & { title: string; label?: string };
 
@@ -12,7 +13,8 @@ export function Tool({ title, label = title, ...props }: Props) {
 
 /** A row of tools. Large text wraps it. */
 export function Tools({ children }: { children: ReactNode }) {
-  return <View style={styles.row}>{children}</View>;
+  const { stacked } = useRoom();
+  return <View style={[styles.row, stacked && styles.spaced]}>{children}</View>;
 }
 
 const styles = StyleSheet.create({
@@ -23,5 +25,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: 8,
     paddingVertical: 2,
   },
+  spaced: { columnGap: 10, rowGap: 4 },
   tool: { flexGrow: 1, paddingHorizontal: 2 },
 });
