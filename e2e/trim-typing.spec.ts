@@ -10,7 +10,7 @@ test('acceptance check 4: a start typed past the end is refused', async ({ page 
   await cutExactly(page, '2', '5');
   await typeTime(page, 'start', '6');
   await expect(page.getByTestId('field-error')).toHaveText(
-    'Start must be from 00:00.000 to 00:04.990. Move End first.',
+    'Start must be from 00:00.000 to 00:04.990. Move End first, or lock the length in Fine tune.',
   );
   await expect(field(page, 'start')).toHaveValue('00:02.000');
 

@@ -31,8 +31,9 @@ const PART_SHARE = 0.2;
 function wayPast({ timeline, lengthLocked }: CutRules, readout: Readout, text: string): string {
   const inFile = readTypedTime(text, '', { minMs: MIN_CUT_MS, maxMs: durationMs(timeline) });
   if ('problem' in inFile) return '';
-  if (lengthLocked && readout !== 'length') return ' The length is locked.';
-  return ` Move ${readout === 'start' ? 'End' : 'Start'} first.`;
+  if (readout === 'length') return ' Move Start first.';
+  if (lengthLocked) return ' The length is locked.';
+  return ` Move ${readout === 'start' ? 'End' : 'Start'} first, or lock the length in Fine tune.`;
 }
 
 /** What the user does to the edges of a clip or a cut-out. */
