@@ -56,6 +56,7 @@ test('a part is dropped with ✕, cut out with ✓, and brought back from a tap 
     ['confirm', 'Length · keeps 8.0 s'],
   ]) {
     await page.getByTestId('cut-out').tap();
+    await expect(page.getByTestId('editor-done')).toBeDisabled();
     await cutExactly(page, '4', '6');
     await page.getByTestId(`cut-out-${answer}`).tap();
     await expect(field(page, 'length')).toHaveValue('00:10.000');
@@ -139,6 +140,21 @@ test('clips are split, duplicated and deleted, and closing says which have no ex
   await exportFile(page);
   await closeEditor(page);
   await expect(page.getByText('2 of 3 clips are not exported yet.')).toBeVisible();
+});
+
+test('the whole file that New clip leaves behind goes in one tap, on its chip or on Export', async ({
+  page,
+}) => {
+  await importFile(page, makeTone());
+  await typeTime(page, 'playhead', '4');
+  await page.getByTestId('clip-new').tap();
+  await expect(chips(page)).toHaveText(['Clip 1', 'Clip 2']);
+  await page.getByTestId('leftover-delete').tap();
+  await expect(chips(page)).toHaveText(['Clip 2']);
+  await page.getByTestId('undo').tap();
+  await openStage(page, 'export');
+  await page.getByTestId('export-leftover').getByRole('button').tap();
+  await expect(chips(page)).toHaveText(['Clip 2']);
 });
 
 test('among 200 clips the active chip stays in view, and one more is refused', async ({ page }) => {

@@ -48,6 +48,7 @@ test('acceptance 9: a cancelled folder dialog leaves the export verified', async
   await exportClip(page);
   await expectDialogs(page, 1);
   await expect(page.getByRole('button', { name: 'Save again' })).toBeEnabled();
+  await expect(page.getByTestId('export-whereabouts')).toContainText('kept in this app');
   expect(digestOf(await download(page, 'export-save-again'))).toBe(await shownDigest(page));
   await expect(page.getByTestId('export-status')).toHaveText('verified');
 
@@ -222,11 +223,11 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   await typeTime(page, 'end', '6.5');
   await page.getByTestId('adjust-done').click();
   await expect(page.getByTestId('export-forecast')).toContainText('00:04.500');
-  await expect(page.getByTestId('export-earlier')).toContainText('another cut');
+  await expect(page.getByTestId('export-earlier')).toContainText('the clip has changed');
   await expect(page.getByTestId('export-status')).toHaveCount(0);
   await expect(page.getByTestId('export-share')).toHaveCount(0);
 
-  await page.getByRole('button', { name: 'Restore that cut' }).click();
+  await page.getByRole('button', { name: 'Restore that clip' }).click();
   await expect(page.getByTestId('end-field')).toHaveValue('00:05.000');
   await expect(page.getByTestId('export-digest')).toHaveText(digest);
 
@@ -250,6 +251,12 @@ test('a full disk and a failed encoder each give a reason and leave no file', as
   await page.getByTestId('format-m4a').click();
   await exportClip(page, 'failed');
   await expect(page.getByTestId('export-failure')).toContainText('M4A');
+  // On coming back the result card is out of sight, so the bar gives its reason.
+  const reason = (await page.getByTestId('export-failure').innerText()).replace(/^.*?: /, '');
+  await openStage(page, 'review');
+  await openStage(page, 'export');
+  await expect(page.getByTestId('obstacle-failed')).toHaveText(`The last export failed: ${reason}`);
+  await expect(page.getByTestId('obstacle-failed')).toBeInViewport({ ratio: 0.99 });
   expect(await exportPaths(page)).toEqual([]);
 
   await page.evaluate(() => {
@@ -260,4 +267,5 @@ test('a full disk and a failed encoder each give a reason and leave no file', as
   expect(await exportPaths(page)).toEqual([]);
   await page.getByTestId('format-wav24').click();
   await expect(page.getByTestId('obstacle-space')).toBeInViewport();
+  await expect(page.getByTestId('obstacle-failed')).toHaveCount(0);
 });

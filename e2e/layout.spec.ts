@@ -72,6 +72,28 @@ test('taking the start off a recording meets no technical word', async ({ page }
   await typeTime(page, 'start', '3');
   await expect(page.getByTestId('start-mark')).toBeVisible();
   await expect(page.getByTestId('editor-body')).not.toContainText(/frame|snap|crossing|sample|dB/i);
+  await openStage(page, 'export');
+  await expect(page.getByRole('radiogroup', { name: 'Format' })).not.toContainText(
+    /encod|sample|kbps/i,
+  );
+});
+
+test('a small phone keeps room for the waveform in Fine tune, and for every format on Export', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 360, height: 592 });
+  await importFile(page, makeTone());
+  await setFineTune(page, true);
+  expect((await boxOf(page, 'waveform')).height).toBeGreaterThanOrEqual(150);
+  await openStage(page, 'export');
+  await expectToFit(page, [
+    'format-original',
+    'format-wav24',
+    'file-name-field',
+    'export-run',
+    'clip-new',
+  ]);
+  await expect(page.getByTestId('clip-chip')).toHaveText('tone');
 });
 
 test('a tablet folds its Library away, and a phone on its side shows none', async ({ page }) => {

@@ -21,16 +21,16 @@ describe("on the phone's decoder and in ffmpeg, a copy is the clip", () => {
 });
 
 describe.each([
-  ['mp3', 'MP3, not encoded again · 33 ms before and 11 ms after'],
-  ['m4a', 'M4A, not encoded again · 39 ms before and 15 ms after'],
-  ['opus', 'Opus, not encoded again · 329 ms before and 7 ms after'],
-])('a copy of %s', (extension, description) => {
+  ['mp3', '33 ms before and 11 ms after'],
+  ['m4a', '39 ms before and 15 ms after'],
+  ['opus', '329 ms before and 7 ms after'],
+])('a copy of %s', (extension, hidden) => {
   test('has no tags, says what it hides, and can be sought in', async () => {
     const path = tagged(extension);
     const { bytes, forecast } = await exportCopy(await openOnPhone(path), SPAN);
     expect(readFileSync(path).includes('Rendezvous')).toBe(true);
     expect(Buffer.from(bytes).includes('Rendezvous')).toBe(false);
-    expect(forecast.description).toContain(description);
+    expect(forecast.note).toContain(hidden);
 
     const copyPath = writeParts(`sought.${extension}`, bytes);
     const seek = ['-fflags', 'fastseek', '-ss', '2', '-i', copyPath];

@@ -41,6 +41,8 @@ interface FormatOffer {
   title: string;
   /** Why one would choose it, or why it cannot be had. */
   reason: string;
+  /** Shown once it is chosen. */
+  note?: string;
   /** Null where it cannot be had. */
   sizeBytes: number | null;
 }
@@ -83,7 +85,7 @@ function offerOf(
   const offer = (title: string, found: Inspection) =>
     'refusal' in found
       ? { choice, title, reason: found.refusal, sizeBytes: null }
-      : { choice, title, reason: found.description, sizeBytes: found.sizeBytes };
+      : { choice, title, reason: found.description, note: found.note, sizeBytes: found.sizeBytes };
   if (choice !== 'original')
     return offer(
       format.label,

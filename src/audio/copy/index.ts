@@ -13,8 +13,8 @@ export type { Copier, Excerpt } from './types';
 
 /** Why a clip cannot be copied, in words that are ready to show. */
 export const COPY_REFUSALS: Record<CopyObstacle | 'repair' | 'join', string> = {
-  repair: 'A repair changes the sound, so it must be encoded again.',
-  join: 'Parts are cut out, and joining the rest means encoding it again.',
+  repair: 'A clip with repairs can’t be copied unchanged.',
+  join: 'A clip with parts cut out can’t be copied unchanged.',
   damage: 'The clip has a damaged stretch, which can’t be copied.',
   gap: 'The recording has a gap inside this clip, which a copy can’t keep.',
   edit: 'The clip crosses an edit that another app made, which a copy can’t keep.',

@@ -134,7 +134,7 @@ function clipping(situation: ExportSituation): Obstacle | null {
   const normalizeTargetDb = Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB);
   return {
     id: 'clipping',
-    message: `${formatCount(checks.clippedSamples, 'clipped sample')} would fail verification.`,
+    message: `Too loud to export cleanly: ${formatCount(checks.clippedSamples, 'clipped sample')}.`,
     fix: {
       label: loweringLabel(checks.peakDbfs - normalizeTargetDb),
       repair: { normalize: true, normalizeTargetDb },

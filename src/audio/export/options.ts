@@ -68,7 +68,7 @@ export function targetOf(
 export function originalRefusal(target: ExportTarget): string | null {
   const { source, shape } = target;
   const original = originalFormatOf(source);
-  if (!original) return `${codecLabel(source.codec)} can’t be cut without encoding it again.`;
+  if (!original) return `${codecLabel(source.codec)} sound can’t be copied unchanged.`;
   if (shape.sampleRate !== source.sampleRate)
     return 'Original quality keeps the source’s sample rate.';
   return original.format.refusal?.(target) ?? null;

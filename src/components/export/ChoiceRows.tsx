@@ -45,18 +45,22 @@ export function ChoiceRows<T extends string>({ label, rows, value, onChange, ...
           const content = (
             <>
               <View style={styles.words}>
-                <Text color={unavailable ? 'secondaryText' : 'text'}>{title}</Text>
+                <View style={styles.firstLine}>
+                  <Text color={unavailable ? 'secondaryText' : 'text'} style={styles.title}>
+                    {title}
+                  </Text>
+                  {detail && (
+                    <Text variant="subtitle" color="secondaryText">
+                      {detail}
+                    </Text>
+                  )}
+                </View>
                 {reason && (
                   <Text variant="caption" color="secondaryText">
                     {reason}
                   </Text>
                 )}
               </View>
-              {detail && (
-                <Text variant="subtitle" color="secondaryText">
-                  {detail}
-                </Text>
-              )}
               <View style={styles.tick}>
                 {row.value === value && (
                   <Icon name="check" size={TICK_PT} color={palette.accentText} />
@@ -98,5 +102,8 @@ const styles = StyleSheet.create({
     outlineOffset: -3,
   },
   words: { flex: 1 },
-  tick: { width: TICK_PT },
+  // With large text the detail drops under the title rather than squeezing it.
+  firstLine: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: 8 },
+  title: { flexGrow: 1, flexShrink: 1 },
+  tick: { width: TICK_PT, alignSelf: 'flex-start', paddingTop: 1 },
 });

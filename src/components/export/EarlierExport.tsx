@@ -1,8 +1,7 @@
-import { restoreWithOptions } from '@/actions/export';
+import { isOfClip, restoreWithOptions } from '@/actions/export';
 import type { Clip } from '@/audio/edit';
 import { Notice } from '@/components/shared/Notice';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
-import { sameSpan } from '@/trim/bounds';
 
 import { listedName } from './wording';
 
@@ -14,13 +13,13 @@ interface Props {
 
 /** An export that no longer matches the screen. It is saved and shared only from the history. */
 export function EarlierExport({ record, exported, clip }: Props) {
-  const sameCut = sameSpan(clip.edit.cut, exported.madeFrom.cut);
+  const sameSound = isOfClip(exported, clip, record.source);
   return (
     <Notice
       tone="info"
-      message={`${listedName(record, exported)} is ${exported.status}, but was made ${sameCut ? 'with other settings' : 'from another cut'}.`}
+      message={`${listedName(record, exported)} is ${exported.status}, but ${sameSound ? 'was made with other settings' : 'the clip has changed since'}.`}
       action={{
-        title: sameCut ? 'Restore settings' : 'Restore that cut',
+        title: sameSound ? 'Restore settings' : 'Restore that clip',
         onPress: () => restoreWithOptions(exported),
         testID: 'export-restore',
       }}

@@ -74,7 +74,7 @@ export function ExportBar({ record, outlook }: { record: ProjectRecord; outlook:
         {awaitsLevel && !result && options.format !== 'original' && (
           <Notice
             tone="info"
-            message="Still measuring. If the sound clips, Export lowers it first."
+            message="Still measuring. If the sound is too loud, Export lowers it first."
           />
         )}
       </ScrollView>

@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
 import { exportFileName } from '@/actions/export';
+import { canChooseFolder } from '@/actions/save';
 import { formatBytes } from '@/components/shared/format';
 import { Group } from '@/components/shared/Group';
 import { Text } from '@/components/shared/Text';
@@ -50,6 +51,12 @@ export function ExportResult({ record, exported, notes }: Props) {
               )}
             </View>
           </View>
+          {status === 'verified' && (
+            <Text variant="caption" style={styles.notes} testID="export-whereabouts">
+              The file is kept in this app. To use it, {canChooseFolder && 'choose a folder or '}
+              share it.
+            </Text>
+          )}
           <SaveActions exported={exported} />
           {notes.length > 0 && (
             <Text

@@ -19,9 +19,11 @@ import { formatFrames } from '@/trim/timeText';
 
 import { shapeText } from './wording';
 
+const QUALITY_WORDS = { 128: 'Good', 192: 'Better', 256: 'Best' };
+
 const BITRATES = BITRATES_KBPS.map((value) => ({
   value,
-  title: `${value} kbps`,
+  title: `${QUALITY_WORDS[value]} · ${value} kbps`,
   testID: `bitrate-${value}`,
 }));
 
@@ -108,7 +110,7 @@ export function FileSettings({ record, clip, outlook: { options, shape } }: Prop
         </View>
         {encoded && (
           <MenuRow
-            label="Bit rate"
+            label="Quality"
             options={BITRATES}
             value={options.bitrateKbps}
             onChange={(bitrateKbps) => void chooseOptions(projectId, { bitrateKbps })}

@@ -7,10 +7,10 @@ export function FormatList({ projectId, outlook }: { projectId: string; outlook:
   return (
     <ChoiceRows
       label="Format"
-      rows={outlook.offers.map(({ choice, title, reason, sizeBytes }) => ({
+      rows={outlook.offers.map(({ choice, title, reason, note, sizeBytes }) => ({
         value: choice,
         title,
-        reason,
+        reason: note && choice === outlook.options.format ? `${reason}. ${note}` : reason,
         ...(sizeBytes === null ? { unavailable: true } : { detail: formatBytes(sizeBytes) }),
         testID: `format-${choice}`,
       }))}

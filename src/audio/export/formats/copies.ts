@@ -24,7 +24,8 @@ function hiddenSoundText({ played, held }: Excerpt, { sampleRate, frameCount }: 
   })
     .filter(([, frames]) => frames > 0)
     .map(([side, frames]) => `${Math.ceil((frames * 1000) / sampleRate)} ms ${side}`);
-  return sides.length > 0 ? ` · ${sides.join(' and ')} the clip stay hidden in the file` : '';
+  if (sides.length === 0) return undefined;
+  return `A trace of the trimmed sound stays hidden in the file: ${sides.join(' and ')} the clip.`;
 }
 
 function copyFormat(
@@ -33,7 +34,7 @@ function copyFormat(
   extension: string,
   mimeType: string,
 ): OriginalFormat {
-  const description = `${name}, not encoded again`;
+  const description = `${name}, sound unchanged`;
 
   async function excerptOf({ sourceReader, splice }: ExportTask, job: Job) {
     const excerpt = await findExcerpt(copier, sourceReader, splice.spans[0], job);
@@ -60,7 +61,8 @@ function copyFormat(
       if (typeof excerpt === 'string') return { refusal: COPY_REFUSALS[excerpt] };
       return {
         sizeBytes: await copySizeBytes(copier, excerpt, job),
-        description: description + hiddenSoundText(excerpt, source),
+        description,
+        note: hiddenSoundText(excerpt, source),
       };
     },
     async write(task, job, onProgress) {

@@ -18,7 +18,7 @@ export const m4a: FileFormat = {
   // AAC has other rates, but the low ones cannot carry the offered bit rates and pad a clip by
   // more than verification allows, and phones' encoders stop at 48 kHz.
   limits: { sampleRates: [44100, 48000], maxChannels: 2 },
-  describe: ({ bitrateKbps }) => `Small, plays anywhere · ${bitrateKbps} kbps`,
+  describe: () => 'Small, plays anywhere',
   sizeBytes({ shape, bitrateKbps }) {
     const packets = Math.ceil(shape.frameCount / AAC_PACKET_FRAMES) + 1;
     const packetBytes = (bitrateKbps * 125 * AAC_PACKET_FRAMES) / shape.sampleRate;

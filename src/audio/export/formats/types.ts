@@ -68,7 +68,14 @@ export interface FileFormat {
   ): Promise<ReadBack | null>;
 }
 
-export type Inspection = { sizeBytes: number; description: string } | { refusal: string };
+export type Inspection =
+  | {
+      sizeBytes: number;
+      description: string;
+      /** What whoever chooses it should know. */
+      note?: string;
+    }
+  | { refusal: string };
 
 /** What "Original quality" is for some sources: their own samples or packets. */
 export interface OriginalFormat extends FileFormat {

@@ -92,7 +92,7 @@ export const wavOriginal: OriginalFormat = {
   describe(target) {
     const depth = sourceDepth(target);
     const name = `WAV ${WAV_DEPTHS[depth].sampleBytes * 8}-bit${typeof depth === 'string' ? ' float' : ''}`;
-    return `${name}, ${target.repaired ? 'with the repairs' : 'the source’s own samples'}`;
+    return `${name}, ${target.repaired ? 'with the repairs' : 'sound unchanged'}`;
   },
   refusal(target) {
     const { codec, bitDepth } = target.source;

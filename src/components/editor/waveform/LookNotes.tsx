@@ -30,14 +30,16 @@ function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) 
   );
 }
 
-/** Names channels that are drawn apart. Past the opening screen, it says how levels are magnified. */
+/** Names channels that are drawn apart. Where levels are judged, it says how they are magnified. */
 export function LookNotes({
   scale: { centre, reach },
   silentSides,
   heightPt,
 }: Look & { heightPt: number }) {
   const styles = useThemedSheet(makeStyles);
-  const showsFigures = useEditorState(({ view }) => view.fineTune || view.stage !== 'prepare');
+  const showsFigures = useEditorState(
+    ({ view }) => view.fineTune || view.stage === 'review' || view.stage === 'repair',
+  );
   const figures = [
     reach < 1 && `Top ${formatSigned(toDb(reach), 0)} dB`,
     centre !== 0 && `DC ${formatSigned(centre, 3)}`,
