@@ -3,12 +3,7 @@ import { measureChecks } from '@/audio/checks';
 import type { Clip } from '@/audio/edit';
 import type { SourceFacts } from '@/audio/export/formats/types';
 import { findObstacles, joinFixes, loweringLabel } from '@/audio/export/obstacles';
-import {
-  type ExportOptions,
-  inspectOriginal,
-  originalRefusal,
-  targetOf,
-} from '@/audio/export/options';
+import { type ExportOptions, inspectOriginal, targetOf } from '@/audio/export/options';
 import { passingTargetDb } from '@/audio/export/passingTarget';
 import { planRender, type RenderPlan } from '@/audio/repair';
 import { toDb } from '@/audio/samples';
@@ -16,7 +11,7 @@ import type { Job } from '@/audio/scheduler';
 import { m4aAvailable } from '@/platform/encoder';
 
 import type { HeldSource } from '../openSources';
-import { fallbackFormat } from './choice';
+import { attainableOptions } from './choice';
 
 /** One file to be made. */
 export interface ExportOrder {
@@ -45,18 +40,13 @@ export async function readyOrder(
   for (let round = 0; ; round += 1) {
     const plan = await planRender(audio, edit, job);
     const facts = { source, splice: plan.splice, repair: edit.repair };
-    const target = targetOf(facts, options);
+    const inspection =
+      options.format === 'original' ? await inspectOriginal(source, plan, audio.reader, job) : null;
+    const attainable = attainableOptions(facts, options, inspection);
+    if (attainable.refusal) notes.push(attainable.refusal);
+    options = attainable.options;
 
-    if (options.format === 'original') {
-      const refusal = originalRefusal(target);
-      const found = refusal ? { refusal } : await inspectOriginal(source, plan, audio.reader, job);
-      if (found && 'refusal' in found) {
-        notes.push(found.refusal);
-        options = { ...options, format: fallbackFormat(source) };
-      }
-    }
-
-    const addsNoClipping = options.format === 'original' && !target.repaired;
+    const addsNoClipping = options.format === 'original' && !targetOf(facts, options).repaired;
     const checks = addsNoClipping ? null : (await measureChecks(audio, plan, job)).checks;
     // Only the user may trade quality for space, so a lack of it is left to fail.
     const obstacles = findObstacles({

@@ -24,7 +24,7 @@ import { m4aAvailable } from '@/platform/encoder';
 import { hasFile } from '@/storage/records';
 import type { ExportRecord } from '@/storage/schema';
 
-import { fallbackFormat } from './choice';
+import { attainableOptions } from './choice';
 import type { ExportOutcome } from './run';
 import { hasOptions, isOfClip } from './standing';
 
@@ -121,12 +121,7 @@ export function outlookOf({
   const chosen = { ...rest, repair: clip.edit.repair, encoderAvailable: m4aAvailable };
   const { source } = chosen;
   const offers = FORMAT_CHOICES.map((choice) => offerOf(choice, chosen, inspection));
-  const isRefused =
-    chosen.options.format === 'original' &&
-    (originalRefusal(targetOf(chosen, chosen.options)) || (inspection && 'refusal' in inspection));
-  const options = isRefused
-    ? { ...chosen.options, format: fallbackFormat(source) }
-    : chosen.options;
+  const { options } = attainableOptions(chosen, chosen.options, inspection);
   const obstacles = findObstacles({ ...chosen, options });
   const known = joinFixes(obstacles.map(({ fix }) => fix));
 
