@@ -63,9 +63,10 @@ export const keyValueStore: typeof phoneStore = {
     const [texts] = await Promise.all([Promise.all(keys.map((key) => store.get(key))), done]);
     return new Map(keys.map((key, i) => [key, texts[i] ?? null]));
   },
-  async set(key, text) {
+  set: (key, text) => keyValueStore.setMany([[key, text]]),
+  async setMany(entries) {
     const { store, done } = await beginWrite();
-    await Promise.all([store.put(text, key), done]);
+    await Promise.all([...entries.map(([key, text]) => store.put(text, key)), done]);
   },
   async remove(keys) {
     const { store, done } = await beginWrite();

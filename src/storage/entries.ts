@@ -49,13 +49,18 @@ export async function writeEntries(record: ProjectRecord): Promise<void> {
   const parts = partsOf(record);
 
   const changed = [...parts].filter(([key, value]) => stored.get(key) !== value);
-  changed.sort(([a], [b]) => Number(stored.has(a)) - Number(stored.has(b)));
-  for (const [key, value] of changed) {
-    await keyValueStore.set(key, JSON.stringify(value));
-    stored.set(key, value);
-  }
+  changed.sort(([a], [b]) => Number(!stored.get(b)) - Number(!stored.get(a)));
+  // After a failure it is not known which of them were written.
+  for (const [key] of changed) stored.set(key, undefined);
+  await keyValueStore.setMany(
+    [...changed, [projectKey(head.project.id), head] as const].map(([key, value]) => [
+      key,
+      JSON.stringify(value),
+    ]),
+  );
+  for (const [key, value] of changed) stored.set(key, value);
+
   const goneKeys = [...stored.keys()].filter((key) => !parts.has(key));
-  await keyValueStore.set(projectKey(head.project.id), JSON.stringify(head));
   if (goneKeys.length > 0) await keyValueStore.remove(goneKeys);
   for (const key of goneKeys) stored.delete(key);
 }

@@ -20,10 +20,16 @@ export async function withScratchFolder<T>(
   work: (folder: CacheFolder) => Promise<T>,
 ): Promise<T> {
   const path = `${exportPath(exported)}.scratch`;
+  const folder = folderAt(path);
+  let wasUsed = false;
+  function open(name: string) {
+    wasUsed = true;
+    return folder.open(name);
+  }
   try {
-    return await work(folderAt(path));
+    return await work({ ...folder, open });
   } finally {
-    await privateFiles.remove(path);
+    if (wasUsed) await privateFiles.remove(path);
   }
 }
 
