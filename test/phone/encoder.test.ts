@@ -31,6 +31,8 @@ function render(shape = { sampleRate: 48000, channels: 2, frameCount: 200_000 })
   return { ...paths, ...shape, bitrateKbps: 192 };
 }
 
+const newRun = () => ({ ...freeJob });
+
 beforeEach(async () => {
   vi.restoreAllMocks();
   await privateFiles.prepare();
@@ -68,7 +70,7 @@ test.each([
     Object.assign(system, behaviour);
     const progress: number[] = [];
     const request = render({ sampleRate, channels, frameCount });
-    await encodeM4a(request, freeJob, (fraction) => progress.push(fraction));
+    await encodeM4a(request, newRun(), (fraction) => progress.push(fraction));
 
     const result = compareWithMarkedWav(onDisk(paths.m4aPath), onDisk(paths.wavPath));
     expect(result).toMatchObject({ clickShiftFrames: 0, lengthErrorFrames: 0 });
@@ -78,6 +80,18 @@ test.each([
     expect(filesLeft()).toEqual(['cut.m4a', 'cut.wav']);
   },
 );
+
+test('the files of one run take turns at the encoder, and share one measuring of its delay', async () => {
+  const opening = vi.spyOn(system, 'openEncoder');
+  const [request, job] = [render({ sampleRate: 48000, channels: 1, frameCount: 30_000 }), newRun()];
+  const m4aPaths = ['exports/one.m4a', 'exports/two.m4a'];
+  await Promise.all(m4aPaths.map((m4aPath) => encodeM4a({ ...request, m4aPath }, job, () => {})));
+
+  expect(opening).toHaveBeenCalledTimes(3);
+  for (const path of m4aPaths) {
+    expect(compareWithMarkedWav(onDisk(path), onDisk(paths.wavPath)).clickShiftFrames).toBe(0);
+  }
+});
 
 test('cancelling releases the encoder and leaves no working file', async () => {
   let started = false;

@@ -1,12 +1,10 @@
 // The comparison all the way through, on files from the browser's own encoder.
 import { describe, expect, it } from 'vitest';
 
-import { AAC_PACKET_FRAMES } from '@/audio/m4a/aacFile';
-import { createM4aWriter } from '@/audio/m4a/writer';
 import type { Samples } from '@/audio/types';
 import { decode } from '@/platform/decoder';
-import { DELAY_FRAMES, openAacEncoder } from '@/platform/encoder/encoderWasm.web';
-import { freeJob, memoryCache, memoryFile, memoryReader } from '@test/memory';
+import { encodeAsBrowser } from '@test/browserEncoder';
+import { freeJob, memoryCache, memoryReader } from '@test/memory';
 import { seededRandom } from '@test/signals';
 
 import { readBackM4a } from './readBackM4a';
@@ -26,21 +24,7 @@ const hiss = () => 2 * random() - 1;
 
 async function mismatchOf(clip: Samples, encoded = clip) {
   const expected = memoryReader(clip, RATE);
-  const track = {
-    ...expected,
-    bitsPerSecond: 128_000,
-    framesPerPacket: AAC_PACKET_FRAMES,
-    delayFrames: DELAY_FRAMES,
-  };
-  const file = memoryFile();
-  const writer = createM4aWriter(file, track);
-  const encoder = await openAacEncoder(track, writer.add);
-  const pcm = Int16Array.from(
-    { length: 2 * FRAME_COUNT },
-    (_, at) => encoded[at % 2][at >> 1] * 32767,
-  );
-  await encoder.add(new Uint8Array(pcm.buffer), 0);
-  await writer.finish(await encoder.finish());
+  const file = await encodeAsBrowser(encoded, RATE);
   const env = { decode, cache: memoryCache() };
   return (await readBackM4a({ file, expected, env }, freeJob, () => {}))!.mismatch;
 }

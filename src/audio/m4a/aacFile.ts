@@ -24,8 +24,11 @@ export interface AacTrack extends AudioShape {
   readonly trailingFrames?: number;
 }
 
-export const mediaFramesOf = ({ delayFrames, frameCount, trailingFrames = 0 }: AacTrack) =>
+const mediaFramesOf = ({ delayFrames, frameCount, trailingFrames = 0 }: AacTrack) =>
   delayFrames + frameCount + trailingFrames;
+
+export const packetCountOf = (track: AacTrack) =>
+  Math.ceil(mediaFramesOf(track) / track.framesPerPacket);
 
 function sampleTable(track: AacTrack, config: Uint8Array, packetSizes: Uint8Array) {
   const { sampleRate, channels, framesPerPacket } = track;

@@ -1,6 +1,6 @@
 import { createAppender } from '../appender';
 import type { WritableFile } from '../types';
-import { type AacTrack, fileTail, mediaFramesOf } from './aacFile';
+import { type AacTrack, fileTail, packetCountOf } from './aacFile';
 import { fileHead } from './boxes';
 
 interface M4aWriter {
@@ -17,7 +17,7 @@ interface M4aWriter {
  * It keeps four bytes a packet, where mediabunny's muxer keeps an object: a million in six hours.
  */
 export function createM4aWriter(file: WritableFile, track: AacTrack): M4aWriter {
-  const packetCount = Math.ceil(mediaFramesOf(track) / track.framesPerPacket);
+  const packetCount = packetCountOf(track);
   const packetSizes = new DataView(new ArrayBuffer(packetCount * 4));
   const headBytes = fileHead(0).length;
   const packets = createAppender(file, headBytes);

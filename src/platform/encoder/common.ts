@@ -14,9 +14,6 @@ export type OnProgress = (fraction: number) => void;
 
 type Encode = (request: EncodeRequest, job: Job, onProgress: OnProgress) => Promise<void>;
 
-/** Cancel, and going to the background, take effect between steps. */
-export const STEP_FRAMES = 65536;
-
 export const trackOf = (request: EncodeRequest, delayFrames: number): AacTrack => ({
   ...request,
   bitsPerSecond: request.bitrateKbps * 1000,

@@ -1,3 +1,4 @@
+import { rememberedPerOwner } from '@/audio/caching/recentlyUsed';
 import { delayFramesIn, delayProbe } from '@/audio/m4a/delayProbe';
 import { rewrapM4a } from '@/audio/m4a/rewrap';
 import type { Job } from '@/audio/scheduler';
@@ -9,16 +10,13 @@ import { fileUri, privateFiles } from '../files';
 import { withFile } from '../files/common';
 import { explainWriteError } from '../files/handle';
 import { untilDone } from '../untilDone';
-import {
-  type EncodeRequest,
-  type OnProgress,
-  STEP_FRAMES,
-  trackOf,
-  withErrorsExplained,
-} from './common';
+import { type EncodeRequest, type OnProgress, trackOf, withErrorsExplained } from './common';
 
 /** The part of the progress bar that is the system encoder's; the rest is rewrapping. */
 const ENCODING_SHARE = 0.8;
+
+/** Cancel, and going to the background, take effect between steps. */
+const STEP_FRAMES = 65536;
 
 export const m4aAvailable = deviceModule !== null;
 
@@ -92,7 +90,20 @@ async function measureDelayFrames(request: EncodeRequest, job: Job): Promise<num
   }
 }
 
-export const encodeM4a = withErrorsExplained(async (request, job, onProgress) => {
-  await encode(request, await measureDelayFrames(request, job), job, onProgress);
-  onProgress(1);
+/** One run of exports measures once for each setting. The next may be given another of the system's encoders. */
+const delayOfRun = rememberedPerOwner<number>(4);
+
+/** The module has one encoder, so files take turns. */
+let lastTurn: Promise<unknown> = Promise.resolve();
+
+export const encodeM4a = withErrorsExplained((request, job, onProgress) => {
+  const turn = lastTurn.then(async () => {
+    await job.checkpoint();
+    const setting = [request.sampleRate, request.channels, request.bitrateKbps].join();
+    const delayFrames = await delayOfRun(job, setting, () => measureDelayFrames(request, job));
+    await encode(request, delayFrames, job, onProgress);
+    onProgress(1);
+  });
+  lastTurn = turn.catch(() => {});
+  return turn;
 });

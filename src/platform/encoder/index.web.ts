@@ -1,16 +1,12 @@
-import { createM4aWriter } from '@/audio/m4a/writer';
+import { AAC_PACKET_FRAMES } from '@/audio/m4a/aacFile';
+import { encodeInPieces } from '@/audio/m4a/inPieces';
+import type { Encoding } from '@/audio/m4a/piece';
 import type { Job } from '@/audio/scheduler';
 import type { ByteSource, WritableFile } from '@/audio/types';
 
 import { privateFiles } from '../files';
 import { withFile } from '../files/common';
-import {
-  type EncodeRequest,
-  type OnProgress,
-  STEP_FRAMES,
-  trackOf,
-  withErrorsExplained,
-} from './common';
+import { type EncodeRequest, type OnProgress, trackOf, withErrorsExplained } from './common';
 
 const WAV_HEADER_BYTES = 44;
 
@@ -30,25 +26,15 @@ async function encode(
   job: Job,
   onProgress: OnProgress,
 ) {
-  const { DELAY_FRAMES, openAacEncoder } = await loadEncoder();
-  const { channels, frameCount } = request;
-  const track = trackOf(request, DELAY_FRAMES);
-  const writer = createM4aWriter(file, track);
-  const encoder = await openAacEncoder(track, writer.add);
-  const frameBytes = channels * 2;
-  try {
-    for (let frame = 0; frame < frameCount; frame += STEP_FRAMES) {
-      await job.checkpoint();
-      const frames = Math.min(STEP_FRAMES, frameCount - frame);
-      const pcm = await wav.read(WAV_HEADER_BYTES + frame * frameBytes, frames * frameBytes);
-      await encoder.add(pcm, frame);
-      await writer.flush();
-      onProgress((frame + frames) / frameCount);
-    }
-    await writer.finish(await encoder.finish());
-  } finally {
-    await encoder.close();
-  }
+  const { openAacEncoder } = await loadEncoder();
+  const frameBytes = request.channels * 2;
+  const encoding: Encoding = {
+    track: trackOf(request, AAC_PACKET_FRAMES),
+    openEncoder: openAacEncoder,
+    readPcm: (startFrame, endFrame) =>
+      wav.read(WAV_HEADER_BYTES + startFrame * frameBytes, (endFrame - startFrame) * frameBytes),
+  };
+  await encodeInPieces(encoding, file, job, onProgress);
 }
 
 export const encodeM4a = withErrorsExplained((request, job, onProgress) =>

@@ -23,6 +23,17 @@ export function leadingChannels(bytes: Uint8Array, at = 0): number {
   return element === MONO_ELEMENT ? 1 : element === STEREO_ELEMENT ? 2 : 0;
 }
 
+/**
+ * The length and shape of the packet's window, as one number. Null where its first bytes do not
+ * tell, as when each channel has a window of its own.
+ */
+export function windowKindOf(packet: Uint8Array): number | null {
+  const element = packet[0] >> 5;
+  if (element === MONO_ELEMENT) return bitsAt(packet, 16, 3);
+  const isShared = element === STEREO_ELEMENT && bitsAt(packet, 7, 1) === 1;
+  return isShared ? bitsAt(packet, 9, 3) : null;
+}
+
 function canChangeLayout({ config }: PacketFormat): boolean {
   const layout = bitsAt(config, 9, 4);
   const isPlain = bitsAt(config, 0, 5) === 2 && bitsAt(config, 5, 4) < 15;
