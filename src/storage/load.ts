@@ -80,8 +80,11 @@ function parseProject(
     return parseStored(version1Project, headText);
   }
   const clips = inOrderOfStarts(parts('clip', clipSchema));
+  // Export all starts several clips in one millisecond.
   const exports = parts('export', exportRecordSchema).sort(
-    (a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt),
+    (a, b) =>
+      Date.parse(a.createdAt) - Date.parse(b.createdAt) ||
+      a.madeFrom.cut.startFrame - b.madeFrom.cut.startFrame,
   );
   if (clips.length === 0 || clips.length + exports.length < partKeys.length) return null;
   const record = { ...head, clips, exports };

@@ -1,9 +1,10 @@
-/** Exports clips one after another, with progress and Cancel. Only one such run is under way at a time. */
+/** Exports clips in their order, with progress and Cancel. Only one such run is under way at a time. */
 import { createStore } from 'zustand/vanilla';
 
 import type { Clip } from '@/audio/edit';
 import type { ExportOptions } from '@/audio/export/options';
 import type { JobControl } from '@/audio/scheduler';
+import { sideBySide } from '@/audio/sideBySide';
 import { newId } from '@/platform/ids';
 import { keepAwake } from '@/platform/keepAwake';
 import { watchBackground } from '@/platform/lifecycle';
@@ -17,18 +18,19 @@ import { finishDigests } from './digest';
 import type { ExportOrder } from './order';
 import { type ExportPhase, produce } from './produce';
 
-interface Place {
-  projectId: string;
-  /** From 1 to `clipCount`. */
-  clipNumber: number;
-  clipCount: number;
-}
-
-interface RunningExport extends Place {
+interface Progress {
   phase: ExportPhase;
   /** This and the time left are of the phase. */
   fraction: number;
   secondsLeft: number | null;
+}
+
+/** The first clip that has not ended. */
+interface RunningExport extends Progress {
+  projectId: string;
+  /** From 1 to `clipCount`. */
+  clipNumber: number;
+  clipCount: number;
 }
 
 /** How a project's last run ended. It is shown whatever has been changed since. */
@@ -49,14 +51,28 @@ let runningJob: JobControl | null = null;
 
 export const cancelExport = (): void => runningJob?.cancel();
 
-async function exportOne(order: ExportOrder, place: Place, job: JobControl) {
+/**
+ * A short clip spends most of its time waiting for files, the store and the codecs, so several are
+ * made at once. Long ones would only compete for space and for decoded sound.
+ */
+const AT_ONCE = { clips: 4, frames: 2 ** 20 };
+
+const fitTogether = (clips: Clip[]) =>
+  clips.length <= AT_ONCE.clips &&
+  clips.reduce((sum, { edit: { cut } }) => sum + cut.endFrame - cut.startFrame, 0) <=
+    AT_ONCE.frames;
+
+async function exportOne(
+  order: ExportOrder,
+  projectId: string,
+  job: JobControl,
+  show: (progress: Progress) => void,
+) {
   const pace = createPace();
   function enter(phase: ExportPhase) {
     pace.reset();
-    const report = (fraction: number) => {
-      const secondsLeft = pace.secondsLeft(fraction, performance.now());
-      exportStore.setState({ running: { ...place, phase, fraction, secondsLeft } });
-    };
+    const report = (fraction: number) =>
+      show({ phase, fraction, secondsLeft: pace.secondsLeft(fraction, performance.now()) });
     report(0);
     return throttled(report);
   }
@@ -66,7 +82,7 @@ async function exportOne(order: ExportOrder, place: Place, job: JobControl) {
     job.setHeld(inBackground);
     pace.reset();
   });
-  const task = { projectId: place.projectId, exportId: newId(), job };
+  const task = { projectId, exportId: newId(), job };
   try {
     return {
       id: task.exportId,
@@ -88,15 +104,35 @@ export async function exportClips(
 ): Promise<ExportRecord[]> {
   if (runningJob) return [];
   const job = (runningJob = scheduler.createJob('export'));
-  const outcome: ExportOutcome = { clipCount: clips.length, exports: [] };
+  const clipCount = clips.length;
+  const outcome: ExportOutcome = { clipCount, exports: [] };
+
+  const progressOf = new Map<Clip, Progress>();
+  let endedCount = 0;
+  function showOldest() {
+    const progress = progressOf.get(clips[endedCount]);
+    const place = { projectId, clipNumber: endedCount + 1, clipCount };
+    if (progress) exportStore.setState({ running: { ...place, ...progress } });
+  }
+
   const allowSleep = keepAwake();
   try {
-    for (const [index, clip] of clips.entries()) {
-      if (job.cancelled) break;
-      const place = { projectId, clipNumber: index + 1, clipCount: clips.length };
-      const ended = await exportOne({ clip, options }, place, job);
-      if (findExport(projectId, ended.id)) outcome.exports.push(ended);
-    }
+    await sideBySide(clips, {
+      fitTogether,
+      async start(clip) {
+        if (job.cancelled) return null;
+        return exportOne({ clip, options }, projectId, job, (progress) => {
+          progressOf.set(clip, progress);
+          if (clip === clips[endedCount]) showOldest();
+        });
+      },
+      take(ended) {
+        if (ended && findExport(projectId, ended.id)) outcome.exports.push(ended);
+        endedCount++;
+        showOldest();
+        void finishDigests();
+      },
+    });
     return outcome.exports.flatMap(({ id }) => findExport(projectId, id) ?? []);
   } finally {
     allowSleep();
@@ -105,6 +141,5 @@ export async function exportClips(
       running: null,
       outcomes: { ...outcomes, [projectId]: outcome },
     }));
-    void finishDigests();
   }
 }

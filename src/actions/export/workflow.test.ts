@@ -17,6 +17,7 @@ import { digestOf, ffmpegDecode, tempDir } from '@test/reference';
 import { device } from '@test/stand-ins/device';
 
 const tone = makeAudio('Talk.wav', 6);
+const longTone = makeAudio('Lecture.wav', 56, 440, '-ac', '1');
 const loud = makeAudio('loud.wav', 1, 440, '-af', 'volume=20');
 
 let release = () => {};
@@ -53,10 +54,12 @@ async function open(path: string) {
   return { app, id, editor, record, clip, outlook, tapExport };
 }
 
-async function openThreeClips() {
-  const opened = await open(tone);
+/** Short clips are exported side by side, and long ones in turn. */
+async function openThreeClips(length: 'short' | 'long' = 'short') {
+  const opened = await open(length === 'short' ? tone : longTone);
+  const frames = length === 'short' ? 48_000 : 530_000;
   opened.editor.splitInto(
-    [0, 2, 4].map((at) => ({ startFrame: at * 48000, endFrame: (at + 1) * 48000 })),
+    [0, 2, 4].map((at) => ({ startFrame: at * frames, endFrame: (at + 1) * frames })),
   );
   const { clips } = await opened.editor.settledClips();
   ['One', 'Two', 'One'].forEach((name, index) => opened.editor.renameClip(clips[index].id, name));
@@ -255,19 +258,40 @@ function atSecondClip({ exportStore }: Awaited<ReturnType<typeof launch>>, act: 
 }
 
 test('one failure does not stop Export all', async () => {
-  const { app, editor } = await openThreeClips();
-  atSecondClip(app, () =>
-    onFirst('write', /exports/, () => {
-      throw new Error('I/O error');
-    }),
-  );
+  const { app, editor, record } = await openThreeClips();
+  device.beforeOperation = (name, target) => {
+    const second = record().exports[1];
+    if (name === 'write' && second && target.includes(second.id)) throw new Error('I/O error');
+  };
   const exports = await app.exportFromEditor(editor, 'all');
   expect(exports.map(({ status }) => status)).toEqual(['verified', 'failed', 'verified']);
   expect(exportFiles()).toHaveLength(2);
 });
 
-test('Cancel stops Export all, and keeps what had finished', async () => {
+test('short clips are made side by side, yet are counted and kept in their order', async () => {
+  const { app, id, editor, record } = await openThreeClips();
+  await app.chooseOptions(id, { format: 'm4a' });
+  const numbers = new Set<number | undefined>();
+  app.exportStore.subscribe(({ running }) => numbers.add(running?.clipNumber));
+  let begunCount = 0;
+  onFirst('write', /exports/, () => (begunCount = record().exports.length));
+  const exports = await app.exportFromEditor(editor, 'all');
+
+  expect([begunCount, [...numbers]]).toEqual([3, [1, 2, 3, undefined]]);
+  const inOrder = record().clips.map((clip) => ({ clipId: clip.id, status: 'verified' }));
+  expect(exports).toMatchObject(inOrder);
+  expect((await launch()).findRecord(id)!.exports).toMatchObject(inOrder);
+});
+
+test('Cancel leaves nothing of the clips that were under way together', async () => {
   const { app, editor, record } = await openThreeClips();
+  onFirst('write', /exports/, app.cancelExport);
+  expect(await app.exportFromEditor(editor, 'all')).toEqual([]);
+  expect([record().exports, exportFiles()]).toEqual([[], []]);
+});
+
+test('Cancel stops Export all, and keeps what had finished', async () => {
+  const { app, editor, record } = await openThreeClips('long');
   atSecondClip(app, () => onFirst('write', /exports/, app.cancelExport));
   device.pickedFolder = tempDir();
   expect(await app.exportAndSave(editor, 'all')).toEqual({ savedCount: 0, unseen: [] });
@@ -276,7 +300,7 @@ test('Cancel stops Export all, and keeps what had finished', async () => {
 });
 
 test('a kill during Export all keeps what had finished, and the next launch gives it its digest', async () => {
-  const { app, id, editor } = await openThreeClips();
+  const { app, id, editor } = await openThreeClips('long');
   await new Promise((resolve) => {
     atSecondClip(app, () => resolve(killAt('write', /exports/, async () => {})));
     void app.exportFromEditor(editor, 'all');

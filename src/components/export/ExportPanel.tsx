@@ -6,7 +6,6 @@ import { activeClip } from '@/actions/editor';
 import { exportStore } from '@/actions/export';
 import { PANEL_TOP_PT, PanelScroll } from '@/components/shared/PanelScroll';
 import { useEditorState } from '@/hooks/useEditor';
-import { libraryStore } from '@/storage/library';
 import type { ProjectRecord } from '@/storage/schema';
 
 import { BatchResult } from './BatchResult';
@@ -18,10 +17,11 @@ import { FormatList } from './FormatList';
 import { HistoryLink } from './HistoryLink';
 import { LeftoverNotice } from './LeftoverNotice';
 import { useOutlook } from './useOutlook';
+import { useSteadyRecord } from './useSteadyRecord';
 
 export function ExportPanel() {
   const projectId = useEditorState((state) => state.projectId);
-  const record = useStore(libraryStore, ({ records }) => records[projectId]);
+  const record = useSteadyRecord(projectId);
   return record ? <ProjectExport record={record} /> : null;
 }
 
