@@ -1,11 +1,13 @@
 import { defineConfig } from '@playwright/test';
 
 import { chromiumLaunchOptions, findTestChromium } from './scripts/chromium.mjs';
+import { FFMPEG_RESULTS_DIR } from './scripts/project.mjs';
+
+Object.assign(process.env, { FFMPEG_RESULTS_DIR });
 
 export default defineConfig({
   testDir: 'e2e',
   testMatch: '**/*.spec.ts',
-  tsconfig: 'e2e/tsconfig.json',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
   workers: 2,
@@ -16,6 +18,8 @@ export default defineConfig({
     viewport: { width: 390, height: 844 },
     hasTouch: true,
     isMobile: true,
+    // Or the server would compress the whole app again for each test.
+    extraHTTPHeaders: { 'accept-encoding': 'identity' },
     screenshot: 'only-on-failure',
     launchOptions: chromiumLaunchOptions(findTestChromium()),
   },

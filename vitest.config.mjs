@@ -1,9 +1,14 @@
 import { fileURLToPath } from 'node:url';
 import { defineConfig } from 'vitest/config';
 
+import { FFMPEG_RESULTS_DIR } from './scripts/project.mjs';
 import { standInsExcept } from './test/stand-ins/index.cjs';
 
 const fromRoot = (path) => fileURLToPath(new URL(path, import.meta.url));
+
+const ALL = ['{src,test,plugins,scripts}/**/*.test.{ts,mjs}'];
+/** These leave nothing on the stand-in phone, so one process runs them in turn and loads the code once. */
+const PURE = ['src/{audio,components,document,theme,trim}/**/*.test.ts', 'test/formats/*.test.ts'];
 
 export default defineConfig({
   resolve: {
@@ -15,5 +20,12 @@ export default defineConfig({
       ...standInsExcept().map(([name, path]) => ({ find: RegExp(`^${name}$`), replacement: path })),
     ],
   },
-  test: { include: ['{src,test,plugins,scripts}/**/*.test.{ts,mjs}'], testTimeout: 120_000 },
+  test: {
+    testTimeout: 120_000,
+    env: { FFMPEG_RESULTS_DIR },
+    projects: [
+      { extends: true, test: { name: 'pure', include: PURE, isolate: false } },
+      { extends: true, test: { name: 'app', include: ALL, exclude: PURE } },
+    ],
+  },
 });

@@ -3,6 +3,9 @@ import { fileURLToPath } from 'node:url';
 
 export const ROOT = fileURLToPath(new URL('..', import.meta.url));
 
+/** Where tests keep what ffmpeg has made for them: see test/runOnce.ts. */
+export const FFMPEG_RESULTS_DIR = `${ROOT}.cache/ffmpeg`;
+
 /** Expo's commands send nothing and ask nothing. */
 export const QUIET_EXPO = { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' };
 

@@ -4,7 +4,7 @@ import { once } from 'node:events';
 import { existsSync, mkdirSync, readFileSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { QUIET_EXPO, ROOT } from './project.mjs';
+import { FFMPEG_RESULTS_DIR, QUIET_EXPO, ROOT } from './project.mjs';
 
 const REPORTS = '.cache/reports';
 const reportPath = (name) => `${REPORTS}/${name}.json`;
@@ -96,6 +96,7 @@ if (asked.includes('browser')) asked.push('web');
 const isAsked = (name) => asked.length === 0 || asked.includes(name);
 
 await installAll();
+rmSync(FFMPEG_RESULTS_DIR, { recursive: true, force: true });
 rmSync(join(ROOT, REPORTS), { recursive: true, force: true });
 mkdirSync(join(ROOT, REPORTS), { recursive: true });
 

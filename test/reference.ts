@@ -1,5 +1,4 @@
 // Outside references for tests. Playwright loads this file too, so `@/` imports are types only.
-import { execFileSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { existsSync, mkdtempSync, readFileSync, rmSync, statSync } from 'node:fs';
 import { open } from 'node:fs/promises';
@@ -7,6 +6,8 @@ import { tmpdir } from 'node:os';
 import { join, resolve } from 'node:path';
 
 import type { ByteSource, Samples } from '@/audio/types';
+
+import { run, runOnce } from './runOnce';
 
 /** Real recordings, kept beside the repository. Tests run from the repository's root. */
 export const SHARED_AUDIO_DIR = resolve('../shared/audio');
@@ -32,10 +33,16 @@ export function sharedManifest(): ManifestEntry[] {
   return existsSync(path) ? JSON.parse(readFileSync(path, 'utf8')) : [];
 }
 
-const run = (program: string, args: string[]) =>
-  execFileSync(program, args, { maxBuffer: 2 ** 31, stdio: ['ignore', 'pipe', 'pipe'] });
+export const ffmpeg = (...args: string[]) => runOnce('ffmpeg', ['-v', 'error', '-y', ...args]);
 
-export const ffmpeg = (...args: string[]) => run('ffmpeg', ['-v', 'error', '-y', ...args]);
+/** What ffprobe lists for a file's one stream. */
+export const streamEntry = (path: string, name: 'codec_name' | 'duration' | 'duration_ts') =>
+  String(
+    runOnce('ffprobe', [
+      ...`-v error -show_entries stream=${name} -of csv=p=0 -i`.split(' '),
+      path,
+    ]),
+  ).trim();
 
 export const sox = (...args: string[]) => run('sox', ['-V1', ...args]);
 

@@ -1,12 +1,11 @@
 // Runs the phone's code on the stand-in phone. Each launch starts with empty memory, as after a kill.
-import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { buildSync } from 'esbuild';
 
 import type { ExportOptions } from '@/audio/export/options';
 import { createSystemEncoder } from '@test/phone/systemEncoder';
-import { digestOf, ffmpeg, tempDir } from '@test/reference';
+import { ffmpeg, tempDir } from '@test/reference';
 import { device, filesUnder, killApp, resetDevice } from '@test/stand-ins/device';
 import { pathOf } from '@test/stand-ins/expo-file-system';
 import { standInsExcept } from '@test/stand-ins/index.cjs';
@@ -30,29 +29,24 @@ const runBundle = new Function('module', 'require', bundle.text);
 const requireOutside = (name: string) =>
   name === 'react-native-audio-api' ? audioLibrary : require(name);
 
-const encodedBefore = new Map<string, Buffer>();
-
-/** The system's encoder, which stops with its app, and runs ffmpeg once for each input. */
+/** The system's encoder, which stops with its app. */
 function systemEncoder() {
   const encoder = createSystemEncoder();
-  let job = { input: '', path: '' };
+  let outputPath = '';
   const operation = (name: string) => {
-    device.beforeOperation?.(name, job.path);
+    device.beforeOperation?.(name, outputPath);
     if (device.nativeModules.TrimmerDevice !== module) throw new Error('The app was killed');
   };
   const module = {
     ...encoder,
     async openEncoder(...args: Parameters<typeof encoder.openEncoder>) {
-      job = { input: digestOf(pathOf(args[0])) + args[5], path: pathOf(args[1]) };
+      outputPath = pathOf(args[1]);
       operation('encoder open');
       await encoder.openEncoder(...args);
     },
     async finishEncoder() {
       operation('encoder finish');
-      if (encodedBefore.has(job.input))
-        return writeFileSync(job.path, encodedBefore.get(job.input)!);
       await encoder.finishEncoder();
-      encodedBefore.set(job.input, readFileSync(job.path));
     },
   };
   return module;
