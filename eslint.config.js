@@ -63,7 +63,6 @@ module.exports = defineConfig([
       'import/namespace': 'off',
       'import/no-named-as-default': 'off',
       'import/no-named-as-default-member': 'off',
-      'import/no-unresolved': ['error', { ignore: ['^@test/'] }],
     },
   },
   {

@@ -1,10 +1,9 @@
-import { execFileSync } from 'node:child_process';
 import { statSync } from 'node:fs';
 import { basename } from 'node:path';
 
 import type { Page } from '@playwright/test';
 
-import { digestOf, ffmpegDecode } from '../test/reference';
+import { digestOf, ffmpegDecode, streamEntry } from '../test/reference';
 import { cutExactly, importFile, typeTime } from './support/app';
 import { makeAudio, makeClipped, makeOpposed, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
@@ -102,8 +101,7 @@ test('ffmpeg reads every kind of export, with an impulse in its place', async ({
       await exportClip(page);
       const path = await download(page);
       expect(await shownDigest(page)).toBe(digestOf(path));
-      const probe = '-v error -show_entries stream=codec_name -of csv=p=0'.split(' ');
-      expect(String(execFileSync('ffprobe', [...probe, path])).trim()).toBe(codec);
+      expect(streamEntry(path, 'codec_name')).toBe(codec);
 
       const { samples, sampleRate } = ffmpegDecode(path);
       expect([sampleRate, samples.length]).toEqual([rate, 2]);

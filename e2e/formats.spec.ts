@@ -30,7 +30,6 @@ test.beforeAll(async ({ browser }) => {
     bundle: true,
     write: false,
     resolveExtensions: ['.web.ts', '.web.js', '.ts', '.js'],
-    tsconfig: 'e2e/tsconfig.json',
   });
   page = await browser.newPage();
   await page.setContent('<input type="file">');

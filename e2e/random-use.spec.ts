@@ -1,6 +1,7 @@
 // Does seeded random things to the built app. RANDOM_USE_SEEDS=1,2,3 tries other sequences.
 import type { Page } from '@playwright/test';
 
+import type { Edit } from '@/audio/edit';
 import { peakOf, withoutOuterSilence } from '@test/listening';
 import { ffmpegDecode } from '@test/reference';
 import { seededRandom } from '@test/signals';
@@ -64,7 +65,7 @@ async function movesOn(page: Page, random: () => number) {
   return () => oneOf(moves)();
 }
 
-async function storedEdit(page: Page) {
+async function storedEdit(page: Page): Promise<Edit & { clipCount: number }> {
   const entries = Object.values(await storedTexts(page)).map((text) => JSON.parse(text));
   const { activeClipId } = entries.find((entry) => entry.workspace).workspace;
   const clips = entries.filter((entry) => entry.edit);
@@ -92,7 +93,7 @@ for (const seed of (process.env.RANDOM_USE_SEEDS ?? '1').split(',')) {
       const [inFile] = ffmpegDecode(await exportFile(page, 'wav24')).samples;
 
       const { cut, removed, clipCount } = await storedEdit(page);
-      for (const edge of ['start', 'end']) {
+      for (const edge of ['start', 'end'] as const) {
         expect(
           Math.abs((await shownSeconds(page, edge)) - cut[`${edge}Frame`] / RATE),
         ).toBeLessThan(0.00051);

@@ -1,10 +1,9 @@
 // What every M4A must show, from a phone or a browser. Playwright loads this file too.
-import { execFileSync } from 'node:child_process';
 import { writeFileSync } from 'node:fs';
 
 import type { AudioShape, Samples } from '@/audio/types';
 
-import { ffmpeg, ffmpegDecode, snrDb } from './reference';
+import { ffmpeg, ffmpegDecode, snrDb, streamEntry } from './reference';
 
 const EDGE_SECONDS = 0.005;
 
@@ -37,10 +36,9 @@ export function compareWithMarkedWav(m4aPath: string, wavPath: string) {
       samples.map((channel) => channel.subarray(startFrame, startFrame + edgeFrames));
     return snrDb(edge(wanted), edge(got));
   };
-  const probe = '-v error -show_entries stream=duration_ts -of csv=p=0';
   return {
     clickShiftFrames: loudestFrame(got[0]) - loudestFrame(wanted[0]),
-    lengthErrorFrames: Number(execFileSync('ffprobe', [...probe.split(' '), m4aPath])) - frameCount,
+    lengthErrorFrames: Number(streamEntry(m4aPath, 'duration_ts')) - frameCount,
     worstEdgeSnrDb: Math.min(edgeSnrDb(0), edgeSnrDb(frameCount - edgeFrames)),
   };
 }

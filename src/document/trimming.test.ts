@@ -4,13 +4,15 @@ import { describe, expect, it } from 'vitest';
 
 import { DEFAULT_REPAIR } from '@/audio/repair';
 import { EDGES, wholeCut } from '@/trim/cut';
-import { readoutMs, readoutRange } from '@/trim/readouts';
+import { type Readout, readoutMs, readoutRange } from '@/trim/readouts';
 import { snapWindow } from '@/trim/snap';
+import type { Edge } from '@/trim/types';
 
 import { withSnapSettled } from './snaps';
 import { framedCutOf, framedRulesOf, Refusal } from './snapshot';
 import {
   amended,
+  type ClipDocument,
   redone,
   startDocument,
   undone,
@@ -18,24 +20,16 @@ import {
   withGestureEnded,
   withStep,
 } from './steps';
-import { trimmed, withWholeFile } from './trimming';
+import { type TrimAction, trimmed, withWholeFile } from './trimming';
 
-const OTHER_ACTIONS = {
-  undo: undone,
-  redo: redone,
-  beginGesture: withGestureBegun,
-  endGesture: withGestureEnded,
-  reset: (document) => withStep(document, withWholeFile(document.present)),
-  settleSnap: (document, { edge, readFrame, samples }) =>
-    amended(document, withSnapSettled(document.present, { edge, frame: readFrame }, samples)),
-};
+type Change = (document: ClipDocument) => ClipDocument;
+type Action = TrimAction | Change;
 
-function apply(document, action) {
+function apply(document: ClipDocument, action: Action) {
   try {
-    return (
-      OTHER_ACTIONS[action.type]?.(document, action) ??
-      withStep(document, trimmed(document.present, action))
-    );
+    return typeof action === 'function'
+      ? action(document)
+      : withStep(document, trimmed(document.present, action));
   } catch (error) {
     if (error instanceof Refusal) return document;
     throw error;
@@ -43,7 +37,7 @@ function apply(document, action) {
 }
 
 /** A document with audio behind it. Reads can be held back and delivered late. */
-function trimmer(samples, sampleRate, snapToZero = true) {
+function trimmer(samples: Float32Array[], sampleRate: number, snapToZero = true) {
   const timeline = { sampleRate, frameCount: samples[0].length };
   const edit = { cut: wholeCut(timeline), removed: [], repair: DEFAULT_REPAIR, snapToZero };
   const clips = [{ id: 'only', name: 'Clip 1', edit, lengthLocked: false }];
@@ -58,16 +52,17 @@ function trimmer(samples, sampleRate, snapToZero = true) {
     get frames() {
       return [self.cut.startFrame, self.cut.endFrame];
     },
-    start(...actions) {
+    start(...actions: Action[]) {
       self.document = actions.reduce(apply, self.document);
     },
-    read(edge) {
+    read(edge: Edge): Change {
       const readFrame = self.cut[`${edge}Frame`];
       const { startFrame, endFrame } = snapWindow(timeline, readFrame);
       const window = samples.map((channel) => channel.slice(startFrame, endFrame));
-      return { type: 'settleSnap', edge, readFrame, samples: window };
+      return (document) =>
+        amended(document, withSnapSettled(document.present, { edge, frame: readFrame }, window));
     },
-    do(...actions) {
+    do(...actions: Action[]) {
       for (const action of actions) {
         self.start(action);
         for (const edge of EDGES) self.start(self.read(edge));
@@ -78,10 +73,16 @@ function trimmer(samples, sampleRate, snapToZero = true) {
   return self;
 }
 
-const place = (edge, frame, exact = false) => ({ type: 'place', edge, frame, exact });
-const type = (readout, ms) => ({ type: 'type', readout, ms });
-const nudge = (readout, steps) => ({ type: 'nudge', readout, steps });
-const LOCK = { type: 'setLock', on: true };
+const place = (edge: Edge, frame: number, exact = false): Action => ({
+  type: 'place',
+  edge,
+  frame,
+  exact,
+});
+const type = (readout: Readout, ms: number): Action => ({ type: 'type', readout, ms });
+const nudge = (readout: Readout, steps: number): Action => ({ type: 'nudge', readout, steps });
+const reset: Change = (document) => withStep(document, withWholeFile(document.present));
+const LOCK: Action = { type: 'setLock', on: true };
 
 describe.each([8000, 22050])('any sequence of edits at %i Hz', (rate) => {
   const edge = fc.constantFrom(...EDGES);
@@ -96,22 +97,26 @@ describe.each([8000, 22050])('any sequence of edits at %i Hz', (rate) => {
       fc.record({ type: fc.constant('nudge'), readout, steps: fc.constantFrom(-1, 1, -100, 100) }),
       fc.record({ type: fc.constant('snapEdge'), edge, snapped: fc.boolean() }),
       fc.record({ type: fc.constantFrom('setSnapping', 'setLock'), on: fc.boolean() }),
-      fc.record({ type: fc.constantFrom('undo', 'redo', 'reset', 'beginGesture', 'endGesture') }),
+      fc.record({
+        type: fc.constant('change'),
+        change: fc.constantFrom<Change>(undone, redone, reset, withGestureBegun, withGestureEnded),
+      }),
       fc.record({ type: fc.constantFrom('read', 'deliver', 'settle', 'settle'), edge }),
     ),
     { minLength: 20, maxLength: 60 },
   );
 
   it.each(Object.entries(awkwardSignals(rate)))('keeps the bounds: %s', (_, samples) => {
-    const check = (sequence) => {
+    const property = fc.property(steps, (sequence) => {
       const trim = trimmer(samples, rate);
-      const slowReads = [];
+      const slowReads: Change[] = [];
       for (const step of sequence) {
         const [oldStart, oldEnd] = trim.frames;
         const wasLocked = trim.rules.lengthLocked;
         if (step.type === 'read') slowReads.push(trim.read(step.edge));
         else if (step.type === 'deliver') trim.start(...slowReads.splice(0, 1));
         else if (step.type === 'settle') trim.start(trim.read(step.edge));
+        else if (step.type === 'change') trim.start(step.change);
         else if (step.type === 'type') {
           const { minMs, maxMs } = readoutRange(trim.cut, step.readout, trim.rules);
           const ms = Math.round(minMs + step.fraction * (maxMs - minMs));
@@ -121,14 +126,14 @@ describe.each([8000, 22050])('any sequence of edits at %i Hz', (rate) => {
           const held = wasLocked && step.readout !== 'length';
           const atMinimum = trim.frames[1] - trim.frames[0] === Math.ceil(rate / 100);
           expect(missMs).toBeLessThanOrEqual(held || atMinimum ? 1 : 0);
-        } else trim.start(step);
+        } else trim.start(step as TrimAction);
 
         const [start, end] = trim.frames;
         expect([start, end].every(Number.isInteger)).toBe(true);
         expect(start).toBeGreaterThanOrEqual(0);
         expect(end).toBeLessThanOrEqual(rate);
         expect((end - start) / rate).toBeGreaterThanOrEqual(0.01);
-        const [startMs, endMs, lengthMs] = [...EDGES, 'length'].map((name) =>
+        const [startMs, endMs, lengthMs] = ([...EDGES, 'length'] as const).map((name) =>
           readoutMs(trim.cut, name, rate),
         );
         expect(startMs + lengthMs).toBe(endMs);
@@ -140,20 +145,21 @@ describe.each([8000, 22050])('any sequence of edits at %i Hz', (rate) => {
           expect(offFrames).toBeLessThanOrEqual(trim.cut[name].snap === 'snapped' ? rate / 200 : 0);
         }
 
-        const moved = ['place', 'nudge', 'type'].includes(step.type) && (step.edge ?? step.readout);
-        if (EDGES.includes(moved) && wasLocked) expect(end - start).toBe(oldEnd - oldStart);
+        const moved = step.type === 'place' ? step.edge : 'readout' in step && step.readout;
+        if (moved && moved !== 'length' && wasLocked) expect(end - start).toBe(oldEnd - oldStart);
         else if (moved === 'start') expect(end).toBe(oldEnd);
         else if (moved) expect(start).toBe(oldStart);
       }
-    };
-    fc.assert(fc.property(steps, check), { seed: 7, numRuns: 40 });
+    });
+    fc.assert(property, { seed: 7, numRuns: 40 });
   });
 });
 
 describe('trimming', () => {
   const RATE = 22050;
   const tone = awkwardSignals(RATE)['mono tone'];
-  const crossingNear = (frame, min = 0, max = RATE) => bruteForceSnap(tone, RATE, frame, min, max);
+  const crossingNear = (frame: number, min = 0, max = RATE) =>
+    bruteForceSnap(tone, RATE, frame, min, max)!;
 
   it('snaps a typed edge, and takes the exact time on request', () => {
     const trim = trimmer(tone, RATE).do(type('start', 200));
@@ -215,15 +221,15 @@ describe('trimming', () => {
   it('undoes a whole gesture, with its snap, in one step', () => {
     const trim = trimmer(tone, RATE).do(place('end', 20_000));
     const before = trim.cut;
-    trim.do({ type: 'beginGesture' }, place('start', 100, true), place('start', 900, true));
-    const after = trim.do(place('start', 1000), { type: 'endGesture' }).cut;
-    expect(trim.do({ type: 'undo' }).cut).toEqual(before);
-    expect(trim.do({ type: 'redo' }).cut).toEqual(after);
+    trim.do(withGestureBegun, place('start', 100, true), place('start', 900, true));
+    const after = trim.do(place('start', 1000), withGestureEnded).cut;
+    expect(trim.do(undone).cut).toEqual(before);
+    expect(trim.do(redone).cut).toEqual(after);
   });
 
   it('makes no step of a gesture that changes nothing', () => {
-    const trim = trimmer(tone, RATE).do({ type: 'beginGesture' }, place('start', 900, true));
-    expect(trim.do(place('start', -50), { type: 'endGesture' }).document.past).toEqual([]);
+    const trim = trimmer(tone, RATE).do(withGestureBegun, place('start', 900, true));
+    expect(trim.do(place('start', -50), withGestureEnded).document.past).toEqual([]);
   });
 
   it('snaps exact edges when snapping is switched on, and leaves them when it is switched off', () => {
@@ -235,7 +241,9 @@ describe('trimming', () => {
 
 it('gives true ranges for a file shorter than the shortest cut', () => {
   const { cut, rules } = trimmer([new Float32Array(240)], 48000);
-  expect(['start', 'length', 'end'].map((readout) => readoutRange(cut, readout, rules))).toEqual([
+  expect(
+    (['start', 'length', 'end'] as const).map((readout) => readoutRange(cut, readout, rules)),
+  ).toEqual([
     { minMs: 0, maxMs: 0 },
     { minMs: 5, maxMs: 5 },
     { minMs: 5, maxMs: 5 },

@@ -25,16 +25,22 @@ const phone = vi.hoisted(() => ({
   checkpointMs: 0,
 }));
 vi.mock('@/platform/deviceModule', () => ({
-  onHeadphonesUnplugged: (listener) => (phone.unplug.add(listener), () => phone.unplug.clear()),
+  onHeadphonesUnplugged: (listener: () => void) => (
+    phone.unplug.add(listener),
+    () => phone.unplug.clear()
+  ),
 }));
 vi.mock('@/platform/lifecycle', () => ({
-  watchBackground: (listener) => (phone.background.add(listener), () => phone.background.clear()),
+  watchBackground: (listener: () => void) => (
+    phone.background.add(listener),
+    () => phone.background.clear()
+  ),
 }));
 // Work takes no time under fake timers, so a slow processor is played by slow checkpoints.
 vi.mock('@/platform/scheduler', async () => {
   const { createScheduler } = await import('@/audio/scheduler');
   let reading = 0;
-  const nextTurn = (callback) =>
+  const nextTurn = (callback: () => void) =>
     phone.checkpointMs ? setTimeout(callback, phone.checkpointMs) : queueMicrotask(callback);
   return { scheduler: createScheduler(nextTurn, () => (reading += 1000)) };
 });

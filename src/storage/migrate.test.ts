@@ -17,7 +17,7 @@ function restoreStore(folder: string) {
   return entries;
 }
 
-function expectVersion1Whole(app: App, entries) {
+function expectVersion1Whole(app: App, entries: Record<string, any>) {
   const [record] = recordsOf(app);
   const { selection, repair, review, exports } = entries[`project:${record.project.id}`];
   const { projectId: _, ...repairs } = repair;

@@ -2,7 +2,7 @@ import { expect, it } from 'vitest';
 
 import { isSolid, levelToY, readableScale, unlikeSides } from './levelScale';
 
-function drawnShare(offset, level, knocks = []) {
+function drawnShare(offset: number, level: number, knocks: number[] = []) {
   const max = Object.assign(Array(100).fill(offset + level), knocks);
   const scale = readableScale(Array(100).fill(offset - level), max);
   return (levelToY(offset - level, scale, 100) - levelToY(offset + level, scale, 100)) / 100;

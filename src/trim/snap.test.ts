@@ -4,7 +4,13 @@ import { describe, expect, it } from 'vitest';
 
 import { snapFrame } from './snap';
 
-const snap = (samples, sampleRate, askedFrame, minFrame = 0, maxFrame = samples[0].length) =>
+const snap = (
+  samples: Float32Array[],
+  sampleRate: number,
+  askedFrame: number,
+  minFrame = 0,
+  maxFrame = samples[0].length,
+) =>
   snapFrame(
     async (start, end) => samples.map((channel) => channel.slice(start, end)),
     { sampleRate, frameCount: samples[0].length },
@@ -27,7 +33,8 @@ describe.each([8000, 22050])('snapping at %i Hz equals a brute-force search', (r
 });
 
 describe('snapping', () => {
-  const flat = (level, changes) => Object.assign(new Float32Array(200).fill(level), changes);
+  const flat = (level: number, changes: Record<number, number>) =>
+    Object.assign(new Float32Array(200).fill(level), changes);
 
   it('takes the sample nearer zero of the two at a sign change', async () => {
     expect(await snap([flat(0.5, { 110: 0.2 }).fill(-0.1, 111)], 8000, 100)).toBe(111);

@@ -5,7 +5,7 @@ import { readTypedTime } from './parseTime';
 import { formatMs } from './timeText';
 
 const SIX_HOURS_MS = 21_600_000;
-const read = (text) => readTypedTime(text, 'Start', { minMs: 0, maxMs: SIX_HOURS_MS });
+const read = (text: string) => readTypedTime(text, 'Start', { minMs: 0, maxMs: SIX_HOURS_MS });
 
 it.each([
   [0, '00:00.000'],
@@ -69,7 +69,7 @@ describe('a typed time', () => {
     ['6:00:00.001', /^Start must/],
     ['9'.repeat(400), /^Start must/],
   ])('%j is refused with its cause and the range', (text, cause) => {
-    const { problem } = read(text);
+    const { problem } = read(text) as { problem: string };
     expect(problem).toMatch(cause);
     expect(problem).toContain('Start must be from 00:00.000 to 6:00:00.000.');
   });

@@ -11,13 +11,13 @@ import {
   movePinch,
   startPinch,
 } from './touch';
-import { fitTo, frameToX, visibleFrames, xToFrame } from './viewport';
+import { fitTo, frameToX, type Viewport, visibleFrames, xToFrame } from './viewport';
 
 const RATE = 48000;
 const HOUR = 3600 * RATE;
-const WHOLE = { frameCount: HOUR, fitted: null, zoom: 1, startFrame: 0 };
+const WHOLE: Viewport = { frameCount: HOUR, fitted: null, zoom: 1, startFrame: 0 };
 /** The hour lies from x = 36 to x = 324. */
-const sceneOf = (startFrame, endFrame, view = WHOLE) => ({
+const sceneOf = (startFrame: number, endFrame: number, view = WHOLE) => ({
   timeline: { sampleRate: RATE, frameCount: HOUR },
   widthPt: 360,
   insetPt: 36,
@@ -26,9 +26,9 @@ const sceneOf = (startFrame, endFrame, view = WHOLE) => ({
   lengthLocked: false,
   clipAround: null,
 });
-const fittedTo = (startFrame, endFrame) =>
+const fittedTo = (startFrame: number, endFrame: number) =>
   sceneOf(startFrame, endFrame, fitTo(WHOLE, { startFrame, endFrame }));
-const land = (scene, x, more = {}) =>
+const land = (scene: ReturnType<typeof sceneOf>, x: number, more = {}) =>
   grabAt(scene, { x, onRuler: false, playheadFrame: 0, playing: false, ...more });
 
 describe('a finger on the waveform', () => {
@@ -97,7 +97,7 @@ describe('a finger on the waveform', () => {
 describe('a pinch', () => {
   it('follows the fingers past 1× and 64× of a fitted view, about their middle', () => {
     const scene = fittedTo(HOUR / 2, HOUR / 2 + 4 * RATE);
-    const check = (fromPt, toPt, middleX) => {
+    const check = (fromPt: number, toPt: number, middleX: number) => {
       const pinch = startPinch(scene, { middleX, spreadPt: fromPt });
       const pinched = movePinch(scene, pinch, { middleX, spreadPt: toPt });
       expect(Math.abs(visibleFrames(pinched.view) - (4 * RATE * fromPt) / toPt)).toBeLessThan(1);

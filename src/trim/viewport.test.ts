@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
 import { roughLength, rulerTicks } from './ruler';
+import type { FrameSpan } from './types';
 import {
   fitTo,
   fractionAcross,
@@ -11,6 +12,7 @@ import {
   showsWholeFile,
   showTyped,
   stepZoom,
+  type Viewport,
   visibleFrames,
 } from './viewport';
 
@@ -18,7 +20,7 @@ const RATE = 48000;
 const HOUR = 3600 * RATE;
 const WHOLE = { frameCount: HOUR, fitted: null, zoom: 1, startFrame: 0 };
 const WORD = { startFrame: HOUR / 2, endFrame: HOUR / 2 + 0.4 * RATE };
-const stored = ({ fitted, zoom, startFrame }) => ({ fitted, zoom, startFrame });
+const stored = ({ fitted, zoom, startFrame }: Viewport) => ({ fitted, zoom, startFrame });
 
 describe('the zoom buttons', () => {
   const frame = fc.integer({ min: 0, max: HOUR - 480 });
@@ -27,7 +29,7 @@ describe('the zoom buttons', () => {
   });
 
   it('take back each other’s steps, from any view, within 1× to 64× of a span of the file', () => {
-    const check = (startFrame, length, aboutFrame, presses) => {
+    const check = (startFrame: number, length: number, aboutFrame: number, presses: number[][]) => {
       let view = fitTo(WHOLE, { startFrame, endFrame: Math.min(HOUR, startFrame + 480 + length) });
       for (const factor of presses.flatMap(([way, count]) => Array(count).fill(way))) {
         if (factor > 1 ? isClosest(view) : showsWholeFile(view)) continue;
@@ -49,7 +51,7 @@ describe('the zoom buttons', () => {
 
   it('go from a word to the hour and back by doublings, with pans between', () => {
     let view = fitTo(WHOLE, WORD);
-    const press = (factor) => {
+    const press = (factor: number) => {
       view = stepZoom(scrollTo(view, view.startFrame - 1), factor, WORD.startFrame);
       expect(isInView(view, WORD.startFrame)).toBe(true);
       return visibleFrames(view) / RATE;
@@ -67,7 +69,7 @@ describe('the zoom buttons', () => {
 
 describe('the ruler', () => {
   it('labels round times, with as many digits as tell them apart', () => {
-    const labels = (view) =>
+    const labels = (view: Viewport) =>
       rulerTicks({ view, widthPt: 360, insetPt: 36 }, RATE, 6.5).map((tick) => tick.label);
     expect(labels(WHOLE)).toEqual(['0:00', '15:00', '30:00', '45:00', '1:00:00']);
     const second = fitTo(WHOLE, { startFrame: 60 * RATE, endFrame: 61 * RATE });
@@ -81,8 +83,11 @@ describe('the ruler', () => {
 });
 
 describe('a typed cut', () => {
-  const minutes = (start, end) => ({ startFrame: start * 60 * RATE, endFrame: end * 60 * RATE });
-  const shown = (view, cut) => showTyped(view, cut, cut.endFrame);
+  const minutes = (start: number, end: number) => ({
+    startFrame: start * 60 * RATE,
+    endFrame: end * 60 * RATE,
+  });
+  const shown = (view: Viewport, cut: FrameSpan) => showTyped(view, cut, cut.endFrame);
 
   it('leaves the view alone where it can be seen', () => {
     expect(shown(WHOLE, minutes(10, 20))).toEqual(WHOLE);

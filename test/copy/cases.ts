@@ -1,7 +1,6 @@
 // What a copy at original quality must show. Run on the phone's decoder by vitest, and on Chromium's
 // by Playwright. COPY_SWEEP=1 takes every real recording, and more cuts of each.
 import assert from 'node:assert/strict';
-import { execFileSync } from 'node:child_process';
 import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
@@ -10,7 +9,14 @@ import type { FrameSpan } from '@/trim/types';
 
 import { type OpenedFile, referenceDecode } from '../formats/cases';
 import { type Recipe, record } from '../formats/recordings';
-import { SHARED_AUDIO_DIR, sharedManifest, snrDb, tempDir, worstError } from '../reference';
+import {
+  SHARED_AUDIO_DIR,
+  sharedManifest,
+  snrDb,
+  streamEntry,
+  tempDir,
+  worstError,
+} from '../reference';
 import { seededRandom } from '../signals';
 import type { ExportedCopy } from './exportCopy';
 
@@ -76,8 +82,7 @@ function assertListedLength(
   { codec, sampleRate }: SourceDetails,
   frameCount: number,
 ) {
-  const probe = '-v error -show_entries stream=duration -of csv=p=0'.split(' ');
-  const seconds = parseFloat(String(execFileSync('ffprobe', [...probe, path])));
+  const seconds = parseFloat(streamEntry(path, 'duration'));
   const extraFrames = Math.round(seconds * sampleRate) - frameCount;
   assert(
     extraFrames >= 0 && extraFrames <= MAX_LISTED_EXTRA_FRAMES[codec],

@@ -16,7 +16,7 @@ const tagged = (extension: string) => record(`tagged.${extension}`, TAGGED);
 
 describe("on the phone's decoder and in ffmpeg, a copy is the clip", () => {
   for (const { name, check } of copyCases()) {
-    test(name, () => check({ open: openOnPhone, copy: exportCopy }));
+    test(name, () => check({ open: openOnPhone, copy: (file, span) => exportCopy(file, span) }));
   }
 });
 

@@ -16,7 +16,7 @@ function faultyLines(node: SgNode): number[] {
   return node.children().flatMap(faultyLines);
 }
 
-const modulePaths = readdirSync('modules', { recursive: true }).map((path) =>
+const modulePaths = readdirSync('modules', { recursive: true, encoding: 'utf8' }).map((path) =>
   join('modules', path),
 );
 const declaration = readFileSync('src/platform/deviceModule.ts', 'utf8');

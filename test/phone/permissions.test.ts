@@ -90,12 +90,12 @@ test('the iPhone app uses scenes, without which a build by Xcode 27 stops at lau
 describe('audio from other apps', () => {
   test('Android offers the app for documents and shares, and for no web address', async () => {
     const [activity] = (await appManifest('main')).application[0].activity;
-    const dataFor = (action: string) =>
+    const dataFor = (action: string): Record<string, string>[] =>
       activity['intent-filter']
         .filter(
-          (filter) => filter.action[0].$['android:name'] === `android.intent.action.${action}`,
+          (filter: any) => filter.action[0].$['android:name'] === `android.intent.action.${action}`,
         )
-        .flatMap((filter) => filter.data.map(({ $ }) => $));
+        .flatMap((filter: any) => filter.data.map(({ $ }: any) => $));
 
     expect(dataFor('SEND')).toContainEqual({ 'android:mimeType': 'audio/*' });
     expect(dataFor('VIEW')).toContainEqual({

@@ -1,5 +1,5 @@
 import { symlinkSync, writeFileSync } from 'node:fs';
-import { basename, join, resolve } from 'node:path';
+import { basename, join, relative, resolve } from 'node:path';
 
 import ts from 'typescript';
 import { expect, test } from 'vitest';
@@ -8,6 +8,8 @@ import { tempDir } from '@test/reference';
 
 import { findWorkletFaults } from './findWorkletFaults';
 
+const NOT_ON_A_PHONE = /^(test|e2e)\/|\.(web|worker|test)\.tsx?$/;
+
 const { fileNames, options } = ts.parseJsonConfigFileContent(
   ts.readConfigFile('tsconfig.json', ts.sys.readFile).config,
   ts.sys,
@@ -15,7 +17,7 @@ const { fileNames, options } = ts.parseJsonConfigFileContent(
 );
 
 test('every function that a gesture or an animation calls on the UI thread is a worklet', () => {
-  const phoneFiles = fileNames.filter((path) => !/\.(web|worker)\.tsx?$/.test(path));
+  const phoneFiles = fileNames.filter((path) => !NOT_ON_A_PHONE.test(relative('.', path)));
   const { workletCount, faults } = findWorkletFaults(phoneFiles, options);
   expect(faults).toEqual([]);
   expect(workletCount).toBeGreaterThan(0);

@@ -16,7 +16,7 @@ const viewsAround = (testId: string) =>
 
 /** The 16 pt that are drawn, in the middle of a handle's 44. */
 function gripLeftX(testId: string): number {
-  const moved = viewsAround(testId).find(({ props }) => props.jestAnimatedStyle);
+  const moved = viewsAround(testId).find(({ props }) => props.jestAnimatedStyle)!;
   return (getAnimatedStyle(moved) as any).transform[0].translateX + 14;
 }
 

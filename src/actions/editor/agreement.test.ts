@@ -3,6 +3,7 @@ import { join } from 'node:path';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
+import type { FrameSpan } from '@/trim/types';
 import { type Editing, finished, openRecording, pass, RATE, until, wavOf } from '@test/app/editing';
 import { privateFolder } from '@test/app/launch';
 import { peakOf, withoutOuterSilence } from '@test/listening';
@@ -67,7 +68,8 @@ async function expectAllAgree(at: Editing): Promise<Editing> {
   expect(exported).toMatchObject({ status: 'verified', madeFrom: edit });
 
   const [inFile] = ffmpegDecode(join(privateFolder(), exported.privateUri)).samples;
-  const covers = (span, frame: number) => frame >= span.startFrame && frame < span.endFrame;
+  const covers = (span: FrameSpan, frame: number) =>
+    frame >= span.startFrame && frame < span.endFrame;
   const shownFrames = Array.from({ length: FRAMES + 2000 }, (_, frame) => frame).filter(
     (frame) => covers(edit.cut, frame) && !edit.removed.some((part) => covers(part, frame)),
   );

@@ -96,7 +96,12 @@ export function repairClip(
 }
 
 /** Gives an export's clip the edit that it was made from, as one undo step. False if refused. */
-export function restoreExport({ projectId, clipId, clipName, madeFrom }: ExportRecord): boolean {
+export function restoreExport({
+  projectId,
+  clipId,
+  clipName,
+  madeFrom,
+}: Pick<ExportRecord, 'projectId' | 'clipId' | 'clipName' | 'madeFrom'>): boolean {
   const store = editorStoreOf(projectId);
   const earlier = { id: clipId, name: clipName, edit: madeFrom };
   if (!changeClips(store, (snapshot) => withClipRestored(snapshot, earlier))) return false;

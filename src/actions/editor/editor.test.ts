@@ -1,5 +1,6 @@
 import { beforeEach, describe, expect, it } from 'vitest';
 
+import type { FrameSpan } from '@/trim/types';
 import {
   type Editing,
   finished,
@@ -19,7 +20,7 @@ let at: Editing;
 
 const clips = () => at.app.clipsOf(at.state());
 const edit = () => at.app.activeEdit(at.state());
-const inSeconds = (spans) =>
+const inSeconds = (spans: readonly FrameSpan[]) =>
   spans.map(({ startFrame, endFrame }) => [startFrame / RATE, endFrame / RATE]);
 const clipTimes = () => inSeconds(clips().map((clip) => clip.edit.cut));
 
@@ -193,7 +194,7 @@ describe('cut-outs', () => {
   });
 
   it('are refused past 2,000', () => {
-    const exact = (askedFrame: number) => ({ askedFrame, snap: 'exact' });
+    const exact = (askedFrame: number) => ({ askedFrame, snap: 'exact' as const });
     const removed = Array.from({ length: 1999 }, (_, n) => ({
       startFrame: 200 * n + 100,
       endFrame: 200 * n + 200,
@@ -203,6 +204,7 @@ describe('cut-outs', () => {
     at.app.restoreExport({
       projectId: at.id,
       clipId: clips()[0].id,
+      clipName: 'Clip 1',
       madeFrom: { ...edit(), removed },
     });
     cutOut(52, 53);

@@ -9,8 +9,9 @@ let at: Editing;
 /** The unbroken runs that were heard, in seconds. The few frames of a crossfade are left out. */
 const runsOf = async (act: () => unknown) =>
   runsHeard(await at.hear(act))
-    .filter((run) => run !== 'gap' && run[1] - run[0] > 100)
-    .map((run) => [...run].map((frame) => frame / RATE));
+    .filter((run) => run !== 'gap')
+    .filter((run) => run[1] - run[0] > 100)
+    .map((run) => run.map((frame) => frame / RATE));
 
 const about = (seconds: number) => expect.closeTo(seconds, 0);
 

@@ -1,5 +1,4 @@
 // "Original quality" of lossless sources, held to ffmpeg at 64 bits so that no lost bit can hide.
-import { execFileSync } from 'node:child_process';
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
@@ -8,18 +7,12 @@ import { expect, test } from 'vitest';
 import type { Edit } from '@/audio/edit';
 import type { FrameSpan } from '@/trim/types';
 import { launchWithProject, makeAudio, privateFolder, WAV16 } from '@test/app/launch';
-import { ffmpeg, SHARED_AUDIO_DIR, sharedManifest, sox } from '@test/reference';
+import { ffmpeg, SHARED_AUDIO_DIR, sharedManifest, sox, streamEntry } from '@test/reference';
 import { seededRandom } from '@test/signals';
 
 const samplesOf = (path: string) => ffmpeg('-i', path, '-map', '0:a:0', '-f', 'f64le', '-');
 
-const codecOf = (path: string) =>
-  String(
-    execFileSync('ffprobe', [
-      ...'-v error -show_entries stream=codec_name -of csv=p=0'.split(' '),
-      path,
-    ]),
-  ).trim();
+const codecOf = (path: string) => streamEntry(path, 'codec_name');
 
 async function open(path: string) {
   const { app, id } = await launchWithProject('ios', path);

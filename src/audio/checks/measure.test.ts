@@ -4,8 +4,8 @@ import { describe, expect, it } from 'vitest';
 
 import { outerSpan } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
-import { freeJob, memoryReader } from '@test/memory';
 import { openOnPhone } from '@test/formats/openOnPhone';
+import { freeJob, memoryReader } from '@test/memory';
 import { ffmpeg, tempDir } from '@test/reference';
 import { seededRandom } from '@test/signals';
 import { largestDifference, randomParts, splicedByHand } from '@test/splicing';
