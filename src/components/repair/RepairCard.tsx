@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { activeEdit } from '@/actions/editor';
+import { useReveal } from '@/components/review/BandedPanel';
 import { Group } from '@/components/shared/Group';
 import { Row } from '@/components/shared/Row';
 import { Toggle } from '@/components/shared/Toggle';
@@ -16,36 +17,42 @@ interface Props {
   title: string;
   subtitle: string;
   testID: string;
-  /** A check has pointed to this repair, which lies this far down the panel. */
-  onWanted: (topPt: number) => void;
   /** Shown while the repair is on. */
   children?: ReactNode;
 }
 
+/** A card grows again as its findings come. For this long, the panel follows it. */
+const OPENING_MS = 1000;
+
 export function RepairCard(props: Props) {
-  const { setting, title, subtitle, testID, onWanted, children } = props;
+  const { setting, title, subtitle, testID, children } = props;
   const styles = useThemedSheet(makeStyles);
   const editor = useEditor();
   const on = useEditorState((state) => activeEdit(state).repair[setting]);
   const wanted = useStore(fixRequestStore, (state) => state.wanted === setting);
-  // Measured when wanted, since a browser does not report that a card above has pushed it down.
+  const reveal = useReveal();
   const card = useRef<View>(null);
-  const reportTop = () => card.current?.measure((_, topPt) => onWanted(topPt));
+  const switchedOnMs = useRef(-Infinity);
+  const showDetails = () =>
+    performance.now() - switchedOnMs.current < OPENING_MS && reveal(card.current);
+  const flip = (value: boolean) => {
+    switchedOnMs.current = value ? performance.now() : -Infinity;
+    editor.setRepair({ [setting]: value });
+  };
   return (
-    <View ref={card} collapsable={false}>
+    <View ref={card} onLayout={showDetails}>
       <Group>
         <Row title={title} subtitle={subtitle}>
-          <Toggle
-            label={title}
-            value={on}
-            onChange={(value) => editor.setRepair({ [setting]: value })}
-            testID={testID}
-          />
+          <Toggle label={title} value={on} onChange={flip} testID={testID} />
         </Row>
         {on && children}
       </Group>
       {wanted && (
-        <View onLayout={reportTop} style={styles.highlight} testID={`highlight-${setting}`} />
+        <View
+          onLayout={() => reveal(card.current)}
+          style={styles.highlight}
+          testID={`highlight-${setting}`}
+        />
       )}
     </View>
   );

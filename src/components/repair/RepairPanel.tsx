@@ -1,10 +1,9 @@
-import { useEffect, useRef } from 'react';
-import { StyleSheet, type ScrollView } from 'react-native';
+import { useEffect } from 'react';
+import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 
 import { BandedPanel } from '@/components/review/BandedPanel';
 import { CheckStrip } from '@/components/review/CheckStrip';
-import { PANEL_TOP_PT } from '@/components/shared/PanelScroll';
 import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
 
@@ -21,7 +20,6 @@ import { SilenceDetails } from './SilenceDetails';
 const HIGHLIGHT_MS = 2500;
 
 export function RepairPanel() {
-  const scroller = useRef<ScrollView>(null);
   const isMono = useEditorState((state) => state.source.channels === 1);
   const wanted = useStore(fixRequestStore, (state) => state.wanted);
 
@@ -31,8 +29,6 @@ export function RepairPanel() {
     return () => clearTimeout(timer);
   }, [wanted]);
 
-  const scrollTo = (topPt: number) => scroller.current?.scrollTo({ y: topPt - PANEL_TOP_PT });
-
   return (
     <BandedPanel
       band={
@@ -41,12 +37,11 @@ export function RepairPanel() {
           <HearingButtons />
         </>
       }
-      scrollRef={scroller}
     >
       <FadeControls />
       <RepairCard
         setting="normalize"
-        onWanted={scrollTo}
+
         title="Normalize"
         subtitle="Brings the peak to a target level"
         testID="normalize-toggle"
@@ -55,7 +50,7 @@ export function RepairPanel() {
       </RepairCard>
       <RepairCard
         setting="trimSilence"
-        onWanted={scrollTo}
+
         title="Trim silence"
         subtitle="Drops quiet from both ends of the clip"
         testID="trim-silence-toggle"
@@ -64,7 +59,7 @@ export function RepairPanel() {
       </RepairCard>
       <RepairCard
         setting="shortenPauses"
-        onWanted={scrollTo}
+
         title="Shorten pauses"
         subtitle="Takes the middle out of long pauses"
         testID="shorten-pauses-toggle"
@@ -73,7 +68,7 @@ export function RepairPanel() {
       </RepairCard>
       <RepairCard
         setting="removeDc"
-        onWanted={scrollTo}
+
         title="Remove DC offset"
         subtitle="Centres each channel on zero"
         testID="remove-dc-toggle"
@@ -82,7 +77,7 @@ export function RepairPanel() {
       </RepairCard>
       <RepairCard
         setting="toMono"
-        onWanted={scrollTo}
+
         title="Mix to mono"
         subtitle={isMono ? 'Not needed: the recording is mono' : 'Takes both sides, or only one'}
         testID="mono-toggle"

@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import type { View } from 'react-native';
 
 import type { CheckName } from '@/audio/checks';
 import { stageHref } from '@/components/editor/stages';
@@ -12,7 +13,7 @@ import { CheckRow } from './CheckRow';
 import { CLIPPED_SOURCE_NOTE } from './checkRows';
 import { useChecks } from './useChecks';
 
-export function CheckList() {
+export function CheckList({ onRow }: { onRow: (check: CheckName, row: View | null) => void }) {
   const editor = useEditor();
   const projectId = useEditorState((state) => state.projectId);
   const { listed, report, values, failed } = useChecks();
@@ -41,6 +42,7 @@ export function CheckList() {
           return (
             <CheckRow
               key={check.id}
+              ref={(row) => onRow(check.id, row)}
               check={check}
               value={values?.[check.id] ?? '–'}
               passed={failed && !fails}

@@ -1,3 +1,4 @@
+import type { Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/shared/Icon';
@@ -16,6 +17,7 @@ interface Props {
   /** Given where the fault has a place in time. */
   onLocate?: () => void;
   onFix: () => void;
+  ref: Ref<View>;
 }
 
 /** Narrow enough to take two lines, which leaves the reading its room on a small phone. */
@@ -24,7 +26,14 @@ const FIX_LINK_PT = 76;
 const READING_PT = 150;
 
 /** The reading and the link lie side by side, so that a tap on one cannot land on the other. */
-export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, onFix }: Props) {
+export function CheckRow({
+  check: { id, title, rule },
+  value,
+  passed,
+  onLocate,
+  onFix,
+  ref,
+}: Props) {
   const palette = usePalette();
   const textScale = useTextScale();
   const reading = (
@@ -52,7 +61,7 @@ export function CheckRow({ check: { id, title, rule }, value, passed, onLocate, 
   );
 
   return (
-    <View style={styles.row} testID={`check-${id}`}>
+    <View ref={ref} style={styles.row} testID={`check-${id}`}>
       <View style={[styles.readingRoom, { flexBasis: READING_PT * textScale }]}>
         {onLocate ? (
           <Touchable

@@ -1,36 +1,36 @@
-import { useRef } from 'react';
-import { StyleSheet, View, type ScrollView } from 'react-native';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 
+import type { CheckName } from '@/audio/checks';
 import { ColorPicker } from '@/components/shared/ColorPicker';
 import { Group } from '@/components/shared/Group';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
-import { PANEL_TOP_PT } from '@/components/shared/PanelScroll';
 import { Segments } from '@/components/shared/Segments';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { INTENSITY_RANGE } from '@/storage/schema';
 
-import { BandedPanel } from './BandedPanel';
+import { BandedPanel, useReveal } from './BandedPanel';
 import { CheckList } from './CheckList';
 import { CheckStrip } from './CheckStrip';
 import { PlayHint } from './PlayHint';
 import { TEMPLATES } from './templates';
 import { Visualizer } from './visualizer/Visualizer';
 
+type Rows = Map<CheckName, View | null>;
+
 export function ReviewPanel() {
-  const scroller = useRef<ScrollView>(null);
-  const checksTop = useRef(0);
-  const showChecks = () => scroller.current?.scrollTo({ y: checksTop.current - PANEL_TOP_PT });
+  const [rows] = useState<Rows>(() => new Map());
   return (
-    <BandedPanel band={<CheckStrip onPress={showChecks} testID="verdict" />} scrollRef={scroller}>
+    <BandedPanel band={<Verdicts rows={rows} />}>
       <Preview />
-      <View
-        style={styles.checks}
-        onLayout={({ nativeEvent }) => (checksTop.current = nativeEvent.layout.y)}
-      >
-        <CheckList />
-      </View>
+      <CheckList onRow={(check, row) => void rows.set(check, row)} />
     </BandedPanel>
   );
+}
+
+function Verdicts({ rows }: { rows: Rows }) {
+  const reveal = useReveal();
+  return <CheckStrip onPress={(check) => reveal(rows.get(check) ?? null)} testID="verdict" />;
 }
 
 function Preview() {
@@ -72,7 +72,6 @@ function Preview() {
 }
 
 const styles = StyleSheet.create({
-  checks: { gap: 12 },
   preview: { gap: 8 },
   controls: { paddingHorizontal: 16, paddingTop: 4, gap: 4 },
   picture: { height: 140 },

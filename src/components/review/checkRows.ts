@@ -29,9 +29,9 @@ const CHECKS: Check[] = [
   },
   {
     id: 'imbalance',
-    title: 'Imbalance',
+    title: 'Balance',
     shortTitle: 'Balance',
-    rule: `Limit: ${IMBALANCE_LIMIT_DB} dB`,
+    rule: `Imbalance limit: ${IMBALANCE_LIMIT_DB} dB`,
   },
 ];
 
