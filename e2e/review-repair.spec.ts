@@ -142,7 +142,8 @@ test('a tap on a fault moves the playhead there, and an edge moved past it clear
 
 test('Repair says when the gain is capped and when the whole clip is silent', async ({ page }) => {
   await importFile(page, makeAudio('faint.wav', 'aevalsrc=0.0005*sin(2*PI*220*t):s=48000:d=2'));
-  await openStage(page, 'repair');
+  await openStage(page, 'review');
+  await page.getByTestId('fix-quiet').click();
   await setSwitch(page, 'normalize-toggle', true);
   await expect(page.getByTestId('normalize-note')).toContainText('capped at +24.0 dB');
   await expectCheck(page, 'peak', 'Passed');
@@ -150,7 +151,7 @@ test('Repair says when the gain is capped and when the whole clip is silent', as
   await setSwitch(page, 'trim-silence-toggle', true);
   await expect(page.getByTestId('silence-note')).toContainText('left whole');
   await page.getByTestId('silence-slider').press('Home');
-  await expect(page.getByTestId('silence-note')).toContainText('Neither end');
+  await expect(page.getByTestId('silence-note')).toContainText(/Neither end.*Raise it/);
 
   await test.step('a check finds its repair, though the cards above it have grown', async () => {
     await page.getByTestId('fade-in').scrollIntoViewIfNeeded();

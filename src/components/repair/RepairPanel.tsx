@@ -43,7 +43,7 @@ export function RepairPanel() {
         setting="normalize"
 
         title="Normalize"
-        subtitle="Brings the peak to a target level"
+        subtitle="Makes the clip louder or softer"
         testID="normalize-toggle"
       >
         <NormalizeDetails />

@@ -1,13 +1,16 @@
-import { SILENCE_DBFS } from '@/audio/checks';
+import { HIGHEST_SILENCE_THRESHOLD_DB, SILENCE_DBFS } from '@/audio/checks/limits';
 import { formatDbfs } from '@/audio/numberText';
 import type { RenderPlan } from '@/audio/repair';
 import { formatShortDuration } from '@/components/shared/format';
 import { framesToMs } from '@/trim/timeText';
 
-export function describeTrim({ trimmed, splice }: RenderPlan, sampleRate: number): string {
+export function describeTrim({ edit, trimmed, splice }: RenderPlan, sampleRate: number): string {
   const { headFrames, tailFrames, allSilent } = trimmed;
   if (allSilent) return 'The whole clip is below this level, so it is left whole.';
-  if (headFrames + tailFrames === 0) return 'Neither end is below this level.';
+  if (headFrames + tailFrames === 0) {
+    const canRise = edit.repair.silenceThresholdDb < HIGHEST_SILENCE_THRESHOLD_DB;
+    return `Neither end is below this level.${canRise ? ' Raise it to trim room noise.' : ''}`;
+  }
   const [head, tail, kept] = [headFrames, tailFrames, splice.frameCount].map((frames) =>
     formatShortDuration(framesToMs(frames, sampleRate)),
   );

@@ -13,14 +13,21 @@ import { CheckRow } from './CheckRow';
 import { CLIPPED_SOURCE_NOTE } from './checkRows';
 import { useChecks } from './useChecks';
 
+/** A peak under this passes every check, but is hard to hear on a phone's speaker. */
+const QUIET_PEAK_DBFS = -18;
+
 export function CheckList({ onRow }: { onRow: (check: CheckName, row: View | null) => void }) {
   const editor = useEditor();
   const projectId = useEditorState((state) => state.projectId);
-  const { listed, report, values, failed } = useChecks();
+  const { listed, plan, report, values, failed } = useChecks();
   const spans: Partial<Record<CheckName, FrameSpan[]>> = {
     clipping: report?.clippedSpans,
     silence: report?.silentSpans,
   };
+
+  const peakDbfs = report?.checks.peakDbfs ?? 0;
+  const isQuiet =
+    peakDbfs < QUIET_PEAK_DBFS && peakDbfs > -Infinity && !plan?.edit.repair.normalize;
 
   const goToNext = (places: FrameSpan[]) => {
     const playheadFrame = editor.store.getState().transport.playheadFrame;
@@ -52,6 +59,17 @@ export function CheckList({ onRow }: { onRow: (check: CheckName, row: View | nul
           );
         })}
       </Group>
+      {isQuiet && (
+        <Notice
+          tone="info"
+          message="This clip is quiet."
+          action={{
+            title: 'Make it louder',
+            onPress: () => fixInRepair('peak'),
+            testID: 'fix-quiet',
+          }}
+        />
+      )}
       {report?.sourceClips && !failed?.clipping && (
         <Notice tone="info" message={CLIPPED_SOURCE_NOTE} />
       )}
