@@ -29,3 +29,8 @@ it('gives one frame to clips that overlap or nearly touch', () => {
   const clips = [span(0, 30), span(10, 20), span(32, 40), span(60, 70)];
   expect(joinNear(clips, 5)).toEqual([span(0, 40), span(60, 70)]);
 });
+
+it("frames each of an album's tracks, though they touch", () => {
+  const tracks = [span(0, 40), span(40, 90), span(91, 130)];
+  expect(joinNear(tracks, 5)).toEqual(tracks);
+});

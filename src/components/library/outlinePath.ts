@@ -1,4 +1,4 @@
-import { clamp } from '@/trim/bounds';
+import { clamp, spanFrames } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
 const BAR_PITCH_PT = 3;
@@ -40,12 +40,20 @@ export function outlinePaths(
   return paths;
 }
 
-/** Spans in the order of their starts, with those too near to be drawn apart made into one. */
-export function joinNear(spans: readonly FrameSpan[], gapFrames: number): FrameSpan[] {
+/** A clip this many grips long still shows between its neighbours' grips. */
+const ROOMY_GRIPS = 6;
+
+/** Spans in the order of their starts, with those too near and thin to be drawn apart made into one. */
+export function joinNear(spans: readonly FrameSpan[], gripFrames: number): FrameSpan[] {
   const joined: { startFrame: number; endFrame: number }[] = [];
-  for (const { startFrame, endFrame } of spans) {
+  const isRoomy = (span: FrameSpan) => spanFrames(span) >= ROOMY_GRIPS * gripFrames;
+  for (const span of spans) {
+    const { startFrame, endFrame } = span;
     const last = joined.at(-1);
-    if (last && startFrame - last.endFrame < gapFrames)
+    if (
+      last &&
+      startFrame - last.endFrame < (isRoomy(last) && isRoomy(span) ? -gripFrames : gripFrames)
+    )
       last.endFrame = Math.max(last.endFrame, endFrame);
     else joined.push({ startFrame, endFrame });
   }

@@ -10,7 +10,7 @@ export const EXPORT_STATUS_LOOKS = {
   rendering: { word: 'Rendering', icon: 'history', color: 'secondaryText' },
   verifying: { word: 'Verifying', icon: 'history', color: 'secondaryText' },
   verified: { word: 'Verified', icon: 'pass', color: 'successText' },
-  saved: { word: 'Saved', icon: 'pass', color: 'successText' },
+  saved: { word: 'Saved', icon: 'folder', color: 'successText' },
   failed: { word: 'Failed', icon: 'fail', color: 'dangerText' },
 } as const;
 
