@@ -28,6 +28,7 @@ test('each default is kept, and applies', async ({ page }) => {
   await expect(drawnIn(page, PINK)).toBeAttached();
   await page.getByTestId('stage-review').click();
   await expect(page.getByTestId('template-radialPulse')).toBeChecked();
+  await expect(radio(page, 'Pink')).toBeChecked();
   await page.getByTestId('stage-export').click();
   await expect(page.getByTestId('format-wav24')).toBeChecked();
   await closeEditor(page);

@@ -76,7 +76,11 @@ export function newProjectRecord(facts: NewProject): ProjectRecord {
       loop: false,
       viewport: { fitted: null, zoom: 1, startFrame: 0 },
     },
-    review: { template: preferences.defaultTemplate, theme: 'blue', intensity: 1 },
+    review: {
+      template: preferences.defaultTemplate,
+      theme: preferences.waveformColor,
+      intensity: 1,
+    },
     checks: null,
     exportChoice: { options: {}, typedNames: [] },
     exports: [],

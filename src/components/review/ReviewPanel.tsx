@@ -6,6 +6,7 @@ import { ColorPicker } from '@/components/shared/ColorPicker';
 import { Group } from '@/components/shared/Group';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Segments } from '@/components/shared/Segments';
+import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { INTENSITY_RANGE } from '@/storage/schema';
 
@@ -51,6 +52,9 @@ function Preview() {
           <PlayHint />
         </View>
         <View style={styles.controls}>
+          <Text aria-hidden variant="subtitle">
+            Colour theme
+          </Text>
           <ColorPicker
             label="Colour theme"
             value={theme}
@@ -73,6 +77,6 @@ function Preview() {
 
 const styles = StyleSheet.create({
   preview: { gap: 8 },
-  controls: { paddingHorizontal: 16, paddingTop: 4, gap: 4 },
+  controls: { paddingHorizontal: 16, paddingTop: 10, gap: 4 },
   picture: { height: 140 },
 });
