@@ -14,7 +14,8 @@ function gainNote({ gain, gainCapped }: Levels, checks: Checks): string {
   if (checks.peakDbfs === -Infinity)
     return 'The clip is digital silence, so its level is left alone.';
   const amount = `${gainCapped ? 'is capped at ' : ''}${formatSigned(toDb(gain), 1)} dB`;
-  return `Gain ${amount}. The peak is now ${checkValues(checks).peak}.`;
+  const wayOn = gainCapped ? ' For more, export as WAV 24-bit and normalize that file.' : '';
+  return `Gain ${amount}. The peak is now ${checkValues(checks).peak}.${wayOn}`;
 }
 
 export function NormalizeDetails() {
