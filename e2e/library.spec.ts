@@ -136,6 +136,9 @@ test('from 768 pt the Library stays beside the open project', async ({ page }) =
 
   await page.getByTestId('project-row').filter({ hasText: 'Sample' }).click();
   await expect(page.getByTestId('detail-duration')).toHaveText('00:07.000');
+  await expect(page.getByTestId('project-row')).toHaveText([/^tone/, /^Sample/]);
+  await page.getByTestId('nudge-forward').click();
+  await expect(page.getByTestId('project-row')).toHaveText([/^Sample/, /^tone/]);
   await chooseFromMenu(page, 'Export history');
   await expect(page.getByText('No exports yet')).toBeVisible();
   await button(page, 'Go to Export').click();
@@ -143,5 +146,5 @@ test('from 768 pt the Library stays beside the open project', async ({ page }) =
 
   await deleteFromMenu(page);
   await expect(page.getByText('No project open')).toBeVisible();
-  await expect(page.getByTestId('project-row')).toHaveText([/^Sample/]);
+  await expect(page.getByTestId('project-row')).toHaveText([/^tone/]);
 });

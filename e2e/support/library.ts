@@ -46,7 +46,7 @@ export async function multiplyProject(page: Page, count: number, withAudio = 0) 
       texts[key.replaceAll(project.id, id)] = text.replaceAll(project.id, id);
     const copy = JSON.parse(texts[`project:${id}`]);
     copy.project.name = `Take ${index + 1}`;
-    copy.project.createdAt = new Date(Date.UTC(2020, 0, 1, -index)).toISOString();
+    copy.project.updatedAt = new Date(Date.UTC(2020, 0, 1, -index)).toISOString();
     copy.source.sha256 = String(index).padStart(64, '0');
     texts[`project:${id}`] = JSON.stringify(copy);
   });

@@ -17,8 +17,8 @@ import { UnreadableRow } from './UnreadableRow';
 /** A record, or the ID of one that could not be read. */
 type Entry = ProjectRecord | string;
 
-const newestFirst = (a: ProjectRecord, b: ProjectRecord) =>
-  a.project.createdAt < b.project.createdAt ? 1 : -1;
+const lastChangedFirst = (a: ProjectRecord, b: ProjectRecord) =>
+  a.project.updatedAt < b.project.updatedAt ? 1 : -1;
 
 const idOf = (entry: Entry) => (typeof entry === 'string' ? entry : entry.project.id);
 
@@ -33,7 +33,7 @@ export function ProjectList({ largeTitle, onScroll }: TitledContent) {
   const records = useStore(libraryStore, (library) => library.records);
   const unreadableIds = useStore(libraryStore, (library) => library.unreadableIds);
   const entries = useMemo<Entry[]>(
-    () => [...Object.values(records).sort(newestFirst), ...unreadableIds],
+    () => [...Object.values(records).sort(lastChangedFirst), ...unreadableIds],
     [records, unreadableIds],
   );
   const pathname = usePathname();
@@ -47,7 +47,7 @@ export function ProjectList({ largeTitle, onScroll }: TitledContent) {
 
   const list = useRef<FlashListRef<Entry>>(null);
   const topId = entries.length > 0 ? idOf(entries[0]) : '';
-  // After an import the list starts at the top, where the new project is.
+  // A project that was just imported or changed is at the top, so the list starts there.
   const returnToPlace = () => {
     const index = lastPlace.topId === topId ? lastPlace.firstVisibleIndex : 0;
     if (index > 0) void list.current?.scrollToIndex({ index, animated: false });

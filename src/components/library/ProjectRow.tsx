@@ -37,7 +37,7 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const { project, source, clips } = record;
   const stage = stageWord(record);
   const state = exportState(record);
-  const facts = [dateText(project.createdAt), containerLabel(source.container), lengthText(record)];
+  const facts = [dateText(project.updatedAt), containerLabel(source.container), lengthText(record)];
   const statusWord = 'status' in state ? EXPORT_STATUS_LOOKS[state.status].word : state.note;
 
   const showMenuAtButton = () =>
