@@ -47,14 +47,16 @@ test('history lists exports, shares one again, restores its cut and deletes it',
   const rows = page.getByTestId('export-row');
   await expect(rows).toHaveText([
     new RegExp(
-      `WAV 24-bit · 48000 Hz · stereo00:01.000 long, from 00:01.000\\s.* at \\d\\d:\\d\\dVerified${second.slice(0, 12)}$`,
+      `WAV 24-bit · 48000 Hz · stereo00:01.000 long, from 00:01.000\\s.* at \\d\\d:\\d\\dVerifiedSHA-256 ${second.slice(0, 12)}$`,
     ),
     new RegExp(
-      `WAV 16-bit · 48000 Hz · stereo00:03.000 long, from 00:02.000\\s.*Verified${first.slice(0, 12)}The clip has changed since`,
+      `WAV 16-bit · 48000 Hz · stereo00:03.000 long, from 00:02.000\\s.*VerifiedSHA-256 ${first.slice(0, 12)}The clip has changed since`,
     ),
   ]);
 
+  await page.setViewportSize({ width: 360, height: 480 });
   await rows.last().click();
+  await expect(button(page, 'Delete export')).toBeInViewport({ ratio: 1 });
   // The editor underneath has the same two IDs, and must not match.
   await expect(page.getByTestId('export-digest')).toHaveText(first);
   expect(digestOf(await download(page))).toBe(first);

@@ -7,7 +7,7 @@ import { SaveProgress } from '@/components/export/ExportProgress';
 import { MadeFrom } from '@/components/export/MadeFrom';
 import { DeliveryProblem, SaveActions } from '@/components/export/SaveActions';
 import { VerificationCard } from '@/components/export/VerificationCard';
-import { formatText, listedName, shapeText } from '@/components/export/wording';
+import { appliedRepairs, formatText, listedName, shapeText } from '@/components/export/wording';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
 import { formatDateTime } from '@/components/shared/format';
 import { Group } from '@/components/shared/Group';
@@ -42,7 +42,16 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
   // Exports of one clip often share a name and a length, but not a start.
   const origin = `${formatMs(exported.actualDurationMs || exported.expectedDurationMs)} long, from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
   const date = formatDateTime(exported.createdAt);
-  const spoken = [name, date, origin, ...facts, EXPORT_STATUS_LOOKS[exported.status].word];
+  const repairs = appliedRepairs(exported, source.channels);
+  const digest = exported.sha256 && `SHA-256 ${exported.sha256.slice(0, DIGEST_PREFIX_CHARACTERS)}`;
+  const spoken = [
+    name,
+    date,
+    origin,
+    ...facts,
+    ...repairs,
+    EXPORT_STATUS_LOOKS[exported.status].word,
+  ];
 
   const restore = () => {
     if (!restoreWithOptions(exported)) return showToast(`A project holds up to ${MAX_CLIPS} clips`);
@@ -68,14 +77,12 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
               {facts.join(' · ')}
             </Text>
             <Text variant="subtitle" color="secondaryText">
-              {origin}
-              {'\n'}
-              {date}
+              {[origin, repairs.join(' · '), date].filter(Boolean).join('\n')}
             </Text>
             <View style={styles.outcome}>
               <ExportStatusMark status={exported.status} />
               <Text variant="caption" color="secondaryText" style={styles.digest}>
-                {exported.failureReason ?? exported.sha256?.slice(0, DIGEST_PREFIX_CHARACTERS)}
+                {exported.failureReason ?? digest}
               </Text>
             </View>
             {!isCurrent && (

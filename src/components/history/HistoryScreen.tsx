@@ -1,5 +1,5 @@
-import { FlashList } from '@shopify/flash-list';
-import { useState } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
@@ -20,7 +20,7 @@ import { libraryStore } from '@/storage/library';
 import type { ExportRecord } from '@/storage/schema';
 import { READING_WIDTH_PT } from '@/theme';
 
-import { historyEntries } from './entries';
+import { historyEntries, type HistoryEntry } from './entries';
 import { ExportRow } from './ExportRow';
 
 export function HistoryScreen({ projectId }: { projectId: string }) {
@@ -28,7 +28,13 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
   const record = useStore(libraryStore, ({ records }) =>
     Object.hasOwn(records, projectId) ? records[projectId] : null,
   );
-  const [expandedId, setExpandedId] = useState<string | null>(null);
+  const list = useRef<FlashListRef<HistoryEntry>>(null);
+  const [expanded, setExpanded] = useState<{ key: string; index: number } | null>(null);
+  // The first row's buttons are in view as it is.
+  useEffect(() => {
+    if (expanded?.index)
+      void list.current?.scrollToIndex({ index: expanded.index, animated: true });
+  }, [expanded]);
   const [doomed, setDoomed] = useState<ExportRecord | null>(null);
   if (!record) return <UnknownRouteScreen />;
 
@@ -57,10 +63,11 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
             </>
           ) : (
             <FlashList
+              ref={list}
               data={historyEntries(record)}
               keyExtractor={({ key }) => key}
               getItemType={(entry) => ('heading' in entry ? 'heading' : 'export')}
-              renderItem={({ item }) =>
+              renderItem={({ item, index }) =>
                 'heading' in item ? (
                   <Text
                     role="heading"
@@ -74,8 +81,10 @@ export function HistoryScreen({ projectId }: { projectId: string }) {
                   <ExportRow
                     record={record}
                     exported={item.exported}
-                    expanded={item.key === expandedId}
-                    onToggle={() => setExpandedId(item.key === expandedId ? null : item.key)}
+                    expanded={item.key === expanded?.key}
+                    onToggle={() =>
+                      setExpanded(item.key === expanded?.key ? null : { key: item.key, index })
+                    }
                     onDelete={() => setDoomed(item.exported)}
                   />
                 )

@@ -1,6 +1,7 @@
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
 
-type HistoryEntry = { key: string; heading: string } | { key: string; exported: ExportRecord };
+export type HistoryEntry =
+  { key: string; heading: string } | { key: string; exported: ExportRecord };
 
 /** Exports under their clips, newest first. Deleted clips come last, and a lone clip needs no heading. */
 export function historyEntries({
