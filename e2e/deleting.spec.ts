@@ -97,6 +97,9 @@ const BUSY: Record<string, (page: Page, slowFiles: (ms: number) => Promise<void>
     await page.getByTestId('export-run').click();
     await expect.poll(() => filesIn(page, 'exports')).toHaveLength(1);
     await expect(page.getByTestId('export-status')).toHaveText('rendering');
+    await closeEditor(page);
+    await expect(page.getByText('Still exporting')).toBeVisible();
+    await page.getByTestId('project-row').click();
   },
 };
 

@@ -2,7 +2,7 @@ import { useFocusEffect, useNavigation } from 'expo-router';
 import { useCallback } from 'react';
 
 import { clipsOf, type EditorState } from '@/actions/editor';
-import { exportStanding } from '@/actions/export';
+import { exportStanding, exportStore } from '@/actions/export';
 import { showToast } from '@/components/shared/toast';
 import { useEditor } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
@@ -12,6 +12,8 @@ const NOTICE_MS = 4000;
 function tellOfUnexported(state: EditorState) {
   const record = libraryStore.getState().records[state.projectId];
   if (!record) return;
+  if (exportStore.getState().running?.projectId === state.projectId)
+    return showToast('Still exporting. Keep the app open.', NOTICE_MS);
   const clips = clipsOf(state);
   const count = clips.filter((clip) => exportStanding(record, clip) === 'never').length;
   if (count === 0) return;
