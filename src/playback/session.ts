@@ -25,7 +25,7 @@ const CHANGING_SECONDS = 0.25;
 const CHANGE_INTERVAL_SECONDS = 0.06;
 /** The time allowed for rendering a change, which follows how long the last window took. */
 const CHANGE_DELAY_SECONDS = { min: 0.015, max: 0.2 };
-const POLL_MS = 20;
+const SHORTEST_WAIT_SECONDS = 0.02;
 
 /** The sound of one press of Play, until a pause or the end. */
 export class Session {
@@ -66,7 +66,7 @@ export class Session {
       } else if (allQueued && queuedSeconds === 0 && !this.changePending) {
         return;
       } else {
-        await this.output.wait(POLL_MS);
+        await this.wait(queuedSeconds - (allQueued ? 0 : wantedSeconds));
       }
     }
   }
@@ -76,6 +76,7 @@ export class Session {
     if (keys.every((key) => change[key] === this.request[key])) return;
     this.request = { ...this.request, ...change };
     this.changePending = true;
+    this.output.endWait();
   }
 
   get endFrame(): number {
@@ -89,6 +90,17 @@ export class Session {
   stop() {
     this.job.cancel();
     this.queue.stop();
+    this.output.endWait();
+  }
+
+  /** Sleeps for as long as the queue can spare, unless a change comes. */
+  private wait(spareSeconds: number) {
+    const seconds = clamp(
+      this.changePending ? 0 : spareSeconds,
+      SHORTEST_WAIT_SECONDS,
+      WINDOW_SECONDS,
+    );
+    return this.output.wait(seconds * 1000);
   }
 
   /** The old sound plays on until the new is ready; a render that comes too late aims further. */

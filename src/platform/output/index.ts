@@ -5,6 +5,7 @@ import type { Samples } from '@/audio/types';
 
 import { onHeadphonesUnplugged } from '../deviceModule';
 import { watchBackground } from '../lifecycle';
+import { createWaiting } from './common';
 import type { Output, OutputOptions, Voice } from './types';
 
 /** The library does not say how long the device's bursts are. This allows for two of 1,024 frames. */
@@ -84,9 +85,11 @@ export function openOutput(options: OutputOptions): Output {
       return stopStream().finally(giveUpFocus);
     });
 
+  const waiting = createWaiting();
+
   /** The library tells of no stream error, so whoever waits for the clock looks out for one. */
   async function wait(ms: number) {
-    await new Promise((resolve) => setTimeout(resolve, ms));
+    await waiting.wait(ms);
     if (stalledMs === null) return;
     stalledMs = context.state === 'running' ? 0 : stalledMs + ms;
     if (stalledMs > DEAD_STREAM_MS) onInterrupted();
@@ -140,6 +143,7 @@ export function openOutput(options: OutputOptions): Output {
       }),
     sleep: () => letGo(restStream),
     wait,
+    endWait: waiting.endWait,
     close() {
       stopWatching();
       letGo(closeStream);

@@ -1,5 +1,6 @@
 import type { Samples } from '@/audio/types';
 
+import { createWaiting } from './common';
 import type { Output, OutputOptions, Voice } from './types';
 import { expectAnimation } from '../scheduler.web';
 
@@ -14,7 +15,7 @@ export function openOutput({ sampleRate, fftSize, onInterrupted }: OutputOptions
   context.onstatechange = () => {
     if (context.state === 'interrupted') onInterrupted();
   };
-  let endWait = () => {};
+  const { wait, endWait } = createWaiting();
 
   function startVoice(clockFrame: number, firstWindow: Samples): Voice {
     const sources = new Set<AudioBufferSourceNode>();
@@ -56,11 +57,8 @@ export function openOutput({ sampleRate, fftSize, onInterrupted }: OutputOptions
     startVoice,
     wake: () => context.resume(),
     sleep: () => void context.suspend(),
-    wait: (ms) =>
-      new Promise((resolve) => {
-        endWait = resolve;
-        setTimeout(resolve, ms);
-      }),
+    wait,
+    endWait,
     close: () => void context.close(),
   };
 }

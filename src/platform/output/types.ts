@@ -30,6 +30,8 @@ export interface Output {
   sleep(): void;
   /** Resolves after about `ms`, and keeps doing so while sound plays out of sight. */
   wait(ms: number): Promise<void>;
+  /** Ends the latest wait now. */
+  endWait(): void;
   close(): void;
 }
 
