@@ -11,11 +11,19 @@ export function useDragSurface() {
   useEffect(() => {
     const element = surface.current as unknown as HTMLElement;
     function cancel(event: TouchEvent) {
+      if (!element.contains(event.target as Node)) return;
       if (event.cancelable) event.preventDefault();
       event.stopPropagation();
     }
-    element.addEventListener('touchmove', cancel, { passive: false });
-    return () => element.removeEventListener('touchmove', cancel);
+    // React listens at the root, so only the window comes before it. That is left as the fingers
+    // lift, since a listener there would make all scrolling wait for this thread.
+    const listen = () => addEventListener('touchmove', cancel, { capture: true, passive: false });
+    const leave = () => removeEventListener('touchmove', cancel, true);
+    element.ontouchstart = listen;
+    element.ontouchend = element.ontouchcancel = ({ touches }) => {
+      if (![...touches].some(({ target }) => element.contains(target as Node))) leave();
+    };
+    return leave;
   }, []);
   return surface;
 }

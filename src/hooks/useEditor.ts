@@ -8,7 +8,13 @@ import {
   useSyncExternalStore,
 } from 'react';
 
-import { type Editor, type EditorState, holdEditor, pendingEdge } from '@/actions/editor';
+import {
+  type Editor,
+  type EditorState,
+  type EditorStore,
+  holdEditor,
+  pendingEdge,
+} from '@/actions/editor';
 
 export const EditorContext = createContext<Editor | null>(null);
 
@@ -40,14 +46,25 @@ function isMotion(now: EditorState, before: EditorState): boolean {
  * Renders again when the slice changes. For motion that is a transition, which gives way to the
  * next frame; Zustand's own hook cannot be interrupted.
  */
-export function useEditorState<Slice>(selector: (state: EditorState) => Slice): Slice {
-  const { store } = useEditor();
+function useSlice<Slice>(store: EditorStore, selector: (state: EditorState) => Slice): Slice {
   const [, renderAgain] = useReducer((count) => count + 1, 0);
-  const subscribe = (checkNow: () => void) =>
-    store.subscribe((now, before) => {
-      if (Object.is(selector(now), selector(before))) return;
+  function subscribe(checkNow: () => void) {
+    let last = selector(store.getState());
+    return store.subscribe((now, before) => {
+      const slice = selector(now);
+      if (Object.is(slice, last)) return;
+      last = slice;
       if (isMotion(now, before)) startTransition(renderAgain);
       else checkNow();
     });
+  }
   return useSyncExternalStore(subscribe, () => selector(store.getState()));
 }
+
+/** A slice of the state. While a finger moves on the waveform it waits, so a drag renders nothing. */
+export const useEditorState = <Slice>(selector: (state: EditorState) => Slice) =>
+  useSlice(useEditor().restingStore, selector);
+
+/** A slice that cannot wait for a finger to rest. It should seldom change under one. */
+export const useLiveState = <Slice>(selector: (state: EditorState) => Slice) =>
+  useSlice(useEditor().store, selector);

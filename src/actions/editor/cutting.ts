@@ -89,15 +89,19 @@ export function createCutting(store: EditorStore, transport: Transport) {
       if (readout !== 'playhead' && (!unplaced || readout === view.activeReadout)) show(readout);
     },
 
-    beginGesture(gesture: Gesture) {
-      patchState(store, 'view', { gesture });
-      if (gesture === 'start' || gesture === 'end') activate(gesture);
-      changeDocument(store, withGestureBegun);
-    },
+    beginGesture: (gesture: Gesture) =>
+      store.setState(({ document, view }) => {
+        const activeReadout =
+          gesture === 'start' || gesture === 'end' ? gesture : view.activeReadout;
+        return {
+          document: withGestureBegun(document),
+          view: { ...view, gesture, activeReadout, refusal: null },
+        };
+      }),
     endGesture: () =>
       store.setState(({ document, view }) => ({
         document: withGestureEnded(document),
-        view: { ...view, gesture: null },
+        view: { ...view, gesture: null, moving: false },
       })),
 
     typeReadout(readout: ActiveReadout, text: string) {

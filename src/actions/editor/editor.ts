@@ -13,7 +13,7 @@ import { createCutting } from './cutting';
 import { createPauses } from './pauses';
 import { activeClip, activeEdit, clipsOf } from './selectors';
 import { keepSnapped } from './snapping';
-import { patchState, type EditorState, type EditorStore, type Stage } from './state';
+import { patchState, restingCopy, type EditorState, type EditorStore, type Stage } from './state';
 import { editorStoreOf } from './stores';
 import { createTransport } from './transport';
 import { createZoom } from './zoom';
@@ -29,9 +29,11 @@ function createEditor(store: EditorStore) {
   const snapping = keepSnapped(store);
   const stopAnalysis = keepAnalysed(store);
   const releaseAudio = holdAudio(store);
+  const resting = restingCopy(store);
 
   const editor = {
     store,
+    restingStore: resting.copy,
     ...transport.controls,
     ...cutting,
     ...createClipActions(store, transport),
@@ -42,6 +44,7 @@ function createEditor(store: EditorStore) {
       transport.restFollowing();
       if (v.is(viewportSchema, viewport)) patchState(store, 'view', { viewport });
     },
+    setMoving: (moving: boolean) => patchState(store, 'view', { moving }),
     setFineTune: (fineTune: boolean) => patchState(store, 'view', { fineTune }),
     clearRefusal: () => patchState(store, 'view', { refusal: null }),
     /** Says why something could not be done, where a refused time would be explained. */
@@ -90,6 +93,7 @@ function createEditor(store: EditorStore) {
     stopAnalysis();
     releaseAudio();
     editor.setStage('prepare');
+    resting.stop();
   }
 
   return { editor, close };

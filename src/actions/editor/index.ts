@@ -4,4 +4,4 @@ export { LOOKING_FOR_PAUSES_MESSAGE, NO_PAUSES_MESSAGE } from './pauses';
 export type { Side } from './playRequests';
 export { createRefresher } from './refresher';
 export * from './selectors';
-export type { ActiveReadout, EditorState, OpenAudio, Stage } from './state';
+export type { ActiveReadout, EditorState, EditorStore, OpenAudio, Stage } from './state';

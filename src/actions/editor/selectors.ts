@@ -44,6 +44,10 @@ export const pendingEdge = (state: EditorState) =>
 export const dragsWaveform = ({ view: { gesture } }: EditorState) =>
   gesture !== null && gesture !== 'loupe' && gesture !== 'nudge' && gesture !== 'slider';
 
+/** Whether a finger is at work off the waveform, as seen from it, or on it, as seen from elsewhere. */
+export const isBusyElsewhere = (state: EditorState, fromWaveform: boolean) =>
+  state.view.gesture !== null && dragsWaveform(state) !== fromWaveform;
+
 /** The clip with no repairs. What lies under the red frame is still in it. */
 const unrepairedPlan = (state: EditorState) =>
   plainPlanOf(state.source)(shownEditOf(state.document.present));

@@ -1,4 +1,4 @@
-import type { StoreApi } from 'zustand/vanilla';
+import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import type { CheckReport } from '@/audio/checks';
 import type { Pause } from '@/audio/pauses';
@@ -28,6 +28,8 @@ interface ViewState {
   readonly prepareViewport: Viewport | null;
   readonly activeReadout: ActiveReadout;
   readonly gesture: Gesture | null;
+  /** The finger on the waveform has not come to rest. All that need not follow it waits. */
+  readonly moving: boolean;
   readonly fineTune: boolean;
   /** Why the last thing that the user tried was not done, and the field it was typed in. */
   readonly refusal: { field: ActiveReadout | null; message: string } | null;
@@ -91,6 +93,13 @@ export function patchState<Part extends 'view' | 'transport' | 'analysis'>(
   store.setState((state) => ({ [part]: { ...state[part], ...patch } }));
 }
 
+/** A copy of the store that stands still while a finger moves, and catches up when it rests. */
+export function restingCopy(store: EditorStore) {
+  const copy: EditorStore = createStore(store.getState);
+  const stop = store.subscribe((now) => now.view.moving || copy.setState(now, true));
+  return { copy, stop };
+}
+
 export function stateOnOpening(record: ProjectRecord): EditorState {
   const { project, source, review, clips } = record;
   const { activeClipId, playheadFrame, loop, viewport } = record.workspace;
@@ -106,6 +115,7 @@ export function stateOnOpening(record: ProjectRecord): EditorState {
       prepareViewport: null,
       activeReadout: 'start',
       gesture: null,
+      moving: false,
       fineTune: false,
       refusal: null,
     },

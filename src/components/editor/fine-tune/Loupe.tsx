@@ -12,6 +12,7 @@ import { edgeFrame } from '@/trim/bounds';
 import { SNAP_REACH_MS } from '@/trim/snap';
 import { loupeDragFrames } from '@/trim/touch';
 
+import { LiveText } from '../times/LiveText';
 import { LoupeDrawing } from './LoupeDrawing';
 import { readoutStatus } from './readoutStatus';
 
@@ -41,13 +42,14 @@ function fineDrag(editor: Editor) {
 
 function FrameNumber() {
   const styles = useThemedSheet(makeStyles);
-  const frame = useEditorState((state) => edgeFrame(framedCut(state), activeEdge(state)));
   return (
     <Text variant="finePrint" color="secondaryText" style={[styles.note, styles.upperLeft]}>
       Frame{' '}
-      <Text variant="finePrint" testID="loupe-frame">
-        {formatWhole(frame)}
-      </Text>
+      <LiveText
+        variant="finePrint"
+        textOf={(state) => formatWhole(edgeFrame(framedCut(state), activeEdge(state)))}
+        testID="loupe-frame"
+      />
     </Text>
   );
 }
@@ -57,11 +59,13 @@ function Status() {
   const readout = useEditorState((state) =>
     state.view.activeReadout === 'length' ? 'length' : activeEdge(state),
   );
-  const status = useEditorState((state) => readoutStatus(state, readout));
   return (
-    <Text variant="finePrint" style={[styles.note, styles.lowerLeft]} testID={`${readout}-status`}>
-      {status}
-    </Text>
+    <LiveText
+      variant="finePrint"
+      textOf={(state) => readoutStatus(state, readout)}
+      style={[styles.note, styles.lowerLeft]}
+      testID={`${readout}-status`}
+    />
   );
 }
 

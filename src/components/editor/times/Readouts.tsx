@@ -3,8 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { framedCut, framedRules, isCuttingOut, type EditorState } from '@/actions/editor';
 import { Icon } from '@/components/shared/Icon';
-import { Text } from '@/components/shared/Text';
-import { useEditorState } from '@/hooks/useEditor';
+import { useEditorState, useLiveState } from '@/hooks/useEditor';
 import {
   RADIUS,
   textStyles,
@@ -17,6 +16,7 @@ import {
 import { readoutMs, type Readout } from '@/trim/readouts';
 
 import { useRoom } from '../room';
+import { LiveText } from './LiveText';
 import { readoutTitle } from './readoutTitle';
 import { TimeField } from './TimeField';
 
@@ -29,6 +29,18 @@ const MARK_WORDS = { snap: 'snapped', lock: 'locked' };
 function markOf(state: EditorState, readout: Readout) {
   if (readout === 'length') return framedRules(state).lengthLocked ? 'lock' : null;
   return framedCut(state)[readout].snap === 'snapped' ? 'snap' : null;
+}
+
+function Mark({ readout, sizePt }: { readout: Readout; sizePt: number }) {
+  const { secondaryText } = usePalette();
+  const mark = useLiveState((state) => markOf(state, readout));
+  return (
+    mark && (
+      <View testID={`${readout}-mark`}>
+        <Icon name={mark} size={sizePt} color={secondaryText} />
+      </View>
+    )
+  );
 }
 
 interface Props {
@@ -59,21 +71,16 @@ function ReadoutCell({ readout, showsTools, onChoose }: Props & { readout: Reado
       onLayout={({ nativeEvent }) => setWidthPt(nativeEvent.layout.width || Infinity)}
     >
       <View aria-hidden style={[styles.title, beside && styles.titleBeside]}>
-        <Text
+        <LiveText
+          textOf={(state) => readoutTitle(state, readout)}
           variant="toolLabel"
           color="secondaryText"
           numberOfLines={beside ? 2 : 1}
           adjustsFontSizeToFit
           style={styles.words}
           testID={`${readout}-title`}
-        >
-          {title}
-        </Text>
-        {mark && (
-          <View testID={`${readout}-mark`}>
-            <Icon name={mark} size={11 * textScale} color={palette.secondaryText} />
-          </View>
-        )}
+        />
+        <Mark readout={readout} sizePt={11 * textScale} />
       </View>
       <TimeField
         readout={readout}

@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { Platform, TextInput, type TextInputProps } from 'react-native';
+import { Platform, type TextInputProps } from 'react-native';
 
 import type { EditorState } from '@/actions/editor';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -8,6 +8,7 @@ import { formatFrames, formatMs } from '@/trim/timeText';
 
 import { useRoom } from '../room';
 import { ChooseFirst } from './ChooseFirst';
+import { LiveInput } from './LiveText';
 
 /** The number pads have no colon; these are the plainest keyboards that do. */
 const KEYBOARD = Platform.select<TextInputProps['keyboardType']>({
@@ -45,7 +46,7 @@ export function TimeField({
   const editor = useEditor();
   const palette = usePalette();
   const { typing } = useRoom();
-  const shown = formatMs(useEditorState(msOf));
+  const timeOf = (state: EditorState) => formatMs(msOf(state));
   const invalid = useEditorState((state) => state.view.refusal?.field === readout);
   const { frameCount, sampleRate } = useEditorState((state) => state.source);
   const longestEm = formatFrames(frameCount, sampleRate).length * CHARACTER_EM;
@@ -61,7 +62,8 @@ export function TimeField({
   function commit() {
     const text = uncommitted.current;
     type(null);
-    if (text !== null && text.trim() !== shown) editor.typeReadout(readout, text);
+    if (text !== null && text.trim() !== timeOf(editor.store.getState()))
+      editor.typeReadout(readout, text);
   }
   function choose() {
     editor.select(readout);
@@ -71,11 +73,11 @@ export function TimeField({
   return (
     <ChooseFirst tapTypes={tapTypes || typing} onChoose={choose}>
       {(tapProps) => (
-        <TextInput
+        <LiveInput
           {...tapProps}
           aria-label={label}
           aria-invalid={invalid}
-          value={draft ?? shown}
+          textOf={(state) => draft ?? timeOf(state)}
           onFocus={choose}
           onChangeText={type}
           onSubmitEditing={() => {

@@ -1,5 +1,5 @@
 import { canRedo, canUndo } from '@/actions/editor';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { useEditor, useEditorState, useLiveState } from '@/hooks/useEditor';
 
 import { IconButton } from '../IconButton';
 
@@ -7,7 +7,7 @@ const SKIP_SECONDS = 15;
 
 export function PlayButton() {
   const editor = useEditor();
-  const playing = useEditorState((state) => state.transport.playing);
+  const playing = useLiveState((state) => state.transport.playing);
   return (
     <IconButton
       icon={playing ? 'pause' : 'play'}

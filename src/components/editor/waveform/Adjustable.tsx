@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 
-import { dragsWaveform, type EditorState } from '@/actions/editor';
+import type { EditorState } from '@/actions/editor';
 import { adjustableProps } from '@/components/shared/adjustable';
 import { keyProps } from '@/components/shared/keys';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
@@ -19,10 +19,7 @@ interface Props {
 export function Adjustable({ label, frameOf, readout, testID }: Props) {
   const editor = useEditor();
   const onNudge = (steps: number) => editor.nudge(steps, readout);
-  // Nothing is spoken until a drag ends, which spares a render on each move.
-  const ms = useEditorState((state) =>
-    dragsWaveform(state) ? undefined : framesToMs(frameOf(state), state.source.sampleRate),
-  );
+  const ms = useEditorState((state) => framesToMs(frameOf(state), state.source.sampleRate));
   const maxMs = useEditorState((state) => durationMs(state.source));
   return (
     <View
@@ -32,7 +29,7 @@ export function Adjustable({ label, frameOf, readout, testID }: Props) {
       aria-valuemin={0}
       aria-valuemax={maxMs}
       aria-valuenow={ms}
-      aria-valuetext={ms === undefined ? 'Moving' : formatMs(ms)}
+      aria-valuetext={formatMs(ms)}
       {...keyProps({
         ArrowLeft: () => onNudge(-1),
         ArrowRight: () => onNudge(1),

@@ -1,10 +1,11 @@
 import { useMemo, useState } from 'react';
-import { useDerivedValue, useSharedValue } from 'react-native-reanimated';
+import { useSharedValue } from 'react-native-reanimated';
 
 import { isCuttingOut } from '@/actions/editor';
 import { useEditorState } from '@/hooks/useEditor';
 import { useEditorRead } from '@/hooks/useEditorRead';
 import { usePalette } from '@/theme';
+import type { Scene } from '@/trim/touch';
 
 import { PLAIN_LOOK } from './barReads';
 import { LookNotes } from './LookNotes';
@@ -16,11 +17,21 @@ import { TilePath } from './TilePath';
 import { tileRead } from './tileRead';
 import { useWaveformColor } from './useWaveformColor';
 
+function framedSpan({ span }: Scene) {
+  'worklet';
+  return span;
+}
+
+function clipSpan({ clipAround, span }: Scene) {
+  'worklet';
+  return clipAround ?? span;
+}
+
 /** The recording in grey, the clip in colour over it, and the part being cut out over that. */
 export function Band({ heightPt }: { heightPt: number }) {
   const palette = usePalette();
   const color = useWaveformColor();
-  const { scene, widthPt } = useLiveScene();
+  const { widthPt } = useLiveScene();
   const cuttingOut = useEditorState(isCuttingOut);
 
   const tile = useSharedValue(NO_TILE);
@@ -35,8 +46,6 @@ export function Band({ heightPt }: { heightPt: number }) {
       [tile, widthPt, heightPt],
     ),
   );
-  const framed = useDerivedValue(() => scene.get().span);
-  const clip = useDerivedValue(() => scene.get().clipAround ?? scene.get().span);
 
   const layer = { tile, heightPt };
   const bars = { tile, strokeWidth: BAR_PT, strokeLinecap: 'round' } as const;
@@ -59,7 +68,7 @@ export function Band({ heightPt }: { heightPt: number }) {
       </TileLayer>
       <SpanMask
         {...layer}
-        span={clip}
+        spanOf={clipSpan}
         tint={palette.trimTint}
         railColor={cuttingOut ? undefined : palette.trim}
       >
@@ -86,7 +95,12 @@ export function Band({ heightPt }: { heightPt: number }) {
         <TilePath tile={tile} part="clipping" fill={palette.danger} testID="clipping-marks" />
       </SpanMask>
       {cuttingOut && (
-        <SpanMask {...layer} span={framed} tint={palette.dangerTint} railColor={palette.danger}>
+        <SpanMask
+          {...layer}
+          spanOf={framedSpan}
+          tint={palette.dangerTint}
+          railColor={palette.danger}
+        >
           <TilePath {...bars} part="allBars" stroke={palette.secondaryText} strokeOpacity={0.55} />
         </SpanMask>
       )}

@@ -1,16 +1,17 @@
-import { useEffect, useState } from 'react';
+import { startTransition, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
+import type { SharedValue } from 'react-native-reanimated';
 
-import { framedCut, isCuttingOut } from '@/actions/editor';
+import { framedCut, isCuttingOut, type EditorState } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { useEditor } from '@/hooks/useEditor';
 import { drawingHints, RADIUS, SHADOW, useTextScale, useThemedSheet, type Palette } from '@/theme';
 import { clamp, edgeFrame } from '@/trim/bounds';
 import { formatFrames } from '@/trim/timeText';
 import type { Edge } from '@/trim/types';
 
-import { drawnX, useLiveScene } from './scene';
+import { LiveText } from '../times/LiveText';
+import { drawnX, shiftBy, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 import { useSnapNote } from './useSnapNote';
 import type { Finger } from './useWaveformTouch';
@@ -30,15 +31,17 @@ interface Shown {
 }
 
 function Reading({ edge }: { edge: Edge }) {
-  const time = useEditorState((state) =>
-    formatFrames(edgeFrame(framedCut(state), edge), state.source.sampleRate),
-  );
+  const timeOf = (state: EditorState) =>
+    formatFrames(edgeFrame(framedCut(state), edge), state.source.sampleRate);
   const note = useSnapNote(edge);
   return (
     <>
-      <Text variant="title" maxFontSizeMultiplier={MOST_TEXT_SCALE} testID="edge-bubble-time">
-        {time}
-      </Text>
+      <LiveText
+        variant="title"
+        textOf={timeOf}
+        maxFontSizeMultiplier={MOST_TEXT_SCALE}
+        testID="edge-bubble-time"
+      />
       {note ? (
         <Text
           variant="toolLabel"
@@ -61,13 +64,14 @@ function Bubble({ edge, fingerY }: Shown) {
   const top = Math.max(MARGIN_PT, fingerY - CLEAR_PT - height);
   // With no room above the finger, it goes beside it.
   const asidePt = top + height > fingerY - CLEAR_PT / 2 ? width / 2 + CLEAR_PT : 0;
-  const leftX = useDerivedValue(() => {
+  const shift = () => {
+    'worklet';
     const edgeX = drawnX(scene.get(), edgeFrame(scene.get().span, edge));
     const middleX = edgeX + (edgeX < widthPt / 2 ? asidePt : -asidePt);
-    return clamp(middleX - width / 2, MARGIN_PT, widthPt - width - MARGIN_PT);
-  });
+    return shiftBy(clamp(middleX - width / 2, MARGIN_PT, widthPt - width - MARGIN_PT));
+  };
   return (
-    <Shifted byPt={leftX} aria-hidden style={[styles.place, { top, width, height }]}>
+    <Shifted shift={shift} aria-hidden style={[styles.place, { top, width, height }]}>
       <View style={styles.bubble} testID="edge-bubble">
         <Reading edge={edge} />
       </View>
@@ -87,7 +91,7 @@ export function EdgeBubble({ finger }: { finger: SharedValue<Finger> }) {
       if (gesture === before.view.gesture) return;
       clearTimeout(timer);
       const edge = !fineTune && (gesture === 'start' || gesture === 'end') ? gesture : null;
-      if (gesture) setShown(edge && { edge, fingerY: finger.get().y });
+      if (gesture) startTransition(() => setShown(edge && { edge, fingerY: finger.get().y }));
       else timer = setTimeout(() => setShown(null), LINGER_MS);
     });
     return () => {

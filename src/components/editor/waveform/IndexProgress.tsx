@@ -7,7 +7,7 @@ import { ProgressBar } from '@/components/shared/ProgressBar';
 import { showToast } from '@/components/shared/toast';
 import { useEditorState } from '@/hooks/useEditor';
 
-import { RULER_PT } from './Ruler';
+import { RULER_PT } from './rulerLayout';
 
 /** A thin bar under the waveform, until all of it is drawn. */
 export function IndexProgress() {

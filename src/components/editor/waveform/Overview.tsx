@@ -1,12 +1,12 @@
-import { useMemo, useState } from 'react';
+import { useEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useDerivedValue } from 'react-native-reanimated';
-import Svg, { Path } from 'react-native-svg';
+import { useSharedValue } from 'react-native-reanimated';
+import Svg from 'react-native-svg';
 
 import { activeClip, clipsOf, dragsWaveform, type EditorState } from '@/actions/editor';
 import { useDragSurface } from '@/hooks/useDragSurface';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { useEditor } from '@/hooks/useEditor';
 import { useEditorRead, type EditorRead } from '@/hooks/useEditorRead';
 import { drawingHints, usePalette, useThemedSheet, type Palette } from '@/theme';
 import { clamp } from '@/trim/bounds';
@@ -15,13 +15,16 @@ import { centreOn, visibleSpan } from '@/trim/viewport';
 
 import { barPaths } from './barPaths';
 import { createBarReader } from './barReads';
+import { LivePath } from './LivePath';
 import { stripPath } from './markPaths';
-import { useLiveScene } from './scene';
+import { boxPath, roundBoxPath } from './paths';
+import { shiftBy, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 import { BAR_PITCH_PT } from './tile';
 
 const STRIP_PT = 24;
 const MARK_PT = 3;
+const HEIGHT_PT = STRIP_PT + MARK_PT;
 const CORNER_PT = 4;
 const LINE_PT = 1.5;
 
@@ -34,7 +37,7 @@ function pictureRead(widthPt: number, show: (picture: Picture) => void): EditorR
   const readBars = createBarReader({ splitsChannels: false });
   return {
     show,
-    // A drag moves only the active clip, whose mark is a view of its own.
+    // A drag moves only the active clip, whose mark is a path of its own.
     keys: (state) => [state.analysis.indexTick, dragsWaveform(state) || clipsOf(state)],
     async read(state, audio, job) {
       const framesPerBar = (state.source.frameCount / widthPt) * BAR_PITCH_PT;
@@ -43,51 +46,78 @@ function pictureRead(widthPt: number, show: (picture: Picture) => void): EditorR
       const cuts = clipsOf(state).flatMap((clip) => (clip === active ? [] : clip.edit.cut));
       return {
         bars: barPaths(await readBars(state, audio, place, null, job), [], STRIP_PT).allBars,
-        otherClips: stripPath(place, cuts, STRIP_PT, STRIP_PT + MARK_PT),
+        otherClips: stripPath(place, cuts, STRIP_PT, HEIGHT_PT),
       };
     },
   };
 }
 
+/** A span's place on the strip in whole points, widened about its middle until it can be seen. */
+function extentOf({ source }: EditorState, span: FrameSpan, widthPt: number, thinnestPt: number) {
+  const toPt = (frames: number) => Math.round((frames * widthPt) / source.frameCount);
+  const [startPt, endPt] = [toPt(span.startFrame), toPt(span.endFrame)];
+  const spanPt = Math.max(thinnestPt, endPt - startPt);
+  const left = clamp((startPt + endPt - spanPt) / 2, 0, widthPt - spanPt);
+  return { left, right: left + spanPt };
+}
+
+function activeClipPath(state: EditorState, widthPt: number) {
+  const { left, right } = extentOf(state, activeClip(state).edit.cut, widthPt, MARK_PT);
+  return boxPath(left, STRIP_PT, right, HEIGHT_PT);
+}
+
+function inViewPath(state: EditorState, widthPt: number) {
+  const { left, right } = extentOf(state, visibleSpan(state.view.viewport), widthPt, 2 * CORNER_PT);
+  if (right - left >= widthPt) return '';
+  const half = LINE_PT / 2;
+  return roundBoxPath(left + half, -half, right - half, HEIGHT_PT + half, CORNER_PT - half);
+}
+
+/** Follows the editor with no render. */
+function useOutline(pathOf: typeof inViewPath, widthPt: number) {
+  const { store } = useEditor();
+  const outline = useSharedValue('');
+  useEffect(() => {
+    const draw = () => outline.set(pathOf(store.getState(), widthPt));
+    draw();
+    return store.subscribe(draw);
+  }, [outline, pathOf, store, widthPt]);
+  return outline;
+}
+
 function FilePicture({ widthPt }: { widthPt: number }) {
-  const { secondaryText } = usePalette();
-  const [{ bars, otherClips }, setPicture] = useState({ bars: '', otherClips: '' });
-  useEditorRead(useMemo(() => pictureRead(widthPt, setPicture), [widthPt]));
+  const { secondaryText, trim, accent } = usePalette();
+  const bars = useSharedValue('');
+  const otherClips = useSharedValue('');
+  useEditorRead(
+    useMemo(
+      () =>
+        pictureRead(widthPt, (picture) => {
+          bars.set(picture.bars);
+          otherClips.set(picture.otherClips);
+        }),
+      [bars, otherClips, widthPt],
+    ),
+  );
+  const heightPt = HEIGHT_PT + 2 * LINE_PT;
   return (
-    <Svg width={widthPt} height={STRIP_PT + MARK_PT}>
-      <Path
-        d={bars || 'M0 0'}
+    <Svg width={widthPt} height={heightPt} viewBox={`0 ${-LINE_PT} ${widthPt} ${heightPt}`}>
+      <LivePath
+        outline={bars}
         stroke={secondaryText}
         strokeOpacity={0.45}
         strokeWidth={1.5}
         strokeLinecap="round"
       />
-      <Path d={otherClips || 'M0 0'} fill={secondaryText} testID="overview-clips" />
+      <LivePath outline={otherClips} fill={secondaryText} testID="overview-clips" />
+      <LivePath outline={useOutline(activeClipPath, widthPt)} fill={trim} />
+      <LivePath
+        outline={useOutline(inViewPath, widthPt)}
+        stroke={accent}
+        strokeWidth={LINE_PT}
+        testID="overview-window"
+      />
     </Svg>
-  );
-}
-
-/** A span's place on the strip in whole points, widened about its middle until it can be seen. */
-function useExtent(widthPt: number, thinnestPt: number, spanOf: (state: EditorState) => FrameSpan) {
-  const toPt = (state: EditorState, frames: number) =>
-    Math.round((frames * widthPt) / state.source.frameCount);
-  const startPt = useEditorState((state) => toPt(state, spanOf(state).startFrame));
-  const endPt = useEditorState((state) => toPt(state, spanOf(state).endFrame));
-  const width = Math.max(thinnestPt, endPt - startPt);
-  return { width, left: clamp((startPt + endPt - width) / 2, 0, widthPt - width) };
-}
-
-function ActiveClipMark({ widthPt }: { widthPt: number }) {
-  const styles = useThemedSheet(makeStyles);
-  const extent = useExtent(widthPt, MARK_PT, (state) => activeClip(state).edit.cut);
-  return <View style={[styles.clip, extent]} />;
-}
-
-function PartInView({ widthPt }: { widthPt: number }) {
-  const styles = useThemedSheet(makeStyles);
-  const extent = useExtent(widthPt, 2 * CORNER_PT, (state) => visibleSpan(state.view.viewport));
-  return (
-    extent.width < widthPt && <View style={[styles.inView, extent]} testID="overview-window" />
   );
 }
 
@@ -98,9 +128,10 @@ export function Overview({ widthPt }: { widthPt: number }) {
   const { playheadFrame } = useLiveScene();
   const ptPerFrame = widthPt / editor.store.getState().source.frameCount;
 
-  const playheadX = useDerivedValue(() =>
-    Math.min(widthPt - 1, Math.round(playheadFrame.get() * ptPerFrame)),
-  );
+  const playheadShift = () => {
+    'worklet';
+    return shiftBy(Math.min(widthPt - 1, Math.round(playheadFrame.get() * ptPerFrame)));
+  };
 
   const surface = useDragSurface();
   const gesture = useMemo(() => {
@@ -119,12 +150,10 @@ export function Overview({ widthPt }: { widthPt: number }) {
       <View ref={surface} aria-hidden collapsable={false} style={styles.target} testID="overview">
         <View style={styles.picture}>
           <View style={styles.strip} />
-          <View>
+          <View style={styles.drawing}>
             <FilePicture widthPt={widthPt} />
           </View>
-          <ActiveClipMark widthPt={widthPt} />
-          <PartInView widthPt={widthPt} />
-          <Shifted byPt={playheadX} style={styles.playhead} />
+          <Shifted shift={playheadShift} style={styles.playhead} />
         </View>
       </View>
     </GestureDetector>
@@ -142,20 +171,6 @@ const makeStyles = (palette: Palette) =>
       borderRadius: CORNER_PT,
       backgroundColor: palette.band,
     },
-    clip: {
-      position: 'absolute',
-      top: STRIP_PT,
-      width: '100%',
-      height: MARK_PT,
-      backgroundColor: palette.trim,
-    },
+    drawing: { marginVertical: -LINE_PT },
     playhead: { position: 'absolute', width: 1, height: STRIP_PT, backgroundColor: palette.accent },
-    inView: {
-      position: 'absolute',
-      top: -LINE_PT,
-      bottom: -LINE_PT,
-      borderWidth: LINE_PT,
-      borderRadius: CORNER_PT,
-      borderColor: palette.accent,
-    },
   });

@@ -1,12 +1,11 @@
 import { StyleSheet, View } from 'react-native';
-import { useDerivedValue } from 'react-native-reanimated';
 import Svg, { Circle, Line } from 'react-native-svg';
 
 import type { EditorState } from '@/actions/editor';
 import { TOUCH_PT, usePalette } from '@/theme';
 
 import { Adjustable } from './Adjustable';
-import { drawnX, useLiveScene } from './scene';
+import { drawnX, shiftBy, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 
 const DOT_PT = 6;
@@ -19,9 +18,12 @@ const spokenFrame = ({ transport: { playing, playheadFrame }, source }: EditorSt
 export function Playhead({ bandHeightPt }: { bandHeightPt: number }) {
   const { accent } = usePalette();
   const { scene, playheadFrame } = useLiveScene();
-  const leftX = useDerivedValue(() => drawnX(scene.get(), playheadFrame.get()) - MIDDLE_X);
+  const shift = () => {
+    'worklet';
+    return shiftBy(drawnX(scene.get(), playheadFrame.get()) - MIDDLE_X);
+  };
   return (
-    <Shifted byPt={leftX} style={styles.playhead}>
+    <Shifted shift={shift} style={styles.playhead}>
       <Svg width={TOUCH_PT} height={bandHeightPt + DOT_PT} pointerEvents="none">
         <Line
           x1={MIDDLE_X}

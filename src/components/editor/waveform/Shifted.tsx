@@ -1,18 +1,16 @@
 import type { ViewProps } from 'react-native';
-import Animated, { useAnimatedStyle, type SharedValue } from 'react-native-reanimated';
+import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+
+import type { Shift } from './scene';
 
 export interface ShiftedProps extends ViewProps {
-  byPt: Readonly<SharedValue<number>>;
-  /** How many times wider it is drawn, from its left side. */
-  stretch?: Readonly<SharedValue<number>>;
+  /** A worklet. It runs again when a shared value that it names has changed. */
+  shift: () => Shift;
 }
 
 const FROM_LEFT = { transformOrigin: 'left' };
 
-/** A view that is moved to the right on the UI thread, without being drawn again. */
-export function Shifted({ byPt, stretch, style, ...props }: ShiftedProps) {
-  const shift = useAnimatedStyle(() => ({
-    transform: [{ translateX: byPt.get() }, { scaleX: stretch ? stretch.get() : 1 }],
-  }));
-  return <Animated.View style={[style, FROM_LEFT, shift]} {...props} />;
+/** A view that is moved on the UI thread, without being drawn again. */
+export function Shifted({ shift, style, ...props }: ShiftedProps) {
+  return <Animated.View style={[style, FROM_LEFT, useAnimatedStyle(shift)]} {...props} />;
 }

@@ -2,6 +2,7 @@ import { useCallback, useLayoutEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { useAnimatedReaction } from 'react-native-reanimated';
 
+import type { Shift } from './scene';
 import type { ShiftedProps } from './Shifted';
 
 /**
@@ -16,14 +17,16 @@ function makeLayer(element: HTMLElement) {
 }
 
 /** Sets the one property. An animated style would be compiled anew on every frame. */
-export function Shifted({ byPt, stretch, ...props }: ShiftedProps) {
+export function Shifted({ shift, ...props }: ShiftedProps) {
   const view = useRef<View & HTMLElement>(null);
-  const shift = useCallback(() => {
-    const transform = `matrix(${stretch ? stretch.get() : 1},0,0,1,${byPt.get()},0)`;
-    if (view.current) view.current.style.transform = transform;
-  }, [byPt, stretch]);
-  useLayoutEffect(shift, [shift]);
+  const shown = useRef('');
+  const show = useCallback(({ transform: [{ translateX }, { scaleX }] }: Shift) => {
+    const matrix = `matrix(${scaleX},0,0,1,${translateX},0)`;
+    if (view.current && matrix !== shown.current) view.current.style.transform = matrix;
+    shown.current = matrix;
+  }, []);
+  useLayoutEffect(() => show(shift()), [show, shift]);
   useLayoutEffect(() => makeLayer(view.current!), []);
-  useAnimatedReaction(() => [byPt.get(), stretch?.get()], shift, [byPt, stretch]);
+  useAnimatedReaction(shift, show);
   return <View ref={view} {...props} />;
 }

@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useDerivedValue, type SharedValue } from 'react-native-reanimated';
+import type { SharedValue } from 'react-native-reanimated';
 
+import type { Scene } from '@/trim/touch';
 import type { FrameSpan } from '@/trim/types';
 
-import { drawnX, useLiveScene } from './scene';
+import { drawnX, shiftBy, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 import { TileLayer } from './TileLayer';
 import type { Tile } from './tile';
@@ -12,7 +13,8 @@ import type { Tile } from './tile';
 const RAIL_PT = 2;
 
 interface Props {
-  span: Readonly<SharedValue<FrameSpan>>;
+  /** A worklet. */
+  spanOf: (scene: Scene) => FrameSpan;
   tile: SharedValue<Tile>;
   heightPt: number;
   tint: string;
@@ -25,16 +27,27 @@ interface Props {
  * Covers a span of the waveform with another drawing of it. Each of two nested views hides what is
  * beyond one edge, so a drag only moves views, however much is drawn.
  */
-export function SpanMask({ span, tile, heightPt, tint, railColor, children }: Props) {
+export function SpanMask({ spanOf, tile, heightPt, tint, railColor, children }: Props) {
   const { scene, widthPt } = useLiveScene();
-  const outerX = useDerivedValue(() => Math.max(0, drawnX(scene.get(), span.get().startFrame)));
-  const innerX = useDerivedValue(() =>
-    Math.min(0, drawnX(scene.get(), span.get().endFrame) - widthPt),
-  );
-  const innerByPt = useDerivedValue(() => innerX.get() - outerX.get());
+  const outerX = (now: Scene) => {
+    'worklet';
+    return Math.max(0, drawnX(now, spanOf(now).startFrame));
+  };
+  const innerX = (now: Scene) => {
+    'worklet';
+    return Math.min(0, drawnX(now, spanOf(now).endFrame) - widthPt);
+  };
+  const outer = () => {
+    'worklet';
+    return shiftBy(outerX(scene.get()));
+  };
+  const inner = () => {
+    'worklet';
+    return shiftBy(innerX(scene.get()) - outerX(scene.get()));
+  };
   return (
-    <Shifted byPt={outerX} style={styles.mask}>
-      <Shifted byPt={innerByPt} style={[styles.mask, { backgroundColor: tint }]}>
+    <Shifted shift={outer} style={styles.mask}>
+      <Shifted shift={inner} style={[styles.mask, { backgroundColor: tint }]}>
         <TileLayer tile={tile} heightPt={heightPt} parentX={innerX}>
           {children}
         </TileLayer>

@@ -2,7 +2,6 @@ import { memo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { framedCut, isCuttingOut, type EditorState } from '@/actions/editor';
-import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { drawingHints, useTextScale } from '@/theme';
 import { spanFrames } from '@/trim/bounds';
@@ -11,6 +10,7 @@ import { snapReachFrames } from '@/trim/snap';
 import { fitTo, isClosest, showsWholeFile, visibleFrames } from '@/trim/viewport';
 
 import { IconButton } from '../IconButton';
+import { LiveText } from '../times/LiveText';
 import { TouchGuard } from '../TouchGuard';
 import { Overview } from './Overview';
 
@@ -47,21 +47,21 @@ function ZoomButton({ way }: { way: 'in' | 'out' }) {
   );
 }
 
+const timeInView = ({ view, source }: EditorState) =>
+  roughLength((visibleFrames(view.viewport) * 1000) / source.sampleRate);
+
 function TimeInView() {
-  const length = useEditorState(({ view, source }) =>
-    roughLength((visibleFrames(view.viewport) * 1000) / source.sampleRate),
-  );
+  const length = useEditorState(timeInView);
   return (
-    <Text
+    <LiveText
+      textOf={timeInView}
       variant="toolLabel"
       color="secondaryText"
       maxFontSizeMultiplier={MOST_TEXT_SCALE}
       role="note"
       aria-label={`${length} in view`}
       testID="time-in-view"
-    >
-      {length}
-    </Text>
+    />
   );
 }
 

@@ -10,6 +10,7 @@ import { EdgeBubble } from './EdgeBubble';
 import { IndexProgress } from './IndexProgress';
 import { Playhead } from './Playhead';
 import { Ruler } from './Ruler';
+import { RULER_PT } from './rulerLayout';
 import { useLiveScene } from './scene';
 import { TrimGrip } from './TrimGrip';
 import { useWaveformTouch } from './useWaveformTouch';
@@ -38,7 +39,9 @@ export const Waveform = memo(function Waveform() {
         <View style={styles.band} onLayout={measure}>
           {heightPt > 0 && <Band heightPt={heightPt} />}
         </View>
-        <Ruler />
+        <View aria-hidden style={styles.ruler} testID="ruler">
+          <Ruler />
+        </View>
         <IndexProgress />
         <TrimGrip edge="start" heightPt={heightPt} held={held} />
         <TrimGrip edge="end" heightPt={heightPt} held={held} />
@@ -52,5 +55,6 @@ export const Waveform = memo(function Waveform() {
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     surface: { ...drawingHints.fillsParent, ...drawingHints.leftToRight, overflow: 'hidden' },
+    ruler: { height: RULER_PT, pointerEvents: 'none' },
     band: { flex: 1, backgroundColor: palette.band, pointerEvents: 'none' },
   });

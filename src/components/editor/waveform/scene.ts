@@ -70,3 +70,13 @@ export function drawnX(axis: TimeAxis, frame: number): number {
   'worklet';
   return onPixel(clamp(frameToX(axis, frame), -OFF_SCREEN_PT, axis.widthPt + OFF_SCREEN_PT));
 }
+
+export interface Shift {
+  transform: [{ translateX: number }, { scaleX: number }];
+}
+
+/** Moves a view to the right, and draws it `stretch` times as wide from its left side. */
+export function shiftBy(pt: number, stretch = 1): Shift {
+  'worklet';
+  return { transform: [{ translateX: pt }, { scaleX: stretch }] };
+}

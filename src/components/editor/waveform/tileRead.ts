@@ -7,7 +7,9 @@ import {
   shownCutOuts,
   type EditorState,
 } from '@/actions/editor';
+import type { CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
+import { oncePerValue } from '@/document/oncePerValue';
 import type { EditorRead } from '@/hooks/useEditorRead';
 import { spliceOf } from '@/trim/splice';
 import { visibleSpan } from '@/trim/viewport';
@@ -25,6 +27,13 @@ interface Drawn {
   look: Look;
 }
 
+/** For an edge on the move, which would leave its fade behind. */
+const withoutFades = oncePerValue((plan: RenderPlan): RenderPlan => {
+  const { levels } = plan;
+  if (levels.fadeInFrames + levels.fadeOutFrames === 0) return plan;
+  return { ...plan, levels: { ...levels, fadeInFrames: 0, fadeOutFrames: 0 } };
+});
+
 /** Draws the tile that the view needs. No edge of the clip is in it, so a drag leaves it alone. */
 export function tileRead(
   widthPt: number,
@@ -39,17 +48,23 @@ export function tileRead(
   let last: { clipId: string; plan: RenderPlan | null } | null = null;
   /** While a clip's next plan is awaited its last one stays, or the bars would flicker. */
   function planFor(state: EditorState) {
-    const clipId = activeClip(state).id;
+    const { id: clipId, edit } = activeClip(state);
+    const { stage, moving } = state.view;
     const showsRepairs =
-      state.view.stage !== 'prepare' &&
-      state.transport.hearing === 'repaired' &&
-      !isCuttingOut(state);
+      stage !== 'prepare' && state.transport.hearing === 'repaired' && !isCuttingOut(state);
     const earlier = last?.clipId === clipId ? last.plan : null;
-    last = { clipId, plan: showsRepairs ? (planInEffect(state) ?? earlier) : null };
-    return last.plan;
+    const plan = showsRepairs ? ((moving ? null : planInEffect(state)) ?? earlier) : null;
+    last = { clipId, plan };
+    return plan && moving && plan.edit !== edit ? withoutFades(plan) : plan;
   }
-  const reportFor = (state: EditorState) =>
-    state.view.stage === 'prepare' ? null : currentReport(state);
+
+  let lastReport: CheckReport | null = null;
+  /** The marks stay under a moving edge, so that it can be aimed at them. */
+  function reportFor(state: EditorState) {
+    if (!state.view.moving)
+      lastReport = state.view.stage === 'prepare' ? null : currentReport(state);
+    return lastReport;
+  }
 
   return {
     show,

@@ -13,10 +13,12 @@ import { outrunsTile } from './tile';
 /** A mark can be far thinner than a finger. */
 const MARK_REACH_PT = 10;
 const GRIP_TAP_REACH_PT = 4;
-/** The grips follow a finger on every frame. Digits need less, and cost a render each time. */
+/** The grips follow a finger on every frame. Digits need less, and cost a layout each time. */
 const READOUT_REST_MS = 100;
 /** A pan or a pinch moves what is drawn already, for as long as that serves. */
 const VIEW_REST_MS = 300;
+/** A finger is at rest when this long passes after a move with no other. */
+const STILL_MS = 120;
 
 /** The index of the nearest span within reach, or −1. */
 function nearest(spans: readonly FrameSpan[], distancePt: (span: FrameSpan) => number): number {
@@ -26,12 +28,15 @@ function nearest(spans: readonly FrameSpan[], distancePt: (span: FrameSpan) => n
 
 /** What the JS thread is told of a touch. It acts in a later task, so that the drawing never waits. */
 export function touchListeners(editor: Editor) {
+  let stillTimer: ReturnType<typeof setTimeout> | undefined;
+
   function apply(target: Grabbed, scene: Scene, playheadFrame: number, released: boolean) {
     if (editor.store.getState().view.gesture !== target) {
       Keyboard.dismiss();
       editor.beginGesture(target);
     }
-    const { viewport } = editor.store.getState().view;
+    const { viewport, moving } = editor.store.getState().view;
+    if (!moving) editor.setMoving(true);
     if (target === 'view' || scene.view.startFrame !== viewport.startFrame)
       editor.setView(scene.view);
     const exact = !released;
@@ -43,6 +48,7 @@ export function touchListeners(editor: Editor) {
       editor.trim({ type: 'place', edge: target, frame: edgeFrame(scene.span, target), exact });
     }
     if (released) editor.endGesture();
+    else stillTimer = setTimeout(() => editor.setMoving(false), STILL_MS);
   }
 
   let timer: ReturnType<typeof setTimeout> | undefined;
@@ -53,6 +59,7 @@ export function touchListeners(editor: Editor) {
   function drag(...move: Parameters<typeof apply>) {
     const [target, scene, , released] = move;
     newest = move;
+    clearTimeout(stillTimer);
     if (released) {
       clearTimeout(timer);
       timer = undefined;

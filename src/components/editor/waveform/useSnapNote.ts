@@ -1,30 +1,36 @@
 import { useEffect, useState } from 'react';
 
-import { createRefresher, framedCut, framedRules } from '@/actions/editor';
+import { createRefresher, framedCut, framedRules, type EditorState } from '@/actions/editor';
 import { formatSigned } from '@/audio/numberText';
-import { useEditor, useEditorState } from '@/hooks/useEditor';
+import { useEditor, useEditorState, useLiveState } from '@/hooks/useEditor';
 import { edgeRange } from '@/trim/bounds';
 import { snapFrame } from '@/trim/snap';
 import type { Edge } from '@/trim/types';
 
-/** A grip can pass minutes of audio in a moment, and each look at it means a decode. */
-const REST_MS = 180;
+const askedFrameOf = (state: EditorState, edge: Edge) =>
+  Math.round(framedCut(state)[edge].askedFrame);
 
-/** What snapping does to a dragged edge. It is worked out ahead whenever the finger rests. */
+function snaps(state: EditorState, edge: Edge): boolean {
+  const { snapToZero, lengthLocked } = framedRules(state);
+  const frame = askedFrameOf(state, edge);
+  return (
+    snapToZero && !(lengthLocked && edge === 'end') && frame > 0 && frame < state.source.frameCount
+  );
+}
+
+/** What snapping does to a dragged edge. Each look means a decode, so it waits for the finger to rest. */
 export function useSnapNote(edge: Edge): string {
   const { store } = useEditor();
-  const { sampleRate, frameCount } = store.getState().source;
-  const askedFrame = useEditorState((state) => Math.round(framedCut(state)[edge].askedFrame));
+  const { sampleRate } = store.getState().source;
+  const askedFrame = useLiveState((state) =>
+    state.view.moving ? null : askedFrameOf(state, edge),
+  );
   const held = useEditorState((state) => state.view.gesture === edge);
-  const snaps = useEditorState((state) => {
-    const { snapToZero, lengthLocked } = framedRules(state);
-    return snapToZero && !(lengthLocked && edge === 'end');
-  });
-  const applies = snaps && askedFrame > 0 && askedFrame < frameCount;
+  const applies = useLiveState((state) => snaps(state, edge));
   const [found, setFound] = useState<{ askedFrame: number; frame: number | null } | null>(null);
 
   useEffect(() => {
-    if (!applies) return;
+    if (!applies || askedFrame === null) return;
     const finder = createRefresher(
       async (job) => {
         const state = store.getState();
@@ -39,17 +45,14 @@ export function useSnapNote(edge: Edge): string {
       // The real snap reads the same samples, and reports their failure.
       () => setFound(null),
     );
-    const timer = setTimeout(finder.request, held ? REST_MS : 0);
-    return () => {
-      clearTimeout(timer);
-      finder.stop();
-    };
-  }, [applies, askedFrame, edge, held, store]);
+    finder.request();
+    return finder.stop;
+  }, [applies, askedFrame, edge, store]);
 
   if (!applies) return '';
-  if (found?.askedFrame !== askedFrame) return 'Snaps as you let go';
+  if (!found || found.askedFrame !== askedFrame) return 'Snaps as you let go';
   if (found.frame === null) return 'Nothing to snap to';
-  const movedMs = ((found.frame - askedFrame) * 1000) / sampleRate;
+  const movedMs = ((found.frame - found.askedFrame) * 1000) / sampleRate;
   const where = movedMs === 0 ? 'in place' : `${formatSigned(movedMs, 2)} ms`;
   return `${held ? 'Snaps' : 'Snapped'} ${where}`;
 }

@@ -28,7 +28,7 @@ import {
   type Pinch,
 } from '@/trim/touch';
 
-import { RULER_PT } from './Ruler';
+import { RULER_PT } from './rulerLayout';
 import { useLiveScene } from './scene';
 import { touchListeners } from './touchListeners';
 import { useDirectMoves, type Touch } from './useDirectMoves';
