@@ -51,11 +51,21 @@ describe('splitting', () => {
     ],
     ['nothing out of a clip that is all pause', span(2500, 4000), 500, []],
   ])('splits %s', (_, cut, shortestMs, spans) => {
-    expect(spansBetweenPauses(PAUSES, cut, shortestMs, 1000)).toEqual(spans);
+    expect(spansBetweenPauses(PAUSES, { cut, removed: [] }, shortestMs, 1000)).toEqual(spans);
+  });
+
+  it('makes no clip of a sentence that is cut out, though its margins are not', () => {
+    const removed = [span(500, 1500), span(4950, 8100)];
+    expect(spansBetweenPauses(PAUSES, { cut: span(0, 13000), removed }, 500, 1000)).toEqual([
+      span(0, 2200),
+      span(8450, 12200),
+    ]);
   });
 
   it('makes no clip of the quiet before the first sound', () => {
-    expect(spansBetweenPauses([pause(0, 3000)], WHOLE, 2000, 1000)).toEqual([span(2900, 20000)]);
+    expect(spansBetweenPauses([pause(0, 3000)], { cut: WHOLE, removed: [] }, 2000, 1000)).toEqual([
+      span(2900, 20000),
+    ]);
   });
 });
 

@@ -1,7 +1,7 @@
 // What is done with the pauses once they are found: jumping, splitting and shortening.
 import { spanFrames } from '@/trim/bounds';
-import { byStart } from '@/trim/spans';
-import type { Splice } from '@/trim/splice';
+import { byStart, overlapping } from '@/trim/spans';
+import { spliceOf, type Splice } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
 import { MAX_JOINS } from '../edit';
@@ -33,10 +33,22 @@ export function jumpTarget(
   return target ?? null;
 }
 
-/** The sound of `cut` between its pauses of at least `shortestMs`, each piece with its margins. */
+/** False where cut-outs have taken a piece's sound, and left only the quiet around it. */
+function keepsSound(
+  piece: FrameSpan,
+  removed: readonly FrameSpan[],
+  pauses: readonly Pause[],
+  leastFrames: number,
+) {
+  const parts = overlapping(removed, piece);
+  const soundless = parts.length > 0 ? [...parts, ...overlapping(pauses, piece)] : [];
+  return spliceOf(piece, soundless).frameCount >= leastFrames;
+}
+
+/** The sound of a clip between its pauses of at least `shortestMs`, each piece with its margins. */
 export function spansBetweenPauses(
   pauses: readonly Pause[],
-  cut: FrameSpan,
+  { cut, removed }: { cut: FrameSpan; removed: readonly FrameSpan[] },
   shortestMs: number,
   sampleRate: number,
 ): FrameSpan[] {
@@ -54,7 +66,9 @@ export function spansBetweenPauses(
     soundStartFrame = pause.endFrame;
   }
   if (soundStartFrame < cut.endFrame) spans.push({ startFrame, endFrame: cut.endFrame });
-  return spans.filter((span) => spanFrames(span) >= SHORTEST_KEPT_SECONDS * sampleRate);
+  return spans.filter((span) =>
+    keepsSound(span, removed, pauses, SHORTEST_KEPT_SECONDS * sampleRate),
+  );
 }
 
 /**

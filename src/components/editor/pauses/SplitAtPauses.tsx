@@ -15,7 +15,7 @@ import { formatRoughDuration } from '@/components/shared/format';
 import { LabelledSlider } from '@/components/shared/LabelledSlider';
 import { Text } from '@/components/shared/Text';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
-import { spanFrames } from '@/trim/bounds';
+import { overlapping } from '@/trim/spans';
 import { spliceOf } from '@/trim/splice';
 import { framesToMs } from '@/trim/timeText';
 import type { FrameSpan } from '@/trim/types';
@@ -36,8 +36,14 @@ export function SplitAtPauses({ visible, onClose }: { visible: boolean; onClose:
   );
 }
 
-function describeClips(spans: readonly FrameSpan[], sampleRate: number) {
-  const lengthsMs = spans.map((span) => framesToMs(spanFrames(span), sampleRate));
+function describeClips(
+  spans: readonly FrameSpan[],
+  removed: readonly FrameSpan[],
+  sampleRate: number,
+) {
+  const lengthsMs = spans.map((span) =>
+    framesToMs(spliceOf(span, overlapping(removed, span)).frameCount, sampleRate),
+  );
   const [shortest, longest] = [Math.min(...lengthsMs), Math.max(...lengthsMs)].map(
     formatRoughDuration,
   );
@@ -54,9 +60,7 @@ function SplitForm({ onClose }: { onClose: () => void }) {
   const mostClips = useEditorState((state) => MAX_CLIPS - clipsOf(state).length + 1);
 
   const spansAt = (shortestMs: number) =>
-    spansBetweenPauses(pauses, cut, shortestMs, sampleRate).filter(
-      (span) => spliceOf(span, removed).frameCount > 0,
-    );
+    spansBetweenPauses(pauses, { cut, removed }, shortestMs, sampleRate);
   const spans = spansAt(SHORTEST_PAUSES_MS[choice]);
 
   function findObstacle() {
@@ -79,7 +83,7 @@ function SplitForm({ onClose }: { onClose: () => void }) {
     <>
       <SplitPreview cut={cut} spans={spans} />
       <Text variant="subtitle" aria-live="polite" style={styles.summary} testID="split-summary">
-        {obstacle ?? describeClips(spans, sampleRate)}
+        {obstacle ?? describeClips(spans, removed, sampleRate)}
       </Text>
       <LabelledSlider
         label="Shortest pause"
