@@ -38,27 +38,36 @@ export function changeDocument(
   return unlessRefused(store, act, field);
 }
 
+function fitActiveClip(store: EditorStore) {
+  const { view } = store.getState();
+  const viewport = fitTo(view.viewport, activeClip(store.getState()).edit.cut);
+  patchState(store, 'view', { viewport, prepareViewport: view.prepareViewport && viewport });
+}
+
 /**
  * One undo step that is not about the red frame, and so closes it first.
  * @param from An earlier document to change, so that this step takes the place of those made since.
  */
-export const changeClips = (
+export function changeClips(
   store: EditorStore,
   change: (snapshot: Snapshot) => Snapshot,
   from?: ClipDocument,
-) =>
-  changeDocument(store, (document) => {
+) {
+  const before = store.getState();
+  const changed = changeDocument(store, (document) => {
     const closed = withFrameClosed(from ?? document);
     return withStep(closed, change(closed.present));
   });
+  // The later stages have no button to fit the view with.
+  const isOtherClip = activeClip(store.getState()).id !== activeClip(before).id;
+  if (isOtherClip && before.view.stage !== 'prepare') fitActiveClip(store);
+  return changed;
+}
 
 /** Brings the view and the playhead to the active clip. */
 export function showActiveClip(store: EditorStore) {
-  const { view, transport } = store.getState();
-  const { cut } = activeClip(store.getState()).edit;
-  const viewport = fitTo(view.viewport, cut);
-  store.setState({
-    view: { ...view, viewport, prepareViewport: view.prepareViewport && viewport },
-    transport: { ...transport, playheadFrame: cut.startFrame },
+  fitActiveClip(store);
+  patchState(store, 'transport', {
+    playheadFrame: activeClip(store.getState()).edit.cut.startFrame,
   });
 }

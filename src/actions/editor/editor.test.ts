@@ -214,6 +214,22 @@ describe('cut-outs', () => {
   });
 });
 
+describe('the view', () => {
+  const fitted = () => inSeconds([at.state().view.viewport.fitted!]);
+
+  it('stays fitted to a clip whose edge snaps outwards', async () => {
+    await at.type(['start', 58.002]);
+    expect(fitted()).toEqual([[58, 60]]);
+  });
+
+  it('goes to a clip that is made after Prepare', async () => {
+    await at.type(['start', 10], ['end', 12], ['playhead', 11]);
+    at.editor.setStage('export');
+    at.editor.newClip();
+    expect(fitted()).toEqual([[11, 60]]);
+  });
+});
+
 describe('clips', () => {
   it("start at the playhead with the last clip's repairs, and come back after a restart", async () => {
     await at.type(['start', 30], ['playhead', 10]);

@@ -1,8 +1,11 @@
 import { describeError } from '@/audio/errors';
 import { nextPendingSnap, withSnapSettled, type PendingSnap } from '@/document/snaps';
+import { framedCutOf } from '@/document/snapshot';
 import { amended } from '@/document/steps';
 import { tick } from '@/platform/haptics';
+import { sameSpan } from '@/trim/bounds';
 import { snapWindow } from '@/trim/snap';
+import { fitTo } from '@/trim/viewport';
 
 import { refuse } from './changes';
 import { createRefresher } from './refresher';
@@ -13,9 +16,17 @@ import type { EditorStore } from './state';
 export function keepSnapped(store: EditorStore) {
   const nextPending = () => nextPendingSnap(store.getState().document.present);
   const settle = (pending: PendingSnap, samples: Float32Array[] | null) =>
-    store.setState(({ document }) => ({
-      document: amended(document, withSnapSettled(document.present, pending, samples)),
-    }));
+    store.setState(({ document, view }) => {
+      const present = withSnapSettled(document.present, pending, samples);
+      const { fitted, zoom } = view.viewport;
+      // An edge that snapped out of a fitted view would make it jump at the next Play.
+      const refits =
+        zoom === 1 && fitted !== null && sameSpan(fitted, framedCutOf(document.present));
+      return {
+        document: amended(document, present),
+        view: refits ? { ...view, viewport: fitTo(view.viewport, framedCutOf(present)) } : view,
+      };
+    });
 
   const snapper = createRefresher(
     async (job) => {
