@@ -1,4 +1,6 @@
 import {
+  activeEdit,
+  currentPlan,
   framedCut,
   isCuttingOut,
   keptSplice,
@@ -22,7 +24,12 @@ export function readoutTitle(state: EditorState, readout: Readout): string {
   if (isCuttingOut(state)) return PART_LABELS[readout];
   const label = READOUT_LABELS[readout];
   if (readout !== 'length') return label;
-  const { frameCount } = planInEffect(state)?.splice ?? keptSplice(state);
+  // Prepare plays no repairs and plans none, but must not hide that they shorten the file.
+  const preparing = state.view.stage === 'prepare';
+  const plan = preparing ? currentPlan(state) : planInEffect(state);
+  const { trimSilence, shortenPauses } = activeEdit(state).repair;
+  if (preparing && !plan && (trimSilence || shortenPauses)) return `${label} before repairs`;
+  const { frameCount } = plan?.splice ?? keptSplice(state);
   if (frameCount === spanFrames(framedCut(state))) return label;
   return `${label} · keeps ${roughTime(framesToMs(frameCount, state.source.sampleRate))}`;
 }
