@@ -133,7 +133,7 @@ const makeStyles = (palette: Palette) =>
       paddingTop: 0,
       paddingLeft: SIDE_PT,
     },
-    fieldBeside: { textAlign: 'right', paddingRight: SIDE_PT },
+    fieldBeside: { textAlign: 'right', paddingHorizontal: SIDE_PT },
     words: { flexShrink: 1, letterSpacing: -0.2 },
     field: { ...textStyles.title, borderRadius: RADIUS.group },
   });

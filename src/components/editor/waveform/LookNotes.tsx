@@ -30,16 +30,14 @@ function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) 
   );
 }
 
-/** Names channels that are drawn apart. Where levels are judged, it says how they are magnified. */
+/** Names channels that are drawn apart. In Fine tune, it says how levels are magnified. */
 export function LookNotes({
   scale: { centre, reach },
   silentSides,
   heightPt,
 }: Look & { heightPt: number }) {
   const styles = useThemedSheet(makeStyles);
-  const showsFigures = useEditorState(
-    ({ view }) => view.fineTune || view.stage === 'review' || view.stage === 'repair',
-  );
+  const showsFigures = useEditorState(({ view }) => view.fineTune);
   const figures = [
     reach < 1 && `Top ${formatSigned(toDb(reach), 0)} dB`,
     centre !== 0 && `DC ${formatSigned(centre, 3)}`,
