@@ -6,7 +6,7 @@ import { ffmpegDecode } from '../test/reference';
 import { cutExactly, field, importFile, typeTime, waitForWaveform } from './support/app';
 import { makeAudio, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
-import { chooseFromMenu, closeEditor } from './support/library';
+import { button, chooseFromMenu, closeEditor } from './support/library';
 import { answerFolderDialog, exportFile, openStage } from './support/stages';
 import { filesIn } from './support/storage';
 import { centreOf, fingers, shownSeconds } from './support/touch';
@@ -94,11 +94,16 @@ test('five quotes are marked while listening and saved in 25 touches, and one is
   await chooseFromMenu(page, 'Rename clip', 'editor-menu');
   await page.getByTestId('name-field').fill('The bridge');
   await page.keyboard.press('Enter');
+  await page.getByTestId('clip-list').tap();
+  await button(page, 'Rename Clip 5').tap();
+  await page.getByTestId('name-field').fill('Budget');
+  await page.keyboard.press('Enter');
+  await button(page, 'Close the list').tap();
   await closeEditor(page);
 
   await page.goto('/');
   await page.getByTestId('project-row').tap();
-  await expect(chips(page)).toHaveText(['Clip 1', 'Clip 2', 'The bridge', 'Clip 4', 'Clip 5']);
+  await expect(chips(page)).toHaveText(['Clip 1', 'Clip 2', 'The bridge', 'Clip 4', 'Budget']);
   await chips(page).nth(2).tap();
   await (await fingers(page)).drag(await centreOf(page, 'end-handle'), -80);
   const lengthSeconds = await shownSeconds(page, 'length');

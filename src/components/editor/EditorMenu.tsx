@@ -18,8 +18,9 @@ export function EditorMenu() {
   const projectId = useEditorState((state) => state.projectId);
   const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
   const { openAtPress, menuProps } = useAnchoredMenu();
-  const [dialog, setDialog] = useState<'renameClip' | 'split' | 'rename' | 'delete'>();
-  const clipItems = useClipItems(() => setDialog('renameClip'));
+  const [dialog, setDialog] = useState<'split' | 'rename' | 'delete'>();
+  const [renamedId, setRenamedId] = useState<string>();
+  const clipItems = useClipItems(setRenamedId);
   const onClose = () => setDialog(undefined);
 
   return (
@@ -54,7 +55,7 @@ export function EditorMenu() {
         ]}
       />
       <SplitAtPauses visible={dialog === 'split'} onClose={onClose} />
-      <RenameClipDialog visible={dialog === 'renameClip'} onClose={onClose} />
+      <RenameClipDialog clipId={renamedId} onClose={() => setRenamedId(undefined)} />
       <RenameDialog projectId={projectId} visible={dialog === 'rename'} onClose={onClose} />
       <DeleteProjectDialog projectId={projectId} visible={dialog === 'delete'} onClose={onClose} />
     </>

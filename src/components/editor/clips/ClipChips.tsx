@@ -76,9 +76,9 @@ export function ClipChips({ projectName }: Props) {
   const narrow = useRoom().stacked || projectName !== undefined;
   const count = useEditorState((state) => clipsOf(state).length);
   const { openMenu, menuProps } = useAnchoredMenu();
-  const [dialog, setDialog] = useState<'list' | 'rename'>();
-  const items = useClipItems(() => setDialog('rename'));
-  const onClose = () => setDialog(undefined);
+  const [showsList, setShowsList] = useState(false);
+  const [renamedId, setRenamedId] = useState<string>();
+  const items = useClipItems(setRenamedId);
 
   return (
     <TouchGuard style={styles.bar}>
@@ -87,7 +87,7 @@ export function ClipChips({ projectName }: Props) {
         <IconButton
           icon="clipList"
           label={`List all ${count} clips`}
-          onPress={() => setDialog('list')}
+          onPress={() => setShowsList(true)}
           testID="clip-list"
         />
       )}
@@ -108,8 +108,8 @@ export function ClipChips({ projectName }: Props) {
         )}
       </Touchable>
       <Menu {...menuProps} items={items} />
-      <RenameClipDialog visible={dialog === 'rename'} onClose={onClose} />
-      {dialog === 'list' && <ClipList onClose={onClose} />}
+      <RenameClipDialog clipId={renamedId} onClose={() => setRenamedId(undefined)} />
+      {showsList && <ClipList onClose={() => setShowsList(false)} />}
     </TouchGuard>
   );
 }

@@ -1,4 +1,5 @@
 import { FlashList } from '@shopify/flash-list';
+import { useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
@@ -16,6 +17,9 @@ import { libraryStore } from '@/storage/library';
 import { RADIUS, READING_WIDTH_PT, useTextScale, useThemedSheet, type Palette } from '@/theme';
 import { formatFrames } from '@/trim/timeText';
 
+import { IconButton } from '../IconButton';
+import { RenameClipDialog } from './clipMenu';
+
 const ROW_PT = 60;
 const STANDING_LOOKS = {
   never: { words: 'Not exported', color: 'secondaryText' },
@@ -23,7 +27,13 @@ const STANDING_LOOKS = {
   current: { words: 'Exported', color: 'successText' },
 } as const;
 
-function ClipRow({ clip, onPress }: { clip: Clip; onPress: () => void }) {
+interface RowProps {
+  clip: Clip;
+  onPress: () => void;
+  onRename: () => void;
+}
+
+function ClipRow({ clip, onPress, onRename }: RowProps) {
   const styles = useThemedSheet(makeStyles);
   const projectId = useEditorState((state) => state.projectId);
   const sampleRate = useEditorState((state) => state.source.sampleRate);
@@ -35,24 +45,33 @@ function ClipRow({ clip, onPress }: { clip: Clip; onPress: () => void }) {
   const { startFrame, endFrame } = clip.edit.cut;
   const times = `${formatFrames(startFrame, sampleRate)} to ${formatFrames(endFrame, sampleRate)}`;
   return (
-    <Touchable
-      label={`${clip.name}, ${times}, ${words}`}
-      onPress={onPress}
-      style={[styles.row, active && styles.active]}
-      testID="clip-row"
-    >
-      <Text variant="title" numberOfLines={1}>
-        {clip.name}
-      </Text>
-      <View style={styles.facts}>
-        <Text variant="caption" color="secondaryText">
-          {times}
+    <View style={[styles.row, active && styles.active]}>
+      <Touchable
+        label={`${clip.name}, ${times}, ${words}`}
+        onPress={onPress}
+        style={styles.words}
+        testID="clip-row"
+      >
+        <Text variant="title" numberOfLines={1}>
+          {clip.name}
         </Text>
-        <Text variant="caption" color={color}>
-          {words}
-        </Text>
-      </View>
-    </Touchable>
+        <View style={styles.facts}>
+          <Text variant="caption" color="secondaryText">
+            {times}
+          </Text>
+          <Text variant="caption" color={color}>
+            {words}
+          </Text>
+        </View>
+      </Touchable>
+      <IconButton
+        icon="rename"
+        iconPt={19}
+        tinted
+        label={`Rename ${clip.name}`}
+        onPress={onRename}
+      />
+    </View>
   );
 }
 
@@ -64,6 +83,7 @@ export function ClipList({ onClose }: { onClose: () => void }) {
   const textScale = useTextScale();
   const clips = useEditorState(clipsOf);
   const active = useEditorState(activeClip);
+  const [renamedId, setRenamedId] = useState<string>();
   function switchTo({ id }: Clip) {
     editor.selectClip(id);
     onClose();
@@ -84,11 +104,18 @@ export function ClipList({ onClose }: { onClose: () => void }) {
               data={clips}
               keyExtractor={(clip) => clip.id}
               initialScrollIndex={Math.max(0, clips.indexOf(active) - 3)}
-              renderItem={({ item }) => <ClipRow clip={item} onPress={() => switchTo(item)} />}
+              renderItem={({ item }) => (
+                <ClipRow
+                  clip={item}
+                  onPress={() => switchTo(item)}
+                  onRename={() => setRenamedId(item.id)}
+                />
+              )}
             />
           </View>
         </View>
       </View>
+      <RenameClipDialog clipId={renamedId} onClose={() => setRenamedId(undefined)} />
     </Overlay>
   );
 }
@@ -118,17 +145,16 @@ const makeStyles = (palette: Palette) =>
     },
     row: {
       minHeight: ROW_PT,
-      gap: 2,
-      paddingHorizontal: 16,
-      paddingVertical: 8,
+      flexDirection: 'row',
+      paddingRight: 16,
       borderTopWidth: StyleSheet.hairlineWidth,
       borderColor: palette.hairline,
     },
+    words: { flex: 1, gap: 2, paddingLeft: 16, paddingRight: 4, paddingVertical: 8 },
     active: { backgroundColor: palette.trimTint },
     facts: {
       flexDirection: 'row',
       flexWrap: 'wrap',
-      justifyContent: 'space-between',
-      columnGap: 12,
+      columnGap: 10,
     },
   });

@@ -14,7 +14,7 @@ export function deleteClip(editor: Editor, clipId: string) {
 }
 
 /** The active clip's actions. An only clip goes by its project's name, and cannot be deleted. */
-export function useClipItems(onRename: () => void): Items {
+export function useClipItems(onRename: (clipId: string) => void): Items {
   const editor = useEditor();
   const id = useEditorState((state) => activeClip(state).id);
   const hasSeveral = useEditorState((state) => clipsOf(state).length > 1);
@@ -35,7 +35,7 @@ export function useClipItems(onRename: () => void): Items {
   if (!hasSeveral) return always;
   return [
     ...always,
-    { title: 'Rename clip', icon: 'rename', onPress: onRename, testID: 'clip-rename' },
+    { title: 'Rename clip', icon: 'rename', onPress: () => onRename(id), testID: 'clip-rename' },
     {
       title: 'Delete clip',
       icon: 'close',
@@ -45,16 +45,19 @@ export function useClipItems(onRename: () => void): Items {
   ];
 }
 
-export function RenameClipDialog(props: { visible: boolean; onClose: () => void }) {
+/** It shows while it is given a clip. */
+export function RenameClipDialog({ clipId, onClose }: { clipId?: string; onClose: () => void }) {
   const editor = useEditor();
-  const id = useEditorState((state) => activeClip(state).id);
-  const name = useEditorState((state) => activeClip(state).name);
+  const name = useEditorState(
+    (state) => clipId && clipsOf(state).find(({ id }) => id === clipId)?.name,
+  );
   return (
     <NameDialog
-      {...props}
+      visible={clipId !== undefined}
       title="Rename clip"
-      currentName={name}
-      onSave={(typed) => editor.renameClip(id, typed)}
+      currentName={name ?? ''}
+      onSave={(typed) => editor.renameClip(clipId!, typed)}
+      onClose={onClose}
     />
   );
 }
