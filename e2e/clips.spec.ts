@@ -62,6 +62,9 @@ test('a part is dropped with ✕, cut out with ✓, and brought back from a tap 
     await expect(field(page, 'length')).toHaveValue('00:10.000');
     await expect(page.getByTestId('length-title')).toHaveText(title);
   }
+  await page.getByTestId('clip-new').tap();
+  await expect(page.getByText('This clip still has what you cut out of Clip 1.')).toBeVisible();
+  await page.getByTestId('undo').tap();
   await (await fingers(page)).tap(await centreOf(page, 'waveform'));
   await expect(field(page, 'start')).toHaveValue('00:04.000');
   await page.getByTestId('bring-back').tap();

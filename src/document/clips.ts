@@ -2,6 +2,7 @@
 import { inOrderOfStarts, MAX_CLIPS, type Clip, type Edit } from '@/audio/edit';
 import { minCutFrames, spanFrames } from '@/trim/bounds';
 import { cutOver } from '@/trim/cut';
+import { overlapping } from '@/trim/spans';
 import type { Cut, FrameSpan } from '@/trim/types';
 
 import {
@@ -63,6 +64,14 @@ export function leftoverClipOf({ clips, timeline }: Snapshot): Clip | undefined 
       spanFrames(edit.cut) === timeline.frameCount &&
       edit.removed.length === 0 &&
       name === numberedName(1),
+  );
+}
+
+/** Another clip, from which something was cut out that lies within the active one. */
+export function clipWithPartInActive(snapshot: Snapshot): Clip | undefined {
+  const { id, edit } = activeClipOf(snapshot);
+  return snapshot.clips.find(
+    (other) => other.id !== id && overlapping(other.edit.removed, edit.cut).length > 0,
   );
 }
 

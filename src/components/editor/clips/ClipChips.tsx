@@ -8,7 +8,9 @@ import { Icon } from '@/components/shared/Icon';
 import { Menu, type MenuAnchor } from '@/components/shared/Menu';
 import { useAnchoredMenu } from '@/components/shared/menuOpening';
 import { Text } from '@/components/shared/Text';
+import { showToast } from '@/components/shared/toast';
 import { Touchable } from '@/components/shared/Touchable';
+import { clipWithPartInActive } from '@/document/clips';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { usePalette } from '@/theme';
 
@@ -18,6 +20,8 @@ import { TouchGuard } from '../TouchGuard';
 import { CHIP_GAP_PT, ClipChip } from './ClipChip';
 import { ClipList } from './ClipList';
 import { RenameClipDialog, useClipItems } from './clipMenu';
+
+const WARNING_MS = 4000;
 
 interface Props {
   /** Given where the chips stand in the title's place. An only clip then shows it as its name. */
@@ -80,6 +84,15 @@ export function ClipChips({ projectName }: Props) {
   const [renamedId, setRenamedId] = useState<string>();
   const items = useClipItems(setRenamedId);
 
+  function addClip() {
+    editor.newClip();
+    raiseShield();
+    const { present } = editor.store.getState().document;
+    // What was cut out may be a name that must not be heard.
+    const other = present.clips.length > count && clipWithPartInActive(present);
+    if (other) showToast(`This clip still has what you cut out of ${other.name}.`, WARNING_MS);
+  }
+
   return (
     <TouchGuard style={styles.bar}>
       <ChipScroller projectName={projectName} onMenu={openMenu} />
@@ -91,15 +104,7 @@ export function ClipChips({ projectName }: Props) {
           testID="clip-list"
         />
       )}
-      <Touchable
-        label="New clip"
-        onPress={() => {
-          editor.newClip();
-          raiseShield();
-        }}
-        style={styles.add}
-        testID="clip-new"
-      >
+      <Touchable label="New clip" onPress={addClip} style={styles.add} testID="clip-new">
         <Icon name="import" size={narrow ? 24 : 16} color={palette.accentText} />
         {!narrow && (
           <Text variant="pill" color="accentText">
