@@ -7,12 +7,11 @@ import { Group } from '@/components/shared/Group';
 import { Text } from '@/components/shared/Text';
 import { VerdictIcon } from '@/components/shared/VerdictIcon';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
-import { formatMs } from '@/trim/timeText';
 
 import { MadeFrom } from './MadeFrom';
 import { SaveActions } from './SaveActions';
 import { VerificationCard } from './VerificationCard';
-import { formatText } from './wording';
+import { fileLengthText, formatText } from './wording';
 
 interface Props {
   record: ProjectRecord;
@@ -24,6 +23,11 @@ interface Props {
 export function ExportResult({ record, exported, notes }: Props) {
   const { status, savedName } = exported;
   const name = exportFileName(record, exported);
+  const length = fileLengthText(
+    exported.actualDurationMs,
+    exported.madeFrom.cut,
+    record.source.sampleRate,
+  );
   return (
     <>
       <Group>
@@ -45,8 +49,7 @@ export function ExportResult({ record, exported, notes }: Props) {
                 <Text variant="caption" color="secondaryText" testID="export-summary">
                   {savedName && savedName !== name ? `${name} (saved as ${savedName})` : name}
                   {'\n'}
-                  {formatMs(exported.actualDurationMs)} · {formatBytes(exported.sizeBytes)} ·{' '}
-                  {formatText(exported)}
+                  {length} · {formatBytes(exported.sizeBytes)} · {formatText(exported)}
                 </Text>
               )}
             </View>

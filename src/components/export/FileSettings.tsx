@@ -15,9 +15,9 @@ import { Text } from '@/components/shared/Text';
 import { Touchable } from '@/components/shared/Touchable';
 import { type ProjectRecord, TYPED_NAME_MAX_LENGTH } from '@/storage/schema';
 import { MAX_TEXT_SCALE, textStyles, TOUCH_PT, usePalette } from '@/theme';
-import { formatFrames } from '@/trim/timeText';
+import { framesToMs } from '@/trim/timeText';
 
-import { shapeText } from './wording';
+import { fileLengthText, shapeText } from './wording';
 
 const QUALITY_WORDS = { 128: 'Good', 192: 'Better', 256: 'Best' };
 
@@ -80,6 +80,7 @@ export function FileSettings({ record, clip, outlook: { options, shape } }: Prop
   const projectId = record.project.id;
   const { extension, encoded } = FORMATS[formatIdOf(options.format, record.source)];
   const stem = clipFileStem(record, clip);
+  const fileMs = framesToMs(shape.frameCount, shape.sampleRate);
   const fileName = safeFileName(stem, extension);
   return (
     <>
@@ -131,7 +132,8 @@ export function FileSettings({ record, clip, outlook: { options, shape } }: Prop
         style={styles.forecast}
         testID="export-forecast"
       >
-        {formatFrames(shape.frameCount, shape.sampleRate)} · {shapeText(shape)}
+        {fileLengthText(fileMs, clip.edit.cut, record.source.sampleRate)} · {shapeText(shape)}
+        {'\n'}Titles, artwork and other tags are left out.
       </Text>
     </>
   );

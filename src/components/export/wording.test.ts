@@ -3,7 +3,7 @@ import { expect, it } from 'vitest';
 import { DEFAULT_REPAIR } from '@/audio/repair';
 import type { ExportRecord } from '@/storage/schema';
 
-import { appliedRepairs, unseenOutcomeText } from './wording';
+import { appliedRepairs, fileLengthText, unseenOutcomeText } from './wording';
 
 it.each([
   [{ fadeInMs: 800, fadeOutMs: 800 }, false, ['Fade in 500 ms', 'Fade out 500 ms']],
@@ -25,4 +25,11 @@ it.each([
   ['failed', '0 of 2 clips exported'],
 ])('tells a user who has left of two %s exports', (status, text) => {
   expect(unseenOutcomeText([{ status }, { status }] as ExportRecord[])).toBe(text);
+});
+
+it.each([
+  [1000, '00:01.001'],
+  [750, '00:00.750'],
+])('gives a file of %i ms from 0.4 to 1000.6 ms as %s', (fileMs, text) => {
+  expect(fileLengthText(fileMs, { startFrame: 4, endFrame: 10_006 }, 10_000)).toBe(text);
 });

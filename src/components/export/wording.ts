@@ -4,6 +4,8 @@ import { formatCount, formatDbfs } from '@/audio/numberText';
 import { planFades } from '@/audio/repair';
 import { hasFile } from '@/storage/records';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
+import { formatMs, shownTimes } from '@/trim/timeText';
+import type { FrameSpan } from '@/trim/types';
 
 export function mainButtonTitle({ fix, result, answered }: ExportOutlook): string {
   if (fix) return `${fix.label[0].toUpperCase()}${fix.label.slice(1)} and export`;
@@ -29,6 +31,12 @@ export const formatText = ({ format, bitrateKbps }: ExportRecord) =>
 
 export const shapeText = ({ sampleRate, channels }: { sampleRate: number; channels: number }) =>
   `${sampleRate} Hz · ${['mono', 'stereo'][channels - 1] ?? formatCount(channels, 'channel')}`;
+
+/** Length is End less Start, each rounded, so a file of just that cut can round 1 ms away from it. */
+export function fileLengthText(fileMs: number, cut: FrameSpan, sourceRate: number): string {
+  const { lengthMs } = shownTimes(cut, sourceRate);
+  return formatMs(Math.abs(fileMs - lengthMs) <= 1 ? lengthMs : fileMs);
+}
 
 const MS_PER_SECOND = 1000;
 

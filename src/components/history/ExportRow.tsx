@@ -7,7 +7,13 @@ import { SaveProgress } from '@/components/export/ExportProgress';
 import { MadeFrom } from '@/components/export/MadeFrom';
 import { DeliveryProblem, SaveActions } from '@/components/export/SaveActions';
 import { VerificationCard } from '@/components/export/VerificationCard';
-import { appliedRepairs, formatText, listedName, shapeText } from '@/components/export/wording';
+import {
+  appliedRepairs,
+  fileLengthText,
+  formatText,
+  listedName,
+  shapeText,
+} from '@/components/export/wording';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
 import { formatDateTime } from '@/components/shared/format';
 import { Group } from '@/components/shared/Group';
@@ -40,7 +46,12 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
   const facts = [formatText(exported), shapeText(exported)];
   const name = listedName(record, exported);
   // Exports of one clip often share a name and a length, but not a start.
-  const origin = `${formatMs(exported.actualDurationMs || exported.expectedDurationMs)} long, from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
+  const length = fileLengthText(
+    exported.actualDurationMs || exported.expectedDurationMs,
+    exported.madeFrom.cut,
+    source.sampleRate,
+  );
+  const origin = `${length} long, from ${formatMs(shownTimes(exported.madeFrom.cut, source.sampleRate).startMs)}`;
   const date = formatDateTime(exported.createdAt);
   const repairs = appliedRepairs(exported, source.channels);
   const digest = exported.sha256 && `SHA-256 ${exported.sha256.slice(0, DIGEST_PREFIX_CHARACTERS)}`;
