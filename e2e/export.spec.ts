@@ -167,6 +167,9 @@ test('Export all asks for one folder, and the history groups its files by clip',
   await expect(page.getByTestId('export-all-status')).toBeInViewport();
   await expectDialogs(page, 1);
   expect(await savedDigest(page, 'Clip 3.wav')).toBe(await shownDigest(page));
+  const shared = page.waitForEvent('download');
+  await page.getByRole('button', { name: 'Share Clip 2.wav' }).click();
+  expect(digestOf(await (await shared).path())).toBe(await savedDigest(page, 'Clip 2.wav'));
 
   await page.getByTestId('export-history').click();
   await expect(page.getByTestId('history-clip')).toHaveText(['Clip 1', 'Clip 2', 'Clip 3']);
@@ -228,6 +231,12 @@ test('an edge moved in Export marks the last export, whose cut can be restored',
   await page.getByRole('button', { name: 'Restore that clip' }).click();
   await expect(page.getByTestId('end-field')).toHaveValue('00:05.000');
   await expect(page.getByTestId('export-digest')).toHaveText(digest);
+
+  await openStage(page, 'prepare');
+  for (const id of ['cut-out', 'cut-out-confirm', 'stage-export'])
+    await page.getByTestId(id).click();
+  await page.getByRole('button', { name: 'Restore that clip' }).click();
+  await expect(page.getByText('Clip restored.').last()).toBeVisible();
 
   await page.reload();
   await exportClip(page);

@@ -1,9 +1,10 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { ExportOutcome } from '@/actions/export';
+import { type ExportOutcome, shareFileOf } from '@/actions/export';
 import { canChooseFolder } from '@/actions/save';
 import { formatCount } from '@/audio/numberText';
+import { IconButton } from '@/components/editor/IconButton';
 import { Button } from '@/components/shared/Button';
 import { ExportStatusMark } from '@/components/shared/ExportStatusMark';
 import { Group } from '@/components/shared/Group';
@@ -19,14 +20,24 @@ import { listedName, outcomeText } from './wording';
 interface RowProps {
   title: string;
   subtitle?: string;
-  status: ExportRecord['status'];
+  exported: ExportRecord;
 }
 
 /** Each digest that arrives changes the record, and must not draw all the rows again. */
-const ClipRow = memo(function ClipRow({ status, ...texts }: RowProps) {
+const ClipRow = memo(function ClipRow({ exported, ...texts }: RowProps) {
   return (
     <Row {...texts} testID="export-all-row">
-      <ExportStatusMark status={status} />
+      <ExportStatusMark status={exported.status} />
+      {hasFile(exported) && (
+        <IconButton
+          icon="share"
+          iconPt={20}
+          tinted
+          label={`Share ${texts.title}`}
+          onPress={() => void shareFileOf(exported)}
+          style={styles.share}
+        />
+      )}
     </Row>
   );
 });
@@ -67,7 +78,7 @@ export function BatchResult({
           key={exported.id}
           title={listedName(record, exported)}
           subtitle={exported.failureReason ?? notesById.get(exported.id)}
-          status={exported.status}
+          exported={exported}
         />
       ))}
     </Group>
@@ -78,4 +89,5 @@ const styles = StyleSheet.create({
   head: { padding: 12, gap: 12 },
   summary: { flexDirection: 'row', alignItems: 'center', gap: 12, paddingHorizontal: 4 },
   title: { flex: 1 },
+  share: { marginHorizontal: -10 },
 });

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 
-import { isOfClip, restoreWithOptions } from '@/actions/export';
-import { MAX_CLIPS } from '@/audio/edit';
+import { isOfClip } from '@/actions/export';
+import { restoreAndTell } from '@/components/export/EarlierExport';
 import { stageHref } from '@/components/editor/stages';
 import { SaveProgress } from '@/components/export/ExportProgress';
 import { MadeFrom } from '@/components/export/MadeFrom';
@@ -20,7 +20,6 @@ import { Group } from '@/components/shared/Group';
 import { Icon } from '@/components/shared/Icon';
 import { Row } from '@/components/shared/Row';
 import { Text } from '@/components/shared/Text';
-import { showToast } from '@/components/shared/toast';
 import { Touchable } from '@/components/shared/Touchable';
 import { openFromLibrary } from '@/components/shell/navigation';
 import { hasFile } from '@/storage/records';
@@ -65,9 +64,7 @@ export function ExportRow({ record, exported, expanded, onToggle, onDelete }: Pr
   ];
 
   const restore = () => {
-    if (!restoreWithOptions(exported)) return showToast(`A project holds up to ${MAX_CLIPS} clips`);
-    openFromLibrary(stageHref(exported.projectId, 'prepare'));
-    showToast('Clip restored. Undo takes it back.');
+    if (restoreAndTell(exported)) openFromLibrary(stageHref(exported.projectId, 'prepare'));
   };
 
   return (
