@@ -102,11 +102,15 @@ export function clipTurnedInsideOut(document: ClipDocument): ClipDocument {
   return withStep(closed, withEditChanged(whole, { removed: mergeParts([...removed, cut]) }));
 }
 
-/** For when the user moves on with the frame open: one that they adjusted is work, and is kept. */
+export const withPartHeard = (snapshot: Snapshot): Snapshot =>
+  snapshot.part ? { ...snapshot, part: { ...snapshot.part, heard: true } } : snapshot;
+
+/** For when the user moves on with the frame open: one that they adjusted or heard is work, and is kept. */
 export function withFrameClosed(document: ClipDocument): ClipDocument {
-  const wasAdjusted = document.present.part && document.past.at(-1)?.part;
+  const { part } = document.present;
+  const wasWorkedOn = part && (part.heard || document.past.at(-1)?.part);
   try {
-    if (wasAdjusted) return cutOutConfirmed(document);
+    if (wasWorkedOn) return cutOutConfirmed(document);
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
   }

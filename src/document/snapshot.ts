@@ -10,6 +10,8 @@ export interface OpenPart {
   readonly lengthLocked: boolean;
   /** The cut-out that is being adjusted; null for a new one. */
   readonly replacesIndex: number | null;
+  /** The user has listened to the clip without it. */
+  readonly heard?: boolean;
 }
 
 /** All that the user has made of a recording, at one step of the undo history. */

@@ -184,6 +184,17 @@ describe('cut-outs', () => {
     expect([at.seconds(), edit().removed]).toEqual([[10, 14], []]);
   });
 
+  it('are made on moving on, once their result was heard', () => {
+    for (const heard of [false, true]) {
+      at.editor.setStage('prepare');
+      at.editor.seek(31 * RATE);
+      at.editor.beginCutOut();
+      if (heard) at.editor.hearResult();
+      at.editor.setStage('export');
+      expect(inSeconds(edit().removed)).toEqual(heard ? [[31, 32]] : []);
+    }
+  });
+
   it('always leave 10 ms', () => {
     cutOut(0, 60);
     expect(at.state().view.refusal?.message).toMatch(/at least 10 ms/);

@@ -1,5 +1,6 @@
-import { withPartCutOut } from '@/document/cutOuts';
+import { withPartCutOut, withPartHeard } from '@/document/cutOuts';
 import { activeClipOf } from '@/document/snapshot';
+import { amended } from '@/document/steps';
 import { player } from '@/playback/player';
 import { clamp, sameSpan } from '@/trim/bounds';
 import { readTypedTime } from '@/trim/parseTime';
@@ -8,7 +9,7 @@ import { outerSpan } from '@/trim/splice';
 import type { Edge } from '@/trim/types';
 import { reveal } from '@/trim/viewport';
 
-import { refuse, unlessRefused } from './changes';
+import { changeDocument, refuse, unlessRefused } from './changes';
 import { createListening, type Listen } from './listening';
 import {
   acrossJoin,
@@ -155,6 +156,7 @@ export function createTransport(store: EditorStore) {
     hearResult: () =>
       void unlessRefused(store, () => {
         const { edit } = activeClipOf(withPartCutOut(store.getState().document.present));
+        changeDocument(store, (document) => amended(document, withPartHeard(document.present)));
         hearOnce((state) => acrossJoin(state, edit));
       }),
     nudgePlayhead: (steps: number) => seek(exactPlayhead() + steps * nudgeFrames(sampleRate)),
