@@ -179,6 +179,17 @@ test('where original quality cannot be had, its row says why and the default tak
   expect(options.format).toBe('m4a');
 });
 
+test('a copy is not made where it would hide some of a part that was cut out', async () => {
+  const { app, id, editor, tapExport } = await open(makeAudio('names.mp3', 4));
+  await app.chooseOptions(id, { format: 'original' });
+  editor.beginCutOut();
+  editor.typeReadout('end', '2');
+  editor.confirmCutOut();
+  expect((await tapExport()).format).toBe('m4a');
+  editor.typeReadout('start', '3');
+  expect((await tapExport()).format).toBe('mp3Copy');
+});
+
 test('a name typed during the export, or a rename after it, is the name that is shared', async () => {
   const { app, id, clip, tapExport } = await open(tone);
   onFirst('write', /exports/, () => void app.typeFileName(id, clip(), 'Typed late'));

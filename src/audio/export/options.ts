@@ -1,4 +1,5 @@
 /** From what the user chose, or left to the defaults, to the file that a clip becomes. */
+import { overlapping } from '@/trim/spans';
 import type { Splice } from '@/trim/splice';
 
 import type { RenderPlan } from '../repair';
@@ -84,7 +85,12 @@ export async function inspectOriginal(
   const target = targetOf({ source, splice, repair: edit.repair }, factoryOptions(source));
   const refusal = originalRefusal(target);
   if (refusal) return { refusal };
-  return (await originalFormatOf(source)?.format.inspect?.(target, reader, job)) ?? null;
+  const found = await originalFormatOf(source)?.format.inspect?.(target, reader, job);
+  const held = found && 'held' in found && found.held;
+  if (held && overlapping(edit.removed, held).length > 0) {
+    return { refusal: 'A copy would keep a trace of the part that you cut out.' };
+  }
+  return found ?? null;
 }
 
 /** The row of the table that a choice stands for, with this source. */

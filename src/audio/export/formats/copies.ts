@@ -62,6 +62,7 @@ function copyFormat(
       return {
         sizeBytes: await copySizeBytes(copier, excerpt, job),
         description,
+        held: excerpt.held,
         note: hiddenSoundText(excerpt, source),
       };
     },

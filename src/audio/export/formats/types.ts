@@ -1,4 +1,5 @@
 import type { Splice } from '@/trim/splice';
+import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../../scheduler';
 import type { ProgressListener, SourceEnvironment, SourceReader } from '../../source/types';
@@ -74,6 +75,8 @@ export type Inspection =
       description: string;
       /** What whoever chooses it should know. */
       note?: string;
+      /** All of the source that the file holds, where that is more than it plays. */
+      held?: FrameSpan;
     }
   | { refusal: string };
 
