@@ -79,14 +79,17 @@ export function partBroughtBack(document: ClipDocument): ClipDocument {
   return withStep(cutOutCancelled(document), { ...restored, part: null });
 }
 
+const LONGEST_COUGH_SECONDS = 3;
+
 /**
  * Whether the yellow frame may have been put round the sound to remove, as other trimmers ask.
- * The sign is a new red frame against an edge of a short clip, where it only does what that edge could.
+ * The signs are a very short clip, or a red frame against its edge, where a trim would do as much.
  */
 export function mayMeanWholeClip(snapshot: Snapshot): boolean {
   const { part, timeline } = snapshot;
   const { cut } = activeClipOf(snapshot).edit;
   if (part?.replacesIndex !== null || spanFrames(cut) > timeline.frameCount / 2) return false;
+  if (spanFrames(cut) <= LONGEST_COUGH_SECONDS * timeline.sampleRate) return true;
   const gapFrames = Math.min(
     part.cut.startFrame - cut.startFrame,
     cut.endFrame - part.cut.endFrame,

@@ -176,7 +176,10 @@ describe('cut-outs', () => {
     };
     expect(offeredAt(0)).toBe(false);
     at.editor.resetCut();
-    await at.type(['start', 10], ['end', 14]);
+    await at.type(['start', 10], ['end', 12]);
+    expect(offeredAt(10.5)).toBe(true);
+    at.editor.cancelCutOut();
+    await at.type(['end', 14]);
     expect([offeredAt(12), offeredAt(14), offeredAt(10)]).toEqual([false, true, true]);
     at.editor.keepTheRest();
     expect([at.seconds(), inSeconds(edit().removed)]).toEqual([[0, 60], [[10, 14]]]);
