@@ -97,7 +97,13 @@ export function TimeField({
           style={[
             drawingHints.fillsParent,
             { color: palette.text, outlineColor: palette.accent, borderColor: 'transparent' },
-            { textAlign: 'center', padding: 0, minWidth: 0, borderWidth: 1.5 },
+            {
+              textAlign: 'center',
+              paddingHorizontal: 0,
+              paddingVertical: 0,
+              minWidth: 0,
+              borderWidth: 1.5,
+            },
             style,
             { fontSize: Math.min(fontPt, Math.floor(widthPt / longestEm)) },
             // The time shown is the one that was kept, so only its frame turns red.
