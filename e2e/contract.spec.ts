@@ -13,8 +13,8 @@ test("the browser's platform layer keeps the contract", async ({ page, context }
   const { serveApp } = await import('../bin/server.mjs');
   const folder = bundlePage('test/contract/page.ts');
   const server = await serveApp(folder, 0);
-  await context.route('**/opfs.worker', (route) =>
-    route.fulfill({ path: `${folder}/opfs.worker.js` }),
+  await context.route('**/*.worker', (route) =>
+    route.fulfill({ path: `${folder}${new URL(route.request().url()).pathname}.js` }),
   );
 
   let offered: Parameters<Host['offerFile']>[0] = null;

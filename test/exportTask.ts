@@ -1,5 +1,6 @@
 import type { ExportTask } from '@/audio/export/formats/types';
 import type { Decode } from '@/audio/source/types';
+import { THIS_THREAD } from '@/audio/threads';
 import type { AudioReader } from '@/audio/types';
 import { spliceOf } from '@/trim/splice';
 
@@ -16,6 +17,7 @@ export function taskToVerify(audio: AudioReader, decode: Decode): ExportTask {
     repaired: true,
     shape,
     audio,
+    threads: THIS_THREAD,
     env: { decode, cache: memoryCache() },
   };
   return task as ExportTask;

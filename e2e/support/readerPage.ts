@@ -29,7 +29,8 @@ const toBase64 = (channel: Float32Array): string =>
 /** The whole file as the browser plays it, with no help from the app's reader. */
 async function play(): Promise<string[]> {
   const { bytes, details } = opened;
-  return (await decode(await bytes.read(0, bytes.sizeBytes), details)).samples.map(toBase64);
+  const { samples, gain = 1 } = await decode(await bytes.read(0, bytes.sizeBytes), details);
+  return samples.map((channel) => toBase64(channel.map((sample) => sample * gain)));
 }
 
 async function read(startFrame: number, endFrame: number): Promise<string[]> {

@@ -5,6 +5,7 @@ import { Fault } from '@/audio/errors';
 import type { Job } from '@/audio/scheduler';
 import { createSha256, hashFile, type Sha256State } from '@/audio/sha256';
 import { privateFiles } from '@/platform/files';
+import { threads } from '@/platform/threads';
 import { findRecord, updateRecord } from '@/storage/library';
 import { parseStored } from '@/storage/load';
 import { cachePath } from '@/storage/paths';
@@ -16,6 +17,8 @@ interface HashedFile {
   readonly sizeBytes: number;
   /** Where the hash so far is kept. */
   readonly statePath: string;
+  /** A hash of the file's start, which was made while it was written. */
+  readonly headStart?: Sha256State;
 }
 
 const MAX_STATE_BYTES = 2048;
@@ -49,11 +52,11 @@ export async function hashPrivateFile(
   job: Job,
   onProgress?: (fraction: number) => void,
 ): Promise<string> {
-  const resumeFrom = await readState(hashed);
+  const resumeFrom = hashed.headStart ?? (await readState(hashed));
   const onState = (state: Sha256State) => writeState(hashed, state).catch(() => {});
   const sha256 = await reading(hashed.path, async (file) => {
     if (file.sizeBytes !== hashed.sizeBytes) throw new Fault('missing-file', 'The file is damaged');
-    return hashFile(file, job, { resumeFrom, onState, onProgress });
+    return hashFile(file, job, { resumeFrom, onState, onProgress, threads });
   });
   await privateFiles.remove(hashed.statePath).catch(() => {});
   return sha256;

@@ -9,6 +9,7 @@ import type { ReadableFile } from '@/audio/types';
 import { decode } from '@/platform/decoder';
 import { privateFiles } from '@/platform/files';
 import { scheduler } from '@/platform/scheduler';
+import { threads } from '@/platform/threads';
 import { findRecord, updateRecord } from '@/storage/library';
 import { cacheFolder } from '@/storage/privateFolder';
 import { withSourceChanged } from '@/storage/records';
@@ -75,7 +76,7 @@ async function open(projectId: string, job: JobControl, parts: Entry['parts']) {
   const onDamage = (span: FrameSpan) => noteDamage(projectId, span);
   const reader = await openSource(bytes, source, environment, job, onDamage);
   parts.push(reader);
-  const index = await openSignalIndex(reader, environment.cache, job);
+  const index = await openSignalIndex(reader, environment.cache, job, threads);
   parts.push(index);
   return { bytes, reader, index };
 }

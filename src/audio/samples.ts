@@ -1,3 +1,4 @@
+import { newBytes } from './buffers';
 import type { Samples } from './types';
 
 /** A sample this far from zero, or further, counts as clipped. */
@@ -8,21 +9,59 @@ export const toDb = (linear: number) => 20 * Math.log10(linear);
 
 export const fromDb = (db: number) => 10 ** (db / 20);
 
-/** Made of the `spare` arrays, as far as they fit. */
-export const silentSamples = (channels: number, frameCount: number, spare?: Samples): Samples =>
-  Array.from({ length: channels }, (_, channel) =>
-    spare?.[channel]?.length === frameCount ? spare[channel].fill(0) : new Float32Array(frameCount),
-  );
+export const silentSamples = (channels: number, frameCount: number): Samples =>
+  Array.from({ length: channels }, () => new Float32Array(newBytes(4 * frameCount).buffer));
 
 /** Copies the frames that the two have in common. Each starts at the frame given after it. */
-export function copyOverlap(from: Samples, fromFrame: number, to: Samples, toFrame: number): void {
+export function copyOverlap(
+  from: Samples,
+  fromFrame: number,
+  to: Samples,
+  toFrame: number,
+  gain = 1,
+): void {
   const startFrame = Math.max(fromFrame, toFrame);
   const endFrame = Math.min(fromFrame + from[0].length, toFrame + to[0].length);
   if (endFrame <= startFrame) return;
-  from.forEach((channel, i) =>
-    to[i].set(channel.subarray(startFrame - fromFrame, endFrame - fromFrame), startFrame - toFrame),
-  );
+  from.forEach((channel, i) => {
+    to[i].set(channel.subarray(startFrame - fromFrame, endFrame - fromFrame), startFrame - toFrame);
+    if (gain !== 1) shiftAndScale(to[i], startFrame - toFrame, endFrame - toFrame, 0, gain);
+  });
 }
+
+/** Takes `offset` from each sample, then multiplies it by `gain`. */
+export function shiftAndScale(
+  channel: Float32Array,
+  from: number,
+  to: number,
+  offset: number,
+  gain: number,
+) {
+  // The plus signs tell Hermes that these are numbers. Eight a turn spread the loop's cost, and a
+  // view for each saves working out its index.
+  const shift = +offset;
+  const scale = +gain;
+  const start = from + ((to - from) % 8);
+  for (let i = from; i < start; i++) channel[i] = (channel[i] - shift) * scale;
+  if (start >= to) return;
+  const [a, b, c, d, e, f, g, h] = Array.from({ length: 8 }, (_, k) =>
+    viewFrom(channel, start + k),
+  );
+  for (let i = 0, end = to - start; i < end; i += 8) {
+    a[i] = (a[i] - shift) * scale;
+    b[i] = (b[i] - shift) * scale;
+    c[i] = (c[i] - shift) * scale;
+    d[i] = (d[i] - shift) * scale;
+    e[i] = (e[i] - shift) * scale;
+    f[i] = (f[i] - shift) * scale;
+    g[i] = (g[i] - shift) * scale;
+    h[i] = (h[i] - shift) * scale;
+  }
+}
+
+/** As `subarray`, whose cost in Hermes grows with the length. */
+const viewFrom = ({ buffer, byteOffset, length }: Float32Array, first: number) =>
+  new Float32Array(buffer, byteOffset + 4 * first, length - first);
 
 /** Writes the mean of the channels to the same frames of `target`, which may be the first one. */
 export function mixToMono(samples: Samples, target: Float32Array, from: number, to: number) {

@@ -3,8 +3,10 @@ interface Work<Item, Result> {
   fitTogether(items: Item[]): boolean;
   start(item: Item): Promise<Result>;
   /** Takes the results in the order of their items. */
-  take(result: Result): Promise<unknown> | void;
+  take(result: Result, item: Item): unknown;
 }
+
+export const atMost = (count: number) => (items: { length: number }) => items.length <= count;
 
 /** Works on neighbouring items at once. However it ends, all that it started has ended by then. */
 export async function sideBySide<Item, Result>(
@@ -23,9 +25,9 @@ export async function sideBySide<Item, Result>(
         started.catch(() => {});
         underWay.push(started);
       }
-      await take(await underWay.shift()!);
+      await take(await underWay.shift()!, items[oldest]);
     }
   } finally {
-    await Promise.allSettled(underWay);
+    await Promise.all(underWay.map((started) => started.catch(() => {})));
   }
 }

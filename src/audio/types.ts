@@ -38,11 +38,8 @@ export interface AudioShape {
 
 /** Frames a to b of any audio, in flat memory. Reads may overlap in time. */
 export interface AudioReader extends AudioShape {
-  /**
-   * Arrays that the caller may change. Frames outside the audio are zeros.
-   * @param spare An earlier result that is done with. A long pass is quicker for having it refilled.
-   */
-  read(startFrame: number, endFrame: number, job: Job, spare?: Samples): Promise<Samples>;
+  /** Arrays whose buffers are the caller's alone. Frames outside the audio are zeros. */
+  read(startFrame: number, endFrame: number, job: Job): Promise<Samples>;
   /** Interleaved samples inside the audio, offered where they are stored as 16-bit PCM. */
   readInt16?(startFrame: number, endFrame: number, job: Job): Promise<Int16Array>;
 }

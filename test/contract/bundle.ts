@@ -9,7 +9,11 @@ import { tempDir } from '../reference';
 export function bundlePage(entry: string): string {
   const outdir = tempDir();
   buildSync({
-    entryPoints: { page: entry, 'opfs.worker': 'src/platform/files/opfs.worker.ts' },
+    entryPoints: {
+      page: entry,
+      'opfs.worker': 'src/platform/files/opfs.worker.ts',
+      'portable.worker': 'src/platform/threads/portable.worker.ts',
+    },
     outdir,
     bundle: true,
     resolveExtensions: ['.web.ts', '.web.js', '.ts', '.tsx', '.js', '.json'],

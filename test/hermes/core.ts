@@ -8,6 +8,7 @@ import { createSha256, hashFile } from '@/audio/sha256';
 import { openSignalIndex } from '@/audio/signal-index';
 import { probePcm } from '@/audio/source/pcm';
 import type { Decode } from '@/audio/source/types';
+import { THIS_THREAD } from '@/audio/threads';
 import type { AudioReader, RepairSettings } from '@/audio/types';
 import { writeWav, type WavDepth } from '@/audio/wav';
 import { snapFrame } from '@/trim/snap';
@@ -80,7 +81,7 @@ async function trimAndExport(
   const file = memoryFile();
   const rendered = await writeWav(expected, file, bits, freeJob);
   const found = (await readBackWav(
-    { file, depth: bits, expected, joinFrames: [], copy: null, decode },
+    { file, depth: bits, expected, joinFrames: [], copy: null, threads: THIS_THREAD, decode },
     freeJob,
   ))!;
   return {

@@ -2,6 +2,7 @@
 import { createStore } from 'zustand/vanilla';
 
 import { Cancelled } from '@/audio/errors';
+import type { Sha256State } from '@/audio/sha256';
 import { scheduler } from '@/platform/scheduler';
 import { findExport, libraryStore, updateRecord } from '@/storage/library';
 import { cachePath } from '@/storage/paths';
@@ -20,6 +21,9 @@ interface DigestState {
 
 export const digestStore = createStore<DigestState>(() => ({ working: null, failedIds: [] }));
 
+/** By export, until its turn comes. */
+export const headStarts = new Map<string, Sha256State>();
+
 const needsDigest = (exported: ExportRecord) =>
   hasFile(exported) &&
   exported.sha256 === null &&
@@ -37,11 +41,13 @@ async function storeDigest({ id: exportId, projectId, privateUri, sizeBytes }: E
   const onProgress = throttled((fraction) =>
     digestStore.setState({ working: { exportId, fraction } }),
   );
+  const headStart = headStarts.get(exportId);
+  headStarts.delete(exportId);
   await runTask({ projectId, exportId, job }, async () => {
     if (!findExport(projectId, exportId)) return;
     const statePath = `${cachePath(projectId)}/export-hash-state`;
     const sha256 = await hashPrivateFile(
-      { path: privateUri, sizeBytes, statePath },
+      { path: privateUri, sizeBytes, statePath, headStart },
       job,
       onProgress,
     );

@@ -16,6 +16,7 @@ import type { Level } from '@/audio/wav';
 import { decode } from '@/platform/decoder';
 import { encodeM4a } from '@/platform/encoder';
 import { privateFiles } from '@/platform/files';
+import { threads } from '@/platform/threads';
 import { findRecord, updateRecord } from '@/storage/library';
 import { encoderInputPath, exportPath } from '@/storage/paths';
 import { reading, requireSpace, withScratchFolder, writing } from '@/storage/privateFolder';
@@ -25,6 +26,8 @@ import { framesToMs } from '@/trim/timeText';
 
 import { repairClip } from '../editor';
 import { type HeldSource, withSource } from '../openSources';
+import { headStarts } from './digest';
+import { createHeadStart, type HeadStart } from './headStart';
 import { clipFileName, typedNameOf } from './names';
 import { type ExportOrder, loweredOrder, readyOrder, type ReadyOrder } from './order';
 import { fileSettingsOf } from './standing';
@@ -83,6 +86,7 @@ function taskOf(
   source: SourceFacts,
   audio: HeldSource,
   cache: CacheFolder,
+  headStart: HeadStart,
 ): ExportTask {
   const target = targetOf({ source, splice: plan.splice, repair: plan.edit.repair }, options);
   const paths = { wavPath: encoderInputPath(exported), m4aPath: exported.privateUri };
@@ -92,7 +96,8 @@ function taskOf(
     sourceReader: audio.reader,
     audio: resampledReader(renderedReader(audio.reader, plan), target.shape.sampleRate),
     env: { decode, cache },
-    writing: (work) => writing(exported.privateUri, work),
+    threads,
+    writing: (work) => headStart.writing(exported.privateUri, work),
     writingEncoderInput: (work) => writing(paths.wavPath, work),
     runEncoder: (job, onProgress) =>
       encodeM4a({ ...paths, ...target.shape, bitrateKbps: target.bitrateKbps }, job, onProgress),
@@ -163,11 +168,12 @@ export async function produce(order: ExportOrder, production: Production): Promi
     await updateRecord(projectId, withExportChanged(exportId, exported));
   };
 
+  const headStart = createHeadStart();
   const ending = await withSource(projectId, job, async (audio) => {
     const ready = await readyOrder(order, record.source, audio, job);
     await adopt(ready, order);
     return withScratchFolder(exported, async (cache) => {
-      let task = taskOf(exported, ready, record.source, audio, cache);
+      let task = taskOf(exported, ready, record.source, audio, cache, headStart);
       let rendered = await render(exported, task, production);
       const isResampled = task.shape.sampleRate !== record.source.sampleRate;
       const lowered =
@@ -175,7 +181,7 @@ export async function produce(order: ExportOrder, production: Production): Promi
       if (lowered) {
         await Promise.all([exported.privateUri, encoderInputPath(exported)].map(discard));
         await adopt(lowered, ready);
-        task = taskOf(exported, lowered, record.source, audio, cache);
+        task = taskOf(exported, lowered, record.source, audio, cache, headStart);
         rendered = await render(exported, task, production);
       }
       return verify(exported, task, rendered, production);
@@ -185,6 +191,8 @@ export async function produce(order: ExportOrder, production: Production): Promi
   );
 
   const verified = ending?.status === 'verified';
+  const hashed = await headStart.stop();
+  if (verified && hashed) headStarts.set(exportId, hashed);
   if (FORMATS[exported.format].encoded) await discard(encoderInputPath(exported));
   if (!verified) await discard(exported.privateUri);
   await updateRecord(projectId, (now) => {

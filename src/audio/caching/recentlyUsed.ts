@@ -2,6 +2,7 @@
 export function createRecentlyUsed<Key, Value>(
   capacity: number,
   weigh: (value: Value) => number = () => 1,
+  onForgotten?: (value: Value) => void,
 ) {
   const entries = new Map<Key, Value>();
   let weight = 0;
@@ -29,7 +30,11 @@ export function createRecentlyUsed<Key, Value>(
       remove(key);
       entries.set(key, value);
       weight += weigh(value);
-      while (weight > capacity) remove(entries.keys().next().value as Key);
+      while (weight > capacity) {
+        const oldest = entries.keys().next().value as Key;
+        onForgotten?.(entries.get(oldest) as Value);
+        remove(oldest);
+      }
     },
   };
 }
@@ -55,9 +60,18 @@ export function rememberedPerOwner<Value>(count: number) {
   };
 }
 
-/** Keeps the last few results, and shares a load that is under way. A failed load is forgotten. */
-export function createRecentLoads<Value>(capacity: number, load: (key: number) => Promise<Value>) {
-  const loads = createRecentlyUsed<number, Promise<Value>>(capacity);
+/**
+ * Keeps the last few results, and shares a load that is under way. A failed load is forgotten.
+ * @param dispose Is given a result that is no longer kept, after every `then` already on its promise.
+ */
+export function createRecentLoads<Value>(
+  capacity: number,
+  load: (key: number) => Promise<Value>,
+  dispose?: (value: Value) => void,
+) {
+  const loads = createRecentlyUsed<number, Promise<Value>>(capacity, undefined, (loading) =>
+    loading.then(dispose, () => {}),
+  );
 
   function start(key: number) {
     const loading = load(key);

@@ -1,10 +1,11 @@
 /** Reads back an encoded M4A, comparing it with the clip in the same pass that decodes it. */
 import { formatFrames } from '@/trim/timeText';
 
+import { recycle } from '../buffers';
 import { fromDb } from '../samples';
 import type { Job } from '../scheduler';
 import type { ProgressListener } from '../source/types';
-import type { AudioReader, Samples } from '../types';
+import type { AudioReader } from '../types';
 import { measureLevel } from '../wav/level';
 import { compareMoments } from './compare/moments';
 import { findDifference, MARGIN_FRAMES } from './compare/throughout';
@@ -32,12 +33,10 @@ async function scan(
   let firstAudible = Infinity;
   let lastAudible = -Infinity;
   let difference: string | null = null;
-  let decoded: Samples = [];
-  let wanted: Samples = [];
   for (let frame = 0; frame < actual.frameCount; frame += WINDOW_FRAMES) {
-    const read = (reader: AudioReader, spare: Samples) =>
-      reader.read(frame - MARGIN_FRAMES, frame + WINDOW_FRAMES + MARGIN_FRAMES, job, spare);
-    decoded = await read(actual, decoded);
+    const read = (reader: AudioReader) =>
+      reader.read(frame - MARGIN_FRAMES, frame + WINDOW_FRAMES + MARGIN_FRAMES, job);
+    const decoded = await read(actual);
     for (const channel of decoded) {
       await job.checkpoint();
       const samples = channel.subarray(MARGIN_FRAMES, -MARGIN_FRAMES);
@@ -48,11 +47,13 @@ async function scan(
       lastAudible = Math.max(lastAudible, frame + findAudible(samples, samples.length - 1, -1));
     }
     if (!difference && areComparable(expected, actual)) {
-      wanted = await read(expected, wanted);
+      const wanted = await read(expected);
       const at = await findDifference(wanted, decoded, actual.sampleRate, job);
+      recycle(...wanted);
       if (at !== null)
         difference = `${DIFFERENT} at ${formatFrames(frame + at, actual.sampleRate)}`;
     }
+    recycle(...decoded);
     onProgress(Math.min(1, (frame + WINDOW_FRAMES) / actual.frameCount));
   }
   return { level, difference, audibleEnds: [firstAudible, lastAudible].filter(Number.isFinite) };

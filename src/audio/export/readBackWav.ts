@@ -2,14 +2,17 @@
 import { clamp } from '@/trim/bounds';
 import type { FrameSpan } from '@/trim/types';
 
+import { recycle } from '../buffers';
 import { concatBytes, equalBytes } from '../bytes';
 import type { Job } from '../scheduler';
+import { atMost, sideBySide } from '../sideBySide';
 import { probePcm, readPcmLayout } from '../source/pcm';
 import type { Decode, ProgressListener } from '../source/types';
+import type { Threads } from '../threads';
 import type { AudioReader, ByteSource, Samples } from '../types';
-import type { WavData } from '../wav';
+import { type WavData, windowsOf } from '../wav';
 import { WAV_DEPTHS, type WavDepth, wavHeader } from '../wav/header';
-import { type Level, measureLevel, measureStoredLevel } from '../wav/level';
+import { addLevel, type Level, measureWindow } from '../wav/level';
 import { CUT_SHORT, DIFFERENT, NOT_COMPARABLE, type ReadBack } from './readBack';
 
 interface WavRequest {
@@ -20,14 +23,12 @@ interface WavRequest {
   /** For a file that should hold the source's own bytes: those bytes, and their known level. */
   readonly copy: { data: WavData; level: Level } | null;
   readonly decode: Decode;
+  readonly threads: Threads;
 }
 
 /** The written file, both as samples and as the bytes that store them. */
 type WrittenWav = AudioReader & WavData;
 
-const WINDOW_SAMPLES = 2 ** 19;
-/** About three milliseconds of work in Hermes. */
-const PIECE_SAMPLES = 2 ** 16;
 const END_REACH_SECONDS = 0.04;
 /** Twice as far as a crossfade reaches, so that the sound on each side of it is compared too. */
 const JOIN_REACH_SECONDS = 0.01;
@@ -54,47 +55,30 @@ function agree(wanted: Samples, found: Samples, tolerance: number, ceiling: numb
   });
 }
 
-/** Divides a span into parts of at most `sampleCount` samples. */
-function partsOf({ startFrame, endFrame }: FrameSpan, sampleCount: number, channels: number) {
-  const frames = Math.floor(sampleCount / channels);
-  return Array.from({ length: Math.ceil((endFrame - startFrame) / frames) }, (_, index) => ({
-    startFrame: startFrame + index * frames,
-    endFrame: Math.min(endFrame, startFrame + (index + 1) * frames),
-  }));
-}
-
-const windowsOf = ({ frameCount, channels }: WrittenWav) =>
-  partsOf({ startFrame: 0, endFrame: frameCount }, WINDOW_SAMPLES, channels);
-
 /** Also finds the loudest part, where a shift would show even if the file's ends are silent. */
-async function measure(wav: WrittenWav, job: Job, onProgress?: ProgressListener) {
-  const { depth, channels } = wav;
-  const frameBytes = channels * WAV_DEPTHS[depth].sampleBytes;
+async function measure(wav: WrittenWav, threads: Threads, job: Job, onProgress?: ProgressListener) {
+  const { depth } = wav;
   const level: Level = { peak: 0, clippedSamples: 0 };
   let loudest: FrameSpan = { startFrame: 0, endFrame: 0 };
 
-  /** The usual depths are measured as they are stored, which spares decoding them. */
-  async function meterFor({ startFrame, endFrame }: FrameSpan) {
-    if (depth === 16 || depth === 24) {
-      const bytes = await wav.readBytes(startFrame, endFrame, job);
-      return (from: number, to: number) =>
-        measureStoredLevel(level, bytes.subarray(from * frameBytes, to * frameBytes), depth);
-    }
-    const samples = await wav.read(startFrame, endFrame, job);
-    return (from: number, to: number) =>
-      samples.forEach((channel) => measureLevel(level, channel.subarray(from, to), 1));
+  async function levelOf({ startFrame, endFrame }: FrameSpan) {
+    // The usual depths are measured as they are stored, which spares decoding them.
+    const audio =
+      depth === 16 || depth === 24
+        ? { bytes: await wav.readBytes(startFrame, endFrame, job), bits: depth }
+        : { samples: await wav.read(startFrame, endFrame, job) };
+    return threads.run(measureWindow, audio, job);
   }
 
-  for (const window of windowsOf(wav)) {
-    const meter = await meterFor(window);
-    for (const piece of partsOf(window, PIECE_SAMPLES, channels)) {
-      await job.checkpoint();
-      const peakBefore = level.peak;
-      meter(piece.startFrame - window.startFrame, piece.endFrame - window.startFrame);
-      if (level.peak > peakBefore) loudest = piece;
-    }
-    onProgress?.(window.endFrame / wav.frameCount);
-  }
+  await sideBySide(windowsOf(wav), {
+    fitTogether: atMost(threads.piecesAtOnce),
+    start: levelOf,
+    take(found, window) {
+      if (found.peak > level.peak) loudest = window;
+      addLevel(level, found);
+      onProgress?.(window.endFrame / wav.frameCount);
+    },
+  });
   return { level, loudSpans: [loudest] };
 }
 
@@ -107,8 +91,9 @@ async function holdsBytesOf(
   if (wav.frameCount !== data.frameCount) return false;
   for (const { startFrame, endFrame } of windowsOf(wav)) {
     const wanted = await data.readBytes(startFrame, endFrame, job);
-    if (!(await equalBytes(wanted, await wav.readBytes(startFrame, endFrame, job), job)))
-      return false;
+    const found = await wav.readBytes(startFrame, endFrame, job);
+    if (!(await equalBytes(wanted, found, job))) return false;
+    recycle(wanted, found);
     onProgress?.(endFrame / wav.frameCount);
   }
   return true;
@@ -162,8 +147,9 @@ async function findMismatch(
     return true;
   }
   const endsAndMiddle = [0, frameCount, frameCount >>> 1].map(around(END_REACH_SECONDS));
-  if (!(await holds([...endsAndMiddle, ...loudSpans]))) return DIFFERENT;
-  return (await holds(joinFrames.map(around(JOIN_REACH_SECONDS)))) ? null : 'Different at a join';
+  if (!(await holds(endsAndMiddle))) return DIFFERENT;
+  if (!(await holds(joinFrames.map(around(JOIN_REACH_SECONDS))))) return 'Different at a join';
+  return (await holds(loudSpans)) ? null : DIFFERENT;
 }
 
 /** Null when the file is not a WAV of that depth. */
@@ -191,7 +177,7 @@ export async function readBackWav(
   const isTrueCopy = copy && (await holdsBytesOf(wav, copy.data, job, onProgress));
   const { level, loudSpans } = isTrueCopy
     ? { level: copy.level, loudSpans: [] }
-    : await measure(wav, job, onProgress);
+    : await measure(wav, request.threads, job, onProgress);
   const mismatch = await findMismatch(request, wav, loudSpans, job);
   const decoderProblem = (await decoderAgrees(wav, decode, job))
     ? null

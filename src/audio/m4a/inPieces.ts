@@ -3,7 +3,7 @@
 import { clamp } from '@/trim/bounds';
 
 import type { Job } from '../scheduler';
-import { sideBySide } from '../sideBySide';
+import { atMost, sideBySide } from '../sideBySide';
 import { windowKindOf } from '../source/codecs/aacElements';
 import type { WritableFile } from '../types';
 import { packetCountOf } from './aacFile';
@@ -77,7 +77,7 @@ export async function encodeInPieces(
 
   try {
     await sideBySide(spans, {
-      fitTogether: ({ length }) => length <= PIECES_AT_ONCE,
+      fitTogether: atMost(PIECES_AT_ONCE),
       async start(span) {
         const piece = await openPiece(encoding, span.startPacket, job);
         openPieces.add(piece);

@@ -1,5 +1,6 @@
 import { clamp } from '@/trim/bounds';
 
+import { shiftAndScale } from '../samples';
 import { takeLane } from '../signal-index';
 import type { Samples } from '../types';
 import { levellingsOf } from './levels';
@@ -46,38 +47,11 @@ export function applyLevels(
   return levellingsOf(levels).map(({ lane, offset, gain }) => {
     const channel = takeLane(samples, lane, start, end);
     ramp(channel, start, fadeInEnd, offset, gain / fadeInFrames, -firstFrame);
-    if (offset !== 0 || gain !== 1) level(channel, fadeInEnd, fadeOutStart, offset, gain);
+    if (offset !== 0 || gain !== 1) shiftAndScale(channel, fadeInEnd, fadeOutStart, offset, gain);
     ramp(channel, fadeOutStart, end, offset, -gain / fadeOutFrames, lastAt);
     return channel;
   });
 }
-
-function level(channel: Float32Array, from: number, to: number, offset: number, gain: number) {
-  // The plus signs tell Hermes that these are numbers. Eight a turn spread the loop's cost, and a
-  // view for each saves working out its index.
-  const shift = +offset;
-  const scale = +gain;
-  const start = from + ((to - from) % 8);
-  for (let i = from; i < start; i++) channel[i] = (channel[i] - shift) * scale;
-  if (start >= to) return;
-  const [a, b, c, d, e, f, g, h] = Array.from({ length: 8 }, (_, k) =>
-    viewFrom(channel, start + k),
-  );
-  for (let i = 0, end = to - start; i < end; i += 8) {
-    a[i] = (a[i] - shift) * scale;
-    b[i] = (b[i] - shift) * scale;
-    c[i] = (c[i] - shift) * scale;
-    d[i] = (d[i] - shift) * scale;
-    e[i] = (e[i] - shift) * scale;
-    f[i] = (f[i] - shift) * scale;
-    g[i] = (g[i] - shift) * scale;
-    h[i] = (h[i] - shift) * scale;
-  }
-}
-
-/** As `subarray`, whose cost in Hermes grows with the length. */
-const viewFrom = ({ buffer, byteOffset, length }: Float32Array, first: number) =>
-  new Float32Array(buffer, byteOffset + 4 * first, length - first);
 
 /** `fadeGain` without a call for each sample, which would triple the time in Hermes. */
 function ramp(

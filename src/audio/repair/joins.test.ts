@@ -21,26 +21,16 @@ import { largestDifference, randomParts, splicedByHand } from '@test/splicing';
 
 import { measureChecks } from '../checks';
 import { MAX_JOINS } from '../edit';
-import { copyOverlap, silentSamples } from '../samples';
-import type { AudioReader } from '../types';
 import { renderedBars, renderedReader, splicedReader } from '.';
 
 const RATE = 48000;
 const span = (startFrame: number, endFrame: number) => ({ startFrame, endFrame });
 
-it('crossfades a read that lies inside a join, when given arrays to refill', async () => {
+it('crossfades a read that lies inside a join', async () => {
   const samples = [tone(9000, 0.5)];
-  const refilling: AudioReader = {
-    ...memoryReader(samples, RATE),
-    async read(startFrame, endFrame, _job, spare) {
-      const read = silentSamples(1, endFrame - startFrame, spare);
-      copyOverlap(samples, 0, read, startFrame);
-      return read;
-    },
-  };
   const [cut, removed] = [span(0, 9000), [span(3000, 5000)]];
-  const reader = splicedReader(refilling, spliceOf(cut, removed));
-  const found = await reader.read(2900, 3100, freeJob, silentSamples(1, 200));
+  const reader = splicedReader(memoryReader(samples, RATE), spliceOf(cut, removed));
+  const found = await reader.read(2900, 3100, freeJob);
   const [expected] = splicedByHand(samples, RATE, cut, removed).samples;
   expect(largestDifference(found, [expected.slice(2900, 3100)])).toBeLessThan(1e-7);
 });

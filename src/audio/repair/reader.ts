@@ -13,7 +13,7 @@ export function splicedReader(source: AudioReader, splice: Splice): AudioReader 
   const { sampleRate, channels } = source;
   const { spans, clipStartFrames, frameCount } = splice;
 
-  async function read(startFrame: number, endFrame: number, job: Job, spare?: Samples) {
+  async function read(startFrame: number, endFrame: number, job: Job) {
     let samples: Samples | undefined;
     const last = Math.min(spans.length - 1, spanIndexAtClipFrame(splice, endFrame) + 1);
     for (let i = Math.max(0, spanIndexAtClipFrame(splice, startFrame) - 1); i <= last; i++) {
@@ -25,8 +25,7 @@ export function splicedReader(source: AudioReader, splice: Splice): AudioReader 
       const from = Math.max(startFrame, soundsFrom);
       const to = Math.min(endFrame, soundsTo);
       if (from >= to) continue;
-      // Once there are samples, the spare arrays may be the ones that hold them.
-      const part = await source.read(from + shift, to + shift, job, samples ? undefined : spare);
+      const part = await source.read(from + shift, to + shift, job);
       if (!samples && to - from === endFrame - startFrame) {
         samples = part;
         continue;
@@ -77,7 +76,7 @@ export function renderedReader(source: AudioReader, plan: RenderPlan): AudioRead
     sampleRate: source.sampleRate,
     channels: plan.levels.toMono ? 1 : source.channels,
     frameCount: spliced.frameCount,
-    read: async (startFrame, endFrame, job, spare) =>
-      applyLevels(plan, await spliced.read(startFrame, endFrame, job, spare), startFrame),
+    read: async (startFrame, endFrame, job) =>
+      applyLevels(plan, await spliced.read(startFrame, endFrame, job), startFrame),
   };
 }

@@ -2,9 +2,9 @@ import type { FrameSpan } from '@/trim/types';
 
 import { Cancelled } from '../errors';
 import { urgencyRank, type Job } from '../scheduler';
-import type { AudioReader, Samples } from '../types';
+import type { Threads } from '../threads';
+import type { AudioReader } from '../types';
 import {
-  BLOCK_LEVEL,
   BUCKET_FRAMES,
   CHUNK_FRAMES,
   CHUNK_LEVEL,
@@ -13,8 +13,7 @@ import {
   runTouching,
 } from './layout';
 import type { NodeStore } from './nodeStore';
-import { floatScanner, int16Scanner, type Scanner } from './scanners';
-import { mergeLevel, summarise } from './summarise';
+import { type ChunkAudio, summariseChunk } from './summarise';
 
 /** Turns audio into nodes, a chunk at a time and in any order. */
 export interface Indexer {
@@ -37,16 +36,15 @@ export const forSteadyReading = (job: Job): Job => ({
 /** Decoding ahead of a shorter span would mostly be wasted. */
 const STEADY_CHUNKS = 8;
 
-interface Reading {
-  readonly chunk: number;
-  readonly scanner: Promise<Scanner>;
-}
+/** The nodes to come of each chunk, in the order in which they were started. */
+type UnderWay = Map<number, Promise<Float32Array[]>>;
 
 /** @param indexed A flag for each chunk, which the indexer takes over. */
 export function createIndexer(
   reader: AudioReader,
   store: NodeStore,
   indexed: Uint8Array,
+  threads: Threads,
   onProgress: () => void,
 ): Indexer {
   const { channels, frameCount } = reader;
@@ -66,16 +64,16 @@ export function createIndexer(
     woken.forEach((wake) => wake());
   }
 
-  function firstMissing(first: number, end: number, except = -1) {
+  function firstMissing(first: number, end: number, except?: UnderWay) {
     if (indexedCount === indexed.length) return -1;
     for (let chunk = Math.max(0, first); chunk < end; chunk++) {
-      if (indexed[chunk] === 0 && chunk !== except) return chunk;
+      if (indexed[chunk] === 0 && !except?.has(chunk)) return chunk;
     }
     return -1;
   }
 
   /** The part in view, then onward from the last read, since a decoder is fastest going forward. */
-  function nextChunk(first: number, end: number, except?: number) {
+  function nextChunk(first: number, end: number, except?: UnderWay) {
     // Dropped once done, or every step of the build would search through it again.
     while (focused.first < focused.end && indexed[focused.first] !== 0) focused.first++;
     const focusEnd = Math.min(end, focused.end);
@@ -93,43 +91,46 @@ export function createIndexer(
     return -1;
   }
 
-  async function readChunk(chunk: number, job: Job, spare?: Samples) {
+  async function measureChunk(chunk: number, job: Job) {
     if (stopped) throw new Cancelled();
     const { startFrame, endFrame } = runSpan(
       { level: CHUNK_LEVEL, first: chunk, end: chunk + 1 },
       frameCount,
     );
-    return reader.readInt16 && endFrame % BUCKET_FRAMES === 0 && (channels === 1 || channels === 2)
-      ? int16Scanner(await reader.readInt16(startFrame, endFrame, job), channels)
-      : floatScanner(await reader.read(startFrame, endFrame, job, spare));
+    const audio: ChunkAudio =
+      reader.readInt16 && endFrame % BUCKET_FRAMES === 0 && (channels === 1 || channels === 2)
+        ? { interleaved: await reader.readInt16(startFrame, endFrame, job), channels }
+        : { samples: await reader.read(startFrame, endFrame, job) };
+    return threads.run(summariseChunk, audio, job);
   }
 
-  function startReading(chunk: number, job: Job, spare?: Samples): Reading | null {
-    if (chunk < 0) return null;
-    lastReadChunk = chunk;
-    const scanner = readChunk(chunk, job, spare);
-    // A read ahead may be abandoned. One that is used still rejects where it is awaited.
-    scanner.catch(() => {});
-    return { chunk, scanner };
-  }
-
-  async function storeChunk(chunk: number, scanner: Scanner, job: Job) {
-    const { buckets, blocks } = await summarise(scanner, job);
-    if (stopped) throw new Cancelled();
-    const levels: Float32Array[] = [buckets, blocks];
-    for (let level = BLOCK_LEVEL; level < CHUNK_LEVEL; level++) {
-      levels.push(mergeLevel(levels[level], level, channels, scanner.frameCount));
+  function startChunks(underWay: UnderWay, first: number, end: number, job: Job) {
+    while (underWay.size < threads.piecesAtOnce) {
+      const chunk = nextChunk(first, end, underWay);
+      if (chunk < 0) return;
+      lastReadChunk = chunk;
+      const measuring = measureChunk(chunk, job);
+      // It may be abandoned. One that is used still rejects where it is awaited.
+      measuring.catch(() => {});
+      underWay.set(chunk, measuring);
     }
+  }
+
+  async function storeChunk(chunk: number, levels: Float32Array[]) {
+    if (stopped) throw new Cancelled();
     for (let level = 0; level <= CHUNK_LEVEL; level++) {
       await store.put(level, (chunk * CHUNK_FRAMES) / NODE_FRAMES[level], levels[level]);
     }
     return levels;
   }
 
-  async function indexChunk({ chunk, scanner }: Reading, job: Job) {
-    const audio = await scanner;
+  async function finishOldest(underWay: UnderWay, job: Job) {
+    const [[chunk, measuring]] = underWay;
+    const levels = await measuring;
+    underWay.delete(chunk);
+    await job.checkpoint();
     if (indexed[chunk]) return;
-    await storeChunk(chunk, audio, job);
+    await storeChunk(chunk, levels);
     if (indexed[chunk]) return;
     indexed[chunk] = 1;
     indexedCount++;
@@ -144,19 +145,12 @@ export function createIndexer(
     callers.splice(callers.filter(({ rank }) => rank < caller.rank).length, 0, caller);
     const readJob = end - first > STEADY_CHUNKS ? forSteadyReading(job) : job;
     try {
-      let ahead: Reading | null = null;
-      let spare: Samples | undefined;
+      const underWay: UnderWay = new Map();
       while (nextChunk(first, end) >= 0) {
         if (stopped) throw new Cancelled();
-        const atWork = callers[0] === caller;
-        const current: Reading | null =
-          ahead ?? (atWork ? startReading(nextChunk(first, end), readJob) : null);
-        if (current) {
-          ahead = atWork
-            ? startReading(nextChunk(first, end, current.chunk), readJob, spare)
-            : null;
-          await indexChunk(current, job);
-          spare = (await current.scanner).samples;
+        if (callers[0] === caller) startChunks(underWay, first, end, readJob);
+        if (underWay.size > 0) {
+          await finishOldest(underWay, job);
         } else {
           await new Promise<void>((wake) => waiting.push(wake));
           await job.checkpoint();
@@ -177,7 +171,7 @@ export function createIndexer(
       const { first, end } = runTouching(CHUNK_LEVEL, span);
       return firstMissing(first, end) < 0;
     },
-    redo: async (chunk, job) => storeChunk(chunk, await readChunk(chunk, job), job),
+    redo: async (chunk, job) => storeChunk(chunk, await measureChunk(chunk, job)),
     focus(span) {
       const { first, end } = runTouching(CHUNK_LEVEL, span);
       focused = { first: Math.max(0, first), end: Math.min(indexed.length, end) };

@@ -1,4 +1,5 @@
 import type { Job } from '../scheduler';
+import { THIS_THREAD } from '../threads';
 import type { AudioReader, AudioShape, CacheFolder } from '../types';
 import { readBars } from './bars';
 import { countClipped } from './clipping/count';
@@ -21,6 +22,7 @@ export async function openSignalIndex(
   reader: AudioReader,
   cache: CacheFolder,
   job: Job,
+  threads = THIS_THREAD,
 ): Promise<SignalIndex> {
   const file = await openPageFile(reader, cache);
   const store = createNodeStore(reader, file);
@@ -31,7 +33,7 @@ export async function openSignalIndex(
 
   const listeners = new Set<() => void>();
   let announcedStep = -1;
-  const indexer = createIndexer(reader, store, indexed, () => {
+  const indexer = createIndexer(reader, store, indexed, threads, () => {
     const step = Math.floor(indexer.progress * (PROGRESS_STEPS - 1));
     if (step === announcedStep) return;
     announcedStep = step;

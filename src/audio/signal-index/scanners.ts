@@ -10,8 +10,6 @@ const INT16_FULL_SCALE = 32768;
 export interface Scanner {
   readonly channels: number;
   readonly frameCount: number;
-  /** What it scans, if that is floats. */
-  readonly samples?: Samples;
   /** One bucket. */
   scan(fromFrame: number, toFrame: number, target: ScanTarget): void;
   countClipped(lane: number, fromFrame: number, toFrame: number): number;
@@ -46,7 +44,6 @@ export function floatScanner(samples: Samples): Scanner {
   return {
     channels,
     frameCount,
-    samples,
     scan(from, to, target) {
       if (channels === 2 && to % BUCKET_FRAMES === 0)
         return scanStereo(samples[0], samples[1], from, target);

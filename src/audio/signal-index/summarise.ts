@@ -1,5 +1,6 @@
 import { CLIP_LEVEL } from '../samples';
 import type { Job } from '../scheduler';
+import type { Samples } from '../types';
 import type { ScanTarget } from './kernels';
 import {
   BLOCK_FIELDS,
@@ -8,6 +9,7 @@ import {
   BUCKET_FIELDS,
   BUCKET_FRAMES,
   BUCKET_LEVEL,
+  CHUNK_LEVEL,
   CLIPPED,
   ENERGY,
   FAN_OUT,
@@ -20,7 +22,7 @@ import {
   nodeCount,
   nodeSize,
 } from './layout';
-import type { Scanner } from './scanners';
+import { floatScanner, int16Scanner, type Scanner } from './scanners';
 
 /** About 2 ms of scanning in Hermes. */
 const SAMPLES_BETWEEN_CHECKPOINTS = 65536;
@@ -40,6 +42,22 @@ export async function summarise(scanner: Scanner, job: Job) {
     fillBlocks(scanner, from, Math.min(frameCount, from + sliceFrames), target, blocks);
   }
   return { buckets: target.buckets, blocks };
+}
+
+export type ChunkAudio = { samples: Samples } | { interleaved: Int16Array; channels: 1 | 2 };
+
+/** A chunk's nodes, level by level. */
+export async function summariseChunk(audio: ChunkAudio, job: Job): Promise<Float32Array[]> {
+  const scanner =
+    'samples' in audio
+      ? floatScanner(audio.samples)
+      : int16Scanner(audio.interleaved, audio.channels);
+  const { buckets, blocks } = await summarise(scanner, job);
+  const levels: Float32Array[] = [buckets, blocks];
+  for (let level = BLOCK_LEVEL; level < CHUNK_LEVEL; level++) {
+    levels.push(mergeLevel(levels[level], level, scanner.channels, scanner.frameCount));
+  }
+  return levels;
 }
 
 function fillBlocks(

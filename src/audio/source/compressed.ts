@@ -111,8 +111,8 @@ export async function openCompressed(
   }
 
   const readStream = createWindowReader(details.channels, loadWindow);
-  const reader = timelineReader(details, pieces, (startFrame, endFrame, job, spare) =>
-    repairing(job, () => readStream(startFrame, endFrame, job, spare)),
+  const reader = timelineReader(details, pieces, (startFrame, endFrame, job) =>
+    repairing(job, () => readStream(startFrame, endFrame, job)),
   );
 
   async function packetRun(span: FrameSpan, job: Job) {

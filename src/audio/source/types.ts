@@ -6,11 +6,13 @@ import type { Packet, PacketFormat } from './codecs/types';
 
 interface DecodedAudio {
   readonly samples: Samples;
+  /** What the samples have yet to be multiplied by. Only those that are read then pay for it. */
+  readonly gain?: number;
   readonly sampleRate: number;
 }
 
 /** Decoded audio, or with null samples a span that does not decode. */
-export interface DecodedSpan extends FrameSpan {
+export interface DecodedSpan extends FrameSpan, Pick<DecodedAudio, 'gain'> {
   readonly samples: Samples | null;
 }
 

@@ -1,5 +1,6 @@
 import type { FrameSpan } from '@/trim/types';
 
+import { free } from '../buffers';
 import { createRecentLoads } from '../caching/recentlyUsed';
 import { copyOverlap, silentSamples } from '../samples';
 import type { Job, Priority } from '../scheduler';
@@ -46,7 +47,9 @@ export function createWindowReader(
   channels: number,
   loadWindow: (window: number) => Promise<DecodedSpan[]>,
 ): AudioReader['read'] {
-  const windows = createRecentLoads(WINDOWS_KEPT, loadWindow);
+  const windows = createRecentLoads(WINDOWS_KEPT, loadWindow, (spans) =>
+    free(...spans.flatMap(({ samples }) => samples ?? [])),
+  );
 
   function readAhead(window: number, job: Job) {
     if (!windows.has(window - 1)) return;
@@ -54,17 +57,23 @@ export function createWindowReader(
     for (let next = window + 1; next <= last; next++) void windows.get(next);
   }
 
-  return async (startFrame, endFrame, job, spare) => {
-    const samples = silentSamples(channels, endFrame - startFrame, spare);
+  return async (startFrame, endFrame, job) => {
+    const samples = silentSamples(channels, endFrame - startFrame);
+    const copy = (span: DecodedSpan) =>
+      span.samples &&
+      copyOverlap(
+        spreadOver(span.samples, channels),
+        span.startFrame,
+        samples,
+        startFrame,
+        span.gain,
+      );
     const first = Math.floor(Math.max(0, startFrame) / WINDOW_FRAMES);
     for (let window = first; window * WINDOW_FRAMES < endFrame; window++) {
       await job.checkpoint();
-      const loading = windows.get(window);
+      const copying = windows.get(window).then((spans) => spans.forEach(copy));
       readAhead(window, job);
-      for (const span of await loading) {
-        if (!span.samples) continue;
-        copyOverlap(spreadOver(span.samples, channels), span.startFrame, samples, startFrame);
-      }
+      await copying;
     }
     return samples;
   };

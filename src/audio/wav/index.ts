@@ -1,9 +1,14 @@
+import type { FrameSpan } from '@/trim/types';
+
+import { newBytes } from '../buffers';
 import { Fault } from '../errors';
 import type { Job } from '../scheduler';
-import type { AudioReader, AudioShape, Samples, WritableFile } from '../types';
+import { atMost, sideBySide } from '../sideBySide';
+import { THIS_THREAD } from '../threads';
+import type { AudioReader, AudioShape, WritableFile } from '../types';
 import { MAX_WAV_BYTES, WAV_DEPTHS, wavHeader, wavSizeBytes, type WavDepth } from './header';
-import { measureLevel, type Level } from './level';
-import { quantize } from './quantize';
+import { addLevel, type Level, measureWindow } from './level';
+import { quantizeWindow } from './quantize';
 
 export { MAX_WAV_BYTES, wavSizeBytes, type WavDepth } from './header';
 export type { Level } from './level';
@@ -16,35 +21,39 @@ export interface WavData extends AudioShape {
 }
 
 const WINDOW_SAMPLES = 2 ** 18;
-/** About three milliseconds of work in Hermes. */
-const PIECE_SAMPLES = 2 ** 16;
+
+/** The parts in which a file is written, and read back. */
+export function windowsOf({ frameCount, channels }: AudioShape): FrameSpan[] {
+  const frames = Math.floor(WINDOW_SAMPLES / channels);
+  return Array.from({ length: Math.ceil(frameCount / frames) }, (_, index) => ({
+    startFrame: index * frames,
+    endFrame: Math.min(frameCount, (index + 1) * frames),
+  }));
+}
 
 /** Rounds a reader's samples to a depth. `level` grows with all that is read, before clamping. */
-export function quantizedData(reader: AudioReader, depth: WavDepth): WavData & { level: Level } {
+export function quantizedData(
+  reader: AudioReader,
+  depth: WavDepth,
+  threads = THIS_THREAD,
+): WavData & { level: Level } {
   const { sampleRate, channels, frameCount } = reader;
   const level = { peak: 0, clippedSamples: 0 };
-  const spares: Samples[] = [];
 
   async function readBytes(startFrame: number, endFrame: number, job: Job) {
     if (depth === 16 && reader.readInt16) {
       const values = await reader.readInt16(startFrame, endFrame, job);
-      for (let at = 0; at < values.length; at += PIECE_SAMPLES) {
-        await job.checkpoint();
-        measureLevel(level, values.subarray(at, at + PIECE_SAMPLES), 0x8000);
-      }
-      return new Uint8Array(values.buffer, values.byteOffset, values.byteLength);
+      const bytes = new Uint8Array(values.buffer, values.byteOffset, values.byteLength);
+      addLevel(level, await measureWindow({ bytes, bits: 16 }, job));
+      return bytes;
     }
-
-    const samples = await reader.read(startFrame, endFrame, job, spares.pop());
-    const frames = endFrame - startFrame;
-    const pieceFrames = Math.floor(PIECE_SAMPLES / channels);
-    const bytes = new Uint8Array(frames * channels * WAV_DEPTHS[depth].sampleBytes);
-    for (let at = 0; at < frames; at += pieceFrames) {
-      await job.checkpoint();
-      quantize(samples, at, Math.min(frames, at + pieceFrames), { depth, bytes, level });
-    }
-    spares.push(samples);
-    return bytes;
+    const samples = await reader.read(startFrame, endFrame, job);
+    const bytes = newBytes((endFrame - startFrame) * channels * WAV_DEPTHS[depth].sampleBytes);
+    // Starting from the peak so far leaves few samples to be noted.
+    const output = { depth, bytes, level: { peak: level.peak, clippedSamples: 0 } };
+    const made = await threads.run(quantizeWindow, { samples, output }, job);
+    addLevel(level, made.level);
+    return made.bytes;
   }
   return { sampleRate, channels, frameCount, depth, level, readBytes };
 }
@@ -55,11 +64,11 @@ export async function writeWavData(
   file: WritableFile,
   job: Job,
   onProgress?: (fraction: number) => void,
+  threads = THIS_THREAD,
 ): Promise<void> {
   const sizeBytes = wavSizeBytes(data, data.depth);
   if (sizeBytes > MAX_WAV_BYTES) throw new Fault('over-limit', 'A WAV file cannot be over 4 GB');
 
-  const windowFrames = Math.floor(WINDOW_SAMPLES / data.channels);
   let writtenBytes = 0;
   const append = (bytes: Uint8Array) => {
     const offsetBytes = writtenBytes;
@@ -67,18 +76,15 @@ export async function writeWavData(
     return file.write(offsetBytes, bytes);
   };
 
-  let ready = wavHeader(data, data.depth);
-  for (let frame = 0; frame < data.frameCount; frame += windowFrames) {
-    const endFrame = Math.min(data.frameCount, frame + windowFrames);
-    // The last window is written while this one is made. Neither outlives a failure of the other.
-    const writing = append(ready);
-    const making = data.readBytes(frame, endFrame, job);
-    await Promise.all([writing, making].map((work) => work.catch(() => {})));
-    await writing;
-    ready = await making;
-    onProgress?.(endFrame / data.frameCount);
-  }
-  await append(ready);
+  await append(wavHeader(data, data.depth));
+  await sideBySide(windowsOf(data), {
+    fitTogether: atMost(threads.piecesAtOnce),
+    start: ({ startFrame, endFrame }) => data.readBytes(startFrame, endFrame, job),
+    async take(bytes, { endFrame }) {
+      await append(bytes);
+      onProgress?.(endFrame / data.frameCount);
+    },
+  });
   if (writtenBytes < sizeBytes) await append(new Uint8Array(1));
 }
 
@@ -89,8 +95,9 @@ export async function writeWav(
   depth: WavDepth,
   job: Job,
   onProgress?: (fraction: number) => void,
+  threads = THIS_THREAD,
 ): Promise<Level> {
-  const data = quantizedData(reader, depth);
-  await writeWavData(data, file, job, onProgress);
+  const data = quantizedData(reader, depth, threads);
+  await writeWavData(data, file, job, onProgress, threads);
   return data.level;
 }

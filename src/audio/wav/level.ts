@@ -1,4 +1,9 @@
 import { CLIP_LEVEL } from '../samples';
+import type { Job } from '../scheduler';
+import type { Samples } from '../types';
+
+/** About three milliseconds of work in Hermes. */
+export const SLICE_SAMPLES = 2 ** 16;
 
 export interface Level {
   /** Linear, and above 1 where the signal passes full scale. */
@@ -37,7 +42,7 @@ export function measureLevel(level: Level, values: Int16Array | Float32Array, fu
 }
 
 /** Adds samples as a WAV file stores them to `level`. */
-export function measureStoredLevel(level: Level, bytes: Uint8Array, bits: 16 | 24) {
+function measureStoredLevel(level: Level, bytes: Uint8Array, bits: 16 | 24) {
   if (bits === 16) {
     const { buffer, byteOffset } = bytes.byteOffset % 2 === 0 ? bytes : new Uint8Array(bytes);
     return measureLevel(level, new Int16Array(buffer, byteOffset, bytes.length / 2), 0x8000);
@@ -54,4 +59,29 @@ export function measureStoredLevel(level: Level, bytes: Uint8Array, bits: 16 | 2
       low = -high - 1;
     }
   }
+}
+
+export function addLevel(level: Level, more: Level): void {
+  level.peak = Math.max(level.peak, more.peak);
+  level.clippedSamples += more.clippedSamples;
+}
+
+export async function measureWindow(
+  audio: { bytes: Uint8Array; bits: 16 | 24 } | { samples: Samples },
+  job: Job,
+): Promise<Level> {
+  const level = { peak: 0, clippedSamples: 0 };
+  if ('samples' in audio) {
+    for (const channel of audio.samples) {
+      await job.checkpoint();
+      measureLevel(level, channel, 1);
+    }
+    return level;
+  }
+  const sliceBytes = (SLICE_SAMPLES * audio.bits) / 8;
+  for (let at = 0; at < audio.bytes.length; at += sliceBytes) {
+    await job.checkpoint();
+    measureStoredLevel(level, audio.bytes.subarray(at, at + sliceBytes), audio.bits);
+  }
+  return level;
 }

@@ -1,6 +1,7 @@
+import type { Job } from '../scheduler';
 import type { Samples } from '../types';
 import type { WavDepth } from './header';
-import { measureLevel, noteSample, unremarkableUpTo, type Level } from './level';
+import { measureLevel, noteSample, SLICE_SAMPLES, unremarkableUpTo, type Level } from './level';
 
 // Samples round to the nearest step, with no dither, so that one which the depth holds comes out
 // unchanged. At 16 and 24 bits the clipping line lies less than half a step above a step, so nothing
@@ -118,7 +119,7 @@ function storeRareDepth(samples: Samples, from: number, to: number, output: Outp
 }
 
 /** Stores frames `from` up to `to`, and adds them, as they were before clamping, to the level. */
-export function quantize(samples: Samples, from: number, to: number, output: Output): void {
+function quantize(samples: Samples, from: number, to: number, output: Output): void {
   if (output.depth !== 16 && output.depth !== 24) return storeRareDepth(samples, from, to, output);
   if (output.depth !== 16 || samples.length !== 2) {
     return samples.forEach((_, channel) => storeChannel(samples, channel, from, to, output));
@@ -131,4 +132,17 @@ export function quantize(samples: Samples, from: number, to: number, output: Out
     storeChannel(samples, 0, stop, frame, output);
     storeChannel(samples, 1, stop, frame, output);
   }
+}
+
+export async function quantizeWindow(
+  { samples, output }: { samples: Samples; output: Output },
+  job: Job,
+): Promise<Output> {
+  const frameCount = samples[0].length;
+  const sliceFrames = Math.floor(SLICE_SAMPLES / samples.length);
+  for (let at = 0; at < frameCount; at += sliceFrames) {
+    await job.checkpoint();
+    quantize(samples, at, Math.min(frameCount, at + sliceFrames), output);
+  }
+  return output;
 }

@@ -10,7 +10,7 @@ import { ffmpegDecode, snrDb, sox, splitChannels, tempDir } from '@test/referenc
 import { seededRandom } from '@test/signals';
 
 import { wavSizeBytes, writeWav } from '.';
-import { measureStoredLevel } from './level';
+import { measureWindow } from './level';
 
 const DEPTHS = [16, 24] as const;
 
@@ -103,8 +103,7 @@ describe.each(DEPTHS)('%i-bit WAV', (bits) => {
         channel.slice(2).map((x) => x * gain),
       );
       const { bytes, samples } = await write(memoryReader(noise, 8000), bits);
-      const level = { peak: 0, clippedSamples: 0 };
-      measureStoredLevel(level, bytes.subarray(44), bits);
+      const level = await measureWindow({ bytes: bytes.subarray(44), bits }, freeJob);
       expect(level).toEqual(bruteForceLevel(samples));
     }
   });

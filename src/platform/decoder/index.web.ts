@@ -25,11 +25,6 @@ function restoreSixteenBit(channel: Float32Array) {
   }
 }
 
-function restoreMp3Level(channel: Float32Array) {
-  const gain = MP3_LOWERED_BY;
-  for (let i = 0; i < channel.length; i++) channel[i] *= gain;
-}
-
 export const decode: Decode = async (file, { sampleRate = DEFAULT_RATE, bitDepth, codec }) => {
   // Chromium cuts off an MP3's peaks at full scale, so it is given a quieter file.
   if (codec === 'mp3') lowerMp3(file);
@@ -38,9 +33,8 @@ export const decode: Decode = async (file, { sampleRate = DEFAULT_RATE, bitDepth
   const samples = Array.from({ length: audio.numberOfChannels }, (_, channel) =>
     audio.getChannelData(channel),
   );
-  if (codec === 'mp3') samples.forEach(restoreMp3Level);
   if (bitDepth && bitDepth <= 16) samples.forEach(restoreSixteenBit);
   // Chromium mixes up the coupled channels of surround Vorbis.
   if (codec === 'vorbis' && samples.length > 2) throw channelsBeyondDevice(samples.length);
-  return { samples, sampleRate: audio.sampleRate };
+  return { samples, gain: codec === 'mp3' ? MP3_LOWERED_BY : 1, sampleRate: audio.sampleRate };
 };

@@ -1,65 +1,36 @@
+import { newBytes } from '@/audio/buffers';
 import { Fault, noSpace } from '@/audio/errors';
 import type { WritableFile } from '@/audio/types';
 
+import { connectWorker } from '../workerCalls.web';
 import { missingFile, sizedFile } from './common';
 import { folderAt, namesIn, unlessMissing } from './opfs.web';
 import { readingAhead } from './readAhead';
 import type { PrivateFiles } from './types';
-import type { FileOperations, FileReply, FileRequest } from './opfs.worker';
+import type { FileOperations } from './opfs.worker';
 
-const awaited = new Map<number, (reply: FileReply) => void>();
-let lastId = 0;
-let worker: Worker | null = null;
+const worker = connectWorker<FileOperations>(
+  () => new Worker(new URL('./opfs.worker', window.location.href)),
+);
 
-function startWorker(): Worker {
-  const started = new Worker(new URL('./opfs.worker', window.location.href));
-  started.onmessage = ({ data }: MessageEvent<FileReply>) => awaited.get(data.id)?.(data);
-  started.onerror = () => {
-    worker = null;
-    started.terminate();
-    const error = { name: 'Error', message: 'The file worker did not start' };
-    for (const [id, settle] of awaited) settle({ id, error });
-  };
-  return started;
+export const preloadFileWorker = worker.start;
+
+function rethrowAsFault(error: Error): never {
+  if (error.name === 'QuotaExceededError') throw noSpace();
+  throw error.name === 'NotFoundError' ? missingFile() : error;
 }
 
-export function preloadFileWorker(): void {
-  worker ??= startWorker();
-}
-
-function toError({ name, message }: NonNullable<FileReply['error']>): Error {
-  if (name === 'QuotaExceededError') return noSpace();
-  return name === 'NotFoundError' ? missingFile() : new Error(message);
-}
-
-function call<Name extends keyof FileOperations>(
-  operation: Name,
-  args: Parameters<FileOperations[Name]>,
-  transfer: Transferable[] = [],
-): Promise<Awaited<ReturnType<FileOperations[Name]>>> {
-  return new Promise((resolve, reject) => {
-    const id = ++lastId;
-    worker ??= startWorker();
-    worker.postMessage({ id, operation, args } satisfies FileRequest, transfer);
-    awaited.set(id, ({ result, error }) => {
-      awaited.delete(id);
-      if (error) reject(toError(error));
-      else resolve(result as never);
-    });
-  });
-}
+const call: typeof worker.call = (operation, ...args) =>
+  worker.call(operation, ...args).catch(rethrowAsFault);
 
 async function open(path: string, create: boolean): Promise<WritableFile> {
-  const { ticket, sizeBytes } = await call('open', [path, create]);
+  const { ticket, sizeBytes } = await call('open', path, create);
   const read = (offsetBytes: number, lengthBytes: number) =>
-    call('read', [ticket, offsetBytes, lengthBytes]);
+    call('read', ticket, offsetBytes, newBytes(lengthBytes));
   return sizedFile(sizeBytes, {
     read: create ? read : readingAhead(read),
-    write(offsetBytes, bytes) {
-      const owned = bytes as Uint8Array<ArrayBuffer>;
-      return call('write', [ticket, offsetBytes, owned], [owned.buffer]);
-    },
-    close: () => call('close', [ticket]),
+    write: (offsetBytes, bytes) => call('write', ticket, offsetBytes, bytes),
+    close: () => call('close', ticket),
   });
 }
 
@@ -84,13 +55,13 @@ export const privateFiles: PrivateFiles = {
         'This browser gives the app no private storage. Use an ordinary window, at an https or localhost address.',
       );
     }
-    await call('ready', []);
+    await call('ready');
   },
 
   openRead: (path) => open(path, false),
   openWrite: (path) => open(path, true),
   list: (path) => unlessMissing(folderAt(path).then(namesIn), []),
-  remove: (path) => call('remove', [path]),
+  remove: (path) => call('remove', path),
   usedBytes: (path) => unlessMissing(folderAt(path).then(sizeOf), 0),
 
   async freeBytes() {

@@ -1,4 +1,5 @@
 /** Only a worker gets synchronous handles, the one way to write into the middle of a large file. */
+import { serve } from '../workerCalls.web';
 import { fileAt, folderAt, isNamed, splitPath, unlessMissing } from './opfs.web';
 
 interface AccessHandle {
@@ -42,72 +43,55 @@ async function createAccess(path: string, create: boolean): Promise<AccessHandle
   return onceUnlocked(() => file.createSyncAccessHandle());
 }
 
+let folderChanges: Promise<unknown> = Promise.resolve();
+
+/** Opens, closes and removes take turns. Reads and writes never wait, so playback is not held up. */
+const inTurn =
+  <Args extends unknown[], Result>(change: (...args: Args) => Result | Promise<Result>) =>
+  (...args: Args) => {
+    const done = folderChanges.then(() => change(...args));
+    folderChanges = done.catch(() => {});
+    return done;
+  };
+
+function close(ticket: number) {
+  const file = opened.get(ticket);
+  opened.delete(ticket);
+  if (file && !accessTo(file.path)) file.access.close();
+}
+
 const operations = {
   ready() {},
 
-  async open(path: string, create: boolean) {
+  open: inTurn(async (path: string, create: boolean) => {
     const access = accessTo(path) ?? (await createAccess(path, create));
     opened.set(++lastTicket, { path, access });
     return { ticket: lastTicket, sizeBytes: access.getSize() };
-  },
+  }),
 
-  read(ticket: number, offsetBytes: number, lengthBytes: number): Uint8Array {
-    const bytes = new Uint8Array(lengthBytes);
+  read(ticket: number, offsetBytes: number, bytes: Uint8Array): Uint8Array {
     const readBytes = accessFor(ticket).read(bytes, { at: offsetBytes });
-    return readBytes === lengthBytes ? bytes : bytes.slice(0, readBytes);
+    return readBytes === bytes.length ? bytes : bytes.slice(0, readBytes);
   },
 
-  write(ticket: number, offsetBytes: number, bytes: Uint8Array<ArrayBuffer>) {
+  write(ticket: number, offsetBytes: number, bytes: Uint8Array) {
     if (accessFor(ticket).write(bytes, { at: offsetBytes }) !== bytes.length) {
       throw new DOMException('The write was cut short', 'QuotaExceededError');
     }
   },
 
-  close(ticket: number) {
-    const file = opened.get(ticket);
-    opened.delete(ticket);
-    if (file && !accessTo(file.path)) file.access.close();
-  },
+  close: inTurn(close),
 
-  async remove(path: string) {
+  remove: inTurn(async (path: string) => {
     for (const [ticket, file] of opened) {
-      if (`${file.path}/`.startsWith(`${path}/`)) operations.close(ticket);
+      if (`${file.path}/`.startsWith(`${path}/`)) close(ticket);
     }
     const { parent, name } = splitPath(path);
     const removeEntry = async () => (await folderAt(parent)).removeEntry(name, { recursive: true });
     await unlessMissing(onceUnlocked(removeEntry), undefined);
-  },
+  }),
 };
 
 export type FileOperations = typeof operations;
 
-export interface FileRequest {
-  id: number;
-  operation: keyof FileOperations;
-  args: unknown[];
-}
-
-export interface FileReply {
-  id: number;
-  result?: unknown;
-  error?: { name: string; message: string };
-}
-
-async function answer({ id, operation, args }: FileRequest) {
-  try {
-    const result = await (operations[operation] as (...args: unknown[]) => unknown)(...args);
-    const transfer = result instanceof Uint8Array ? [result.buffer] : [];
-    self.postMessage({ id, result } satisfies FileReply, { transfer });
-  } catch (error) {
-    const { name, message } = error as Error;
-    self.postMessage({ id, error: { name, message } } satisfies FileReply);
-  }
-}
-
-let folderChanges = Promise.resolve();
-
-self.onmessage = ({ data }: MessageEvent<FileRequest>) => {
-  // Reads and writes never wait behind an open or a remove, so playback is not held up.
-  if (data.operation === 'read' || data.operation === 'write') void answer(data);
-  else folderChanges = folderChanges.then(() => answer(data));
-};
+serve(operations);

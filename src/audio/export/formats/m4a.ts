@@ -27,7 +27,14 @@ export const m4a: FileFormat = {
   scratchBytes: ({ shape }) => wavSizeBytes(shape, 16),
   async write(task, job, onProgress) {
     const level = await task.writingEncoderInput((file) =>
-      writeWav(task.audio, file, 16, job, (fraction) => onProgress(fraction * WAV_SHARE)),
+      writeWav(
+        task.audio,
+        file,
+        16,
+        job,
+        (fraction) => onProgress(fraction * WAV_SHARE),
+        task.threads,
+      ),
     );
     await task.runEncoder(job, (fraction) => onProgress(WAV_SHARE + fraction * (1 - WAV_SHARE)));
     return level;

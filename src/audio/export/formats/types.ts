@@ -3,6 +3,7 @@ import type { FrameSpan } from '@/trim/types';
 
 import type { Job } from '../../scheduler';
 import type { ProgressListener, SourceEnvironment, SourceReader } from '../../source/types';
+import type { Threads } from '../../threads';
 import type { AudioReader, AudioShape, ByteSource, SourceDetails, WritableFile } from '../../types';
 import type { Level } from '../../wav';
 import type { ReadBack } from '../readBack';
@@ -29,6 +30,7 @@ export interface ExportTask extends ExportTarget {
   readonly audio: AudioReader;
   /** The device's decoder, with an empty cache for the written file. */
   readonly env: SourceEnvironment;
+  readonly threads: Threads;
   /** Opens the export's own file. */
   readonly writing: Writing;
   /** Opens the 16-bit WAV that `runEncoder` reads. */

@@ -37,11 +37,11 @@ const wavAt = (
     const depth = depthOf(task);
     const copy = await copyOf(task, depth, job);
     return copy
-      ? task.writing((file) => writeWavData(copy, file, job, onProgress))
-      : task.writing((file) => writeWav(task.audio, file, depth, job, onProgress));
+      ? task.writing((file) => writeWavData(copy, file, job, onProgress, task.threads))
+      : task.writing((file) => writeWav(task.audio, file, depth, job, onProgress, task.threads));
   },
   async readBack(task, file, job, onProgress) {
-    const { audio, splice, source, env } = task;
+    const { audio, splice, source, env, threads } = task;
     const depth = depthOf(task);
     const data = await copyOf(task, depth, job);
     const joinFrames = splice.clipStartFrames
@@ -49,7 +49,7 @@ const wavAt = (
       .map((frame) => Math.round((frame * audio.sampleRate) / source.sampleRate));
     const copy = data && { data, level: await task.indexedLevel(job) };
     return readBackWav(
-      { file, depth, expected: audio, joinFrames, copy, decode: env.decode },
+      { file, depth, expected: audio, joinFrames, copy, decode: env.decode, threads },
       job,
       onProgress,
     );

@@ -1,3 +1,4 @@
+import { recycle } from '../../buffers';
 import { reverseSampleBytes } from '../../bytes';
 import { copyOverlap, silentSamples } from '../../samples';
 import type { Job } from '../../scheduler';
@@ -37,11 +38,12 @@ export function createPcmReader(file: ByteSource, layout: Layout, dataBytes: num
         const frame = intoFrame + ((at + done - startBytes) / blockBytes) * blockFrames;
         encoding.decode(bytes.subarray(done, done + pieceBytes), samples, frame);
       }
+      recycle(bytes);
     }
   }
 
-  async function read(startFrame: number, endFrame: number, job: Job, spare?: Samples) {
-    const samples = silentSamples(channels, endFrame - startFrame, spare);
+  async function read(startFrame: number, endFrame: number, job: Job) {
+    const samples = silentSamples(channels, endFrame - startFrame);
     const first = Math.max(0, startFrame);
     const end = Math.min(frameCount, endFrame);
     if (first >= end) return samples;

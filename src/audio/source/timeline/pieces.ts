@@ -37,12 +37,12 @@ export function readAcross<Span extends FrameSpan>(
   channels: number,
   readPart: (span: Span) => ReadFrames,
 ): ReadFrames {
-  return async (startFrame, endFrame, job, spare) => {
+  return async (startFrame, endFrame, job) => {
     let samples = null;
     for (const span of overlapping(spans, { startFrame, endFrame })) {
       const from = Math.max(startFrame, span.startFrame);
       const to = Math.min(endFrame, span.endFrame);
-      const part = await readPart(span)(from - span.startFrame, to - span.startFrame, job, spare);
+      const part = await readPart(span)(from - span.startFrame, to - span.startFrame, job);
       if (from === startFrame && to === endFrame && part.length === channels) return part;
       samples ??= silentSamples(channels, endFrame - startFrame);
       copyOverlap(spreadOver(part, channels), from, samples, startFrame);
@@ -68,7 +68,7 @@ export function timelineReader(
   function readPiece(piece: TimelinePiece): ReadFrames {
     const { streamFrame } = piece;
     if (piece.sampleRate === sampleRate) {
-      return (from, to, job, spare) => readStream(streamFrame + from, streamFrame + to, job, spare);
+      return (from, to, job) => readStream(streamFrame + from, streamFrame + to, job);
     }
     if (!resampled.has(piece)) {
       const ownFrames = streamFrameAt(piece, piece.endFrame, sampleRate) - streamFrame;
