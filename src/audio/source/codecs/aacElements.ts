@@ -34,7 +34,7 @@ export function windowKindOf(packet: Uint8Array): number | null {
   return isShared ? bitsAt(packet, 9, 3) : null;
 }
 
-function canChangeLayout({ config }: PacketFormat): boolean {
+export function canChangeLayout({ config }: PacketFormat): boolean {
   const layout = bitsAt(config, 9, 4);
   const isPlain = bitsAt(config, 0, 5) === 2 && bitsAt(config, 5, 4) < 15;
   return isPlain && (layout === 1 || layout === 2);

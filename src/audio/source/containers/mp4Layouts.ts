@@ -1,8 +1,13 @@
 // Finds where an MP4's AAC turns from mono to stereo or back, which only its packets tell.
 import type { ByteSource } from '../../types';
-import { followAacLayout, LAYOUT_WITNESSES, leadingChannels } from '../codecs/aacElements';
+import {
+  canChangeLayout,
+  followAacLayout,
+  LAYOUT_WITNESSES,
+  leadingChannels,
+} from '../codecs/aacElements';
 import type { PacketFormat } from '../codecs/types';
-import { Cursor } from './cursor';
+import { fetchPackets } from '../packetDecoder';
 import type { SampleTable } from './mp4Table';
 
 /** How many packets, spread over the track, are looked at for mono. */
@@ -21,7 +26,7 @@ async function hasMono(source: ByteSource, table: SampleTable, pace: () => Promi
 }
 
 /**
- * Stereo that is missed among mono loses a channel, so every packet of such a track is looked at.
+ * Stereo that is missed among mono loses a channel, so such a track is watched from end to end.
  * Null for other tracks, which need not be read: a little mono among stereo is found as it is decoded.
  */
 export async function watchLayouts(
@@ -30,32 +35,58 @@ export async function watchLayouts(
   stated: PacketFormat,
   pace: () => Promise<void>,
 ) {
-  if (stated.codec !== 'aac' || stated.channels > 2) return null;
+  if (stated.codec !== 'aac' || !canChangeLayout(stated)) return null;
   if (stated.channels === 2 && !(await hasMono(source, table, pace))) return null;
-  const cursor = new Cursor(source, { pace });
   const follow = followAacLayout(stated);
   const next = table.walk();
   /** The new formats, by the numbers of their first packets. */
   const changes = new Map<number, PacketFormat>();
-  const witnesses: Uint8Array[] = [];
-  let [packet, channels] = [0, 0];
+  let [firstPacket, channels, format] = [0, 0, stated];
+  /** Where the packets lie, from `firstPacket` on. */
+  const [offsets, lengths]: number[][] = [[], []];
 
-  async function findChangesBefore(endPacket: number) {
-    for (let place; packet < endPacket + LAYOUT_WITNESSES && (place = next()); packet++) {
-      const { offsetBytes } = place;
-      if (!cursor.holds(offsetBytes, PACKET_HEAD_BYTES))
-        await cursor.cover(offsetBytes, PACKET_HEAD_BYTES);
-      const at = offsetBytes - cursor.startBytes;
-      const found = leadingChannels(cursor.bytes, at);
-      if (found === 0 || found === channels) {
-        if (witnesses.length > 0) witnesses.length = 0;
-        continue;
-      }
-      witnesses.push(cursor.bytes.slice(at, at + PACKET_HEAD_BYTES));
-      if (channels > 0 && witnesses.length < LAYOUT_WITNESSES) continue;
-      changes.set(packet + 1 - witnesses.length, follow(witnesses.splice(0)));
-      channels = found;
+  async function readHeads(start: number, end: number, step: number) {
+    const places = [];
+    for (let at = start; at < Math.min(end, offsets.length); at += step) {
+      const lengthBytes = Math.min(lengths[at], PACKET_HEAD_BYTES);
+      places.push({
+        offsetBytes: offsets[at],
+        lengthBytes,
+        startFrame: 0,
+        frameCount: 0,
+        copy: null,
+      });
     }
+    return (await fetchPackets(source, places)).map(({ bytes }) => bytes);
+  }
+
+  async function findChangesIn(start: number, end: number) {
+    await pace();
+    const heads = await readHeads(start, end + LAYOUT_WITNESSES, 1);
+    for (let at = 0; at < end - start; at++) {
+      const before = format;
+      format = follow(heads.slice(at, at + LAYOUT_WITNESSES));
+      if (format !== before) changes.set(firstPacket + start + at, format);
+      if (format !== before || channels === 0) channels = leadingChannels(heads[at]);
+    }
+  }
+
+  /** A change shows in so many packets in a row that a look at one in that many cannot miss it. */
+  async function findChangesBefore(endPacket: number) {
+    const count = endPacket - firstPacket;
+    for (let place; offsets.length < count + LAYOUT_WITNESSES && (place = next());) {
+      offsets.push(place.offsetBytes);
+      lengths.push(place.lengthBytes);
+    }
+    const heads = await readHeads(0, offsets.length, LAYOUT_WITNESSES);
+    for (let look = 0; look < heads.length; look++) {
+      const found = leadingChannels(heads[look]);
+      if (found === 0 || found === channels) continue;
+      const end = look * LAYOUT_WITNESSES + 1;
+      await findChangesIn(Math.max(0, end - LAYOUT_WITNESSES), Math.min(count, end));
+    }
+    for (const list of [offsets, lengths]) list.splice(0, count);
+    firstPacket = endPacket;
   }
   return { changes, findChangesBefore };
 }
