@@ -50,10 +50,6 @@ test('the cut is heard to the sample, and so is the second either side of each e
   expect(await runs()).toEqual([[48_048, 100_896]]);
   await expect(page.getByTestId('playhead-field')).toHaveValue('00:02.102');
 
-  // Play after the end starts at the cut's start.
-  await playToEnd(page, 'play-pause');
-  expect(await runs()).toEqual([[48_048, 100_896]]);
-
   await setFineTune(page, true);
   for (const [edge, side, startFrame] of [
     ['start', 'before', 48_048 - RATE],
@@ -99,7 +95,9 @@ test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
   expect(passes.length).toBeGreaterThan(40);
 });
 
-test('a loop’s join is heard without waiting for the whole loop', async ({ page }) => {
+test('a long loop’s join is heard at once, and dragging an edge leaves no gap', async ({
+  page,
+}) => {
   const { runs } = await open(page, counting(), ['5', '35']);
   await setFineTune(page, true);
   await page.getByTestId('hear-seam').tap();
@@ -108,11 +106,8 @@ test('a loop’s join is heard without waiting for the whole loop', async ({ pag
     [34 * RATE, 35 * RATE],
     [5 * RATE, expect.any(Number)],
   ]);
-});
 
-test('dragging an edge leaves no gap in the loop', async ({ page }) => {
-  const { runs } = await open(page, counting(), ['5', '35']);
-  await page.getByTestId('loop-toggle').tap();
+  await setFineTune(page, false);
   await page.getByTestId('play-selection').tap();
   await dragBy(page, 'end-handle', -60);
   await pauseAfter(page, 100);

@@ -1,3 +1,5 @@
+import type { Page } from '@playwright/test';
+
 import { ffmpegDecode } from '../test/reference';
 import { importFile, setSwitch, typeTime, waitForWaveform } from './support/app';
 import { makeAudio } from './support/audio';
@@ -5,14 +7,15 @@ import { expect, test } from './support/fixtures';
 import { exportFile, openStage } from './support/stages';
 import { shownSeconds } from './support/touch';
 
-test.beforeEach(async ({ page }) => {
-  // Four sentences of 3 s over hiss, one every 5.5 s.
+/** Four sentences of 3 s over hiss, one every 5.5 s. */
+async function openTalk(page: Page) {
   const talk = 'aevalsrc=0.3*sin(1400*t)*lt(mod(t\\,5.5)\\,3)+0.002*random(0):s=48000:d=19.5';
   await importFile(page, makeAudio('talk.wav', talk));
   await waitForWaveform(page);
-});
+}
 
 test('four touches make a clip of the sentence under the playhead', async ({ page }) => {
+  await openTalk(page);
   await typeTime(page, 'playhead', '12');
   for (const id of ['pause-previous', 'start-here', 'pause-next', 'end-here']) {
     await page.getByTestId(id).tap();
@@ -26,6 +29,7 @@ test('four touches make a clip of the sentence under the playhead', async ({ pag
 test('a split at pauses is one undo step, and shortened pauses reach the file', async ({
   page,
 }) => {
+  await openTalk(page);
   await page.getByTestId('editor-menu').tap();
   await page.getByTestId('split-at-pauses').tap();
   await expect(page.getByTestId('split-summary')).toContainText('4 clips');
@@ -43,4 +47,21 @@ test('a split at pauses is one undo step, and shortened pauses reach the file', 
   await expect(page.getByTestId('length-title')).toContainText('keeps 13.');
   await typeTime(page, 'start', '1');
   await expect(page.getByTestId('length-title')).toHaveText('Length before repairs');
+});
+
+test('a dead channel is drawn apart, a long pause is marked, and shortening it dims it', async ({
+  page,
+}) => {
+  const bursts = 'aevalsrc=0.001*random(0)+0.5*sin(1400*t)*gt(abs(t-5)\\,2)|0:s=16000:d=10';
+  await importFile(page, makeAudio('one-sided.wav', bursts));
+  await waitForWaveform(page);
+  await expect(page.getByTestId('channel-note')).toHaveText(['Left', 'Right · silent']);
+
+  // Ten seconds lie across 318 pt.
+  const seconds = async (testId: string) =>
+    ((await page.getByTestId(testId).boundingBox())?.width ?? 0) / 31.8;
+  await expect.poll(() => seconds('pause-marks')).toBeCloseTo(4, 0);
+  await page.getByTestId('stage-repair').tap();
+  await page.getByTestId('shorten-pauses-toggle').tap();
+  await expect.poll(() => seconds('removed-parts')).toBeCloseTo(3.5, 0);
 });

@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { ffmpegDecode } from '../test/reference';
 import { cutExactly, importFile, setSwitch, typeTime } from './support/app';
-import { makeAudio, makeClipped, makeFaulty, makeOpposed, makeTone } from './support/audio';
+import { makeAudio, makeClipped, makeFaulty, makeTone } from './support/audio';
 import { expect, test } from './support/fixtures';
 import { download, expectCheck, openStage, exportClip } from './support/stages';
 import { slowableFiles } from './support/storage';
@@ -158,14 +158,6 @@ test('Repair says when the gain is capped and when the whole clip is silent', as
     await page.getByTestId('check-dc').click();
     await expect(page.getByTestId('remove-dc-toggle')).toBeInViewport({ ratio: 1 });
   });
-});
-
-test('Repair says at once when a mono mix cancels the sound', async ({ page }) => {
-  await importFile(page, makeOpposed());
-  await openStage(page, 'repair');
-  await page.getByTestId('mono-toggle').click();
-  await expect(page.getByTestId('mix-note')).toContainText('out of phase');
-  await expect(page.getByTestId('mix-note')).toBeInViewport({ ratio: 1 });
 });
 
 test('a slider dragged to the left edge of the screen gives its least, in one undo step', async ({

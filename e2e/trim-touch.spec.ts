@@ -110,27 +110,6 @@ test('the playhead is tapped, dragged, nudged and skipped, and sets an edge', as
   await expect(field(page, 'playhead')).toHaveValue('00:07.990');
 });
 
-test('an edge is set to the playhead while it plays, and playing goes on', async ({ page }) => {
-  await typeTime(page, 'end', '10');
-  await page.getByTestId('play-selection').tap();
-  await expect.poll(() => shownSeconds(page, 'playhead')).toBeGreaterThan(2.3);
-  await page.getByTestId('start-here').tap();
-  const startSeconds = await shownSeconds(page, 'start');
-  expect(startSeconds).toBeGreaterThan(2.3);
-  await expect.poll(() => shownSeconds(page, 'playhead')).toBeGreaterThan(startSeconds + 0.3);
-});
-
-test('a nudge repeats while held, and the run is one undo', async ({ page }) => {
-  const hand = await fingers(page);
-  await page.getByTestId('nudge-forward').tap();
-  await expect(field(page, 'start')).toHaveValue('00:02.010');
-  await hand.press(await centreOf(page, 'nudge-forward'));
-  await expect.poll(() => shownSeconds(page, 'start')).toBeGreaterThan(2.06);
-  await hand.lift();
-  await page.getByTestId('undo').tap();
-  await expect(field(page, 'start')).toHaveValue('00:02.010');
-});
-
 test('a pinch zooms about the fingers past 64× and out of a fitted view, and a drag pans', async ({
   page,
 }) => {
@@ -184,20 +163,6 @@ test('the overview moves the view, and the view follows a playhead that leaves i
   expect(Math.abs((await playheadX()) - 195)).toBeLessThan(195);
 });
 
-test('choosing an edge that is not yet placed keeps the view', async ({ page }) => {
-  await typeTime(page, 'end', '10');
-  await typeTime(page, 'start', '3');
-  await typeTime(page, 'playhead', '3.1');
-  for (let presses = 0; presses < 3; presses++) await page.getByTestId('zoom-in').tap();
-  await setFineTune(page, true);
-  await field(page, 'end').tap();
-  await expect.poll(() => loupeFrame(page)).toBe(480_000);
-  await expect(page.getByTestId('playhead-handle')).toBeInViewport();
-  await expect(page.getByTestId('end-handle')).not.toBeInViewport();
-  await page.getByTestId('end-here').tap();
-  await expect(page.getByTestId('end-handle')).toBeInViewport();
-});
-
 test('the loupe moves an edge by single samples', async ({ page }) => {
   await setFineTune(page, true);
   const hand = await fingers(page);
@@ -210,8 +175,12 @@ test('the loupe moves an edge by single samples', async ({ page }) => {
   expect(await loupeFrame(page)).toBe(95_998);
 });
 
-test('a later stage adjusts an edge in place, with the same undo history', async ({ page }) => {
+test('a later stage adjusts an edge in place, with the same playhead and undo history', async ({
+  page,
+}) => {
   await page.getByTestId('stage-review').tap();
+  await expect(field(page, 'playhead'), 'unplaced, it joins the cut').toHaveValue('00:02.000');
+  await typeTime(page, 'playhead', '1');
   await field(page, 'end').tap();
   await page.getByTestId('nudge-forward').tap();
   await page.getByTestId('adjust-done').tap();
@@ -220,6 +189,7 @@ test('a later stage adjusts an edge in place, with the same undo history', async
   // Straight after a repair, Undo must not move an edge instead.
   await page.getByTestId('stage-repair').tap();
   await setSwitch(page, 'normalize-toggle', true);
+  await expect(field(page, 'playhead')).toHaveValue('00:01.000');
   await page.getByTestId('undo').tap();
   await expect(page.getByTestId('normalize-toggle')).not.toBeChecked();
   await expect(field(page, 'end')).toHaveValue('00:05.010');

@@ -48,7 +48,7 @@ export async function cutExactly(page: Page, start: string, end: string) {
   const wasOpen = await setFineTune(page, true);
   await setSwitch(page, 'snap-toggle', false);
   await setFineTune(page, wasOpen);
-  await typeTime(page, 'start', '0');
+  if ((await field(page, 'start').inputValue()) !== '00:00.000') await typeTime(page, 'start', '0');
   await typeTime(page, 'end', end);
   await typeTime(page, 'start', start);
 }

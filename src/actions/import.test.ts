@@ -23,7 +23,7 @@ import {
   recordsOf,
 } from '@test/app/launch';
 import { awkwardPath } from '@test/formats/awkward';
-import { digestOf, tempDir } from '@test/reference';
+import { digestOf, ffmpeg, tempDir } from '@test/reference';
 import { device, filesUnder, resetDevice } from '@test/stand-ins/device';
 
 const tone = makeAudio('Interview take 2.wav', 6);
@@ -166,6 +166,16 @@ describe('on either phone', () => {
       message: expect.stringContaining(limit),
     });
     expect(operations).not.toContain('write');
+    expectNothingLeft();
+  });
+
+  test('a video with no sound is refused and leaves nothing', async () => {
+    const path = join(tempDir(), 'silent film.mp4');
+    ffmpeg('-f', 'lavfi', '-i', 'color=s=32x32:d=1', '-c:v', 'mpeg4', path);
+    expect(await pickAndImport(app, path)).toMatchObject({
+      message: "This file can't be decoded on this device\nThis video has no sound.",
+    });
+    expectNothingLeft();
   });
 
   test('a full store refuses the import, and keeps no copy', async () => {

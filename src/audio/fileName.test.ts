@@ -6,7 +6,7 @@ import { numberedFileName, safeFileName } from './fileName';
 it.each([
   ['Interview', 'Interview.wav'],
   ['  Take 1.2  ', 'Take 1.2.wav'],
-  ['clip.WAV', 'clip.wav'],
+  ['Take 1.5 🎸.WAV', 'Take 1.5 🎸.wav'],
   ['song.mp3 ', 'song.wav'],
   ['../../etc/passwd', 'etc passwd.wav'],
   ['C:\\Users\\me', 'C Users me.wav'],
@@ -18,6 +18,7 @@ it.each([
   ['Café 会議 🎙️', 'Café 会議 🎙️.wav'],
   ['con', 'con_.wav'],
   ['', 'Clip.wav'],
+  ['...', 'Clip.wav'],
   ['. /..', 'Clip.wav'],
   ['.wav', 'Clip.wav'],
   ['x'.repeat(300), `${'x'.repeat(120)}.wav`],

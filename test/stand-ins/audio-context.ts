@@ -130,13 +130,16 @@ export function analyserSpectrumDb(waveform: Float32Array): Float32Array {
   const windowed = waveform.map(
     (sample, n) => sample * (0.42 - 0.5 * Math.cos(turn * n) + 0.08 * Math.cos(2 * turn * n)),
   );
+  const [cos, sin] = [Math.cos, Math.sin].map((wave) =>
+    Float64Array.from(waveform, (_, n) => wave(turn * n)),
+  );
   return Float32Array.from({ length: size / 2 }, (_, bin) => {
     let real = 0;
     let imaginary = 0;
-    windowed.forEach((sample, n) => {
-      real += sample * Math.cos(turn * bin * n);
-      imaginary += sample * Math.sin(turn * bin * n);
-    });
+    for (let n = 0; n < size; n++) {
+      real += windowed[n] * cos[(bin * n) % size];
+      imaginary += windowed[n] * sin[(bin * n) % size];
+    }
     return 20 * Math.log10(Math.hypot(real, imaginary) / size);
   });
 }

@@ -39,6 +39,11 @@ describe('Play', () => {
     ]);
   });
 
+  it('starts again after the end was played', async () => {
+    await at.hear(at.editor.togglePlay);
+    expect(await runsOf(at.editor.togglePlay)).toEqual([[20, 24]]);
+  });
+
   it('starts again after the end was played and then moved earlier', async () => {
     await at.hear(at.editor.togglePlay);
     await at.type(['end', 22]);
@@ -92,6 +97,11 @@ describe('while playing', () => {
       [20, about(22)],
       [expect.closeTo(23, 1), 24],
     ]);
+  });
+
+  it('a start is set to the playhead, and the sound goes on unbroken', async () => {
+    expect(await during(() => at.editor.setEdgeToPlayhead('start'))).toEqual([[20, 24]]);
+    expect(at.seconds()).toEqual([about(22), 24]);
   });
 
   it('an end that passes the playhead stops the sound', async () => {

@@ -14,7 +14,7 @@ import {
   setCut,
   WAV16,
 } from '@test/app/launch';
-import { digestOf, ffmpegDecode } from '@test/reference';
+import { digestOf, ffmpeg, ffmpegDecode, streamEntry, tempDir } from '@test/reference';
 import { device, setAppState } from '@test/stand-ins/device';
 
 const tone = makeAudio('tone.wav', 12);
@@ -140,3 +140,35 @@ describe('export', () => {
     }
   });
 });
+
+test.each([
+  ['wav16', 44100, 'pcm_s16le'],
+  ['wav24', 44100, 'pcm_s24le'],
+  ['wav24', 48000, 'pcm_s24le'],
+] as const)(
+  'ffmpeg finds an impulse in its place in a %s at %i Hz',
+  async (format, rate, codec) => {
+    const source = join(tempDir(), 'click.wav');
+    const impulse = '0.8*eq(n\\,144000)';
+    ffmpeg(
+      '-f',
+      'lavfi',
+      '-i',
+      `aevalsrc=${impulse}|${impulse}:s=48000:d=6`,
+      '-c:a',
+      'pcm_f32le',
+      source,
+    );
+    ({ app, id } = await launchWithProject('ios', source));
+    await setCut(app, id, 2 * 48000, 5 * 48000);
+    const exported = (await app.exportClip(id, { ...WAV16, format, sampleRate: rate }))!;
+
+    const path = join(privateFolder(), exported.privateUri);
+    expect(exported).toMatchObject({ status: 'verified', sha256: digestOf(path) });
+    expect(streamEntry(path, 'codec_name')).toBe(codec);
+    const { samples, sampleRate } = ffmpegDecode(path);
+    const [left] = samples;
+    expect([sampleRate, samples.length, left.length]).toEqual([rate, 2, 3 * rate]);
+    expect(left.indexOf(left.reduce((most, sample) => Math.max(most, sample)))).toBe(rate);
+  },
+);
