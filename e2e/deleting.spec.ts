@@ -112,6 +112,7 @@ for (const [activity, begin] of Object.entries(BUSY)) {
     await slowFiles(0);
 
     await expect(page.getByText('No projects yet')).toBeVisible();
+    if (activity === 'playing') expect(await page.getByText('edits are kept').count()).toBe(0);
     await expectNothingStored(page);
     await expect(page.getByText(/went wrong|couldn.t|export failed/i)).toHaveCount(0);
   });

@@ -45,16 +45,23 @@ export async function renameProject(projectId: string, typedName: string): Promi
   }));
 }
 
+const beingDeleted = new Set<string>();
+
+/** True from the tap, though the record stays until the project's work has stopped. */
+export const isBeingDeleted = (projectId: string) => beingDeleted.has(projectId);
+
 /** Works on an unreadable project too, and on one that is playing, indexing or exporting. */
-export const deleteProject = (projectId: string) =>
-  removing(
+export function deleteProject(projectId: string): Promise<void> {
+  beingDeleted.add(projectId);
+  return removing(
     (task) => task.projectId === projectId,
     async () => {
       await removeRecords([projectId]);
       await withSourcesClosed([projectId], () => removeProjectFiles(projectId));
       await removeSharedCopies();
     },
-  );
+  ).finally(() => beingDeleted.delete(projectId));
+}
 
 export const deleteExport = (projectId: string, exportId: string) =>
   removing(

@@ -3,6 +3,7 @@ import { useCallback } from 'react';
 
 import { clipsOf, type EditorState } from '@/actions/editor';
 import { exportStanding, exportStore } from '@/actions/export';
+import { isBeingDeleted } from '@/actions/manage';
 import { showToast } from '@/components/shared/toast';
 import { useEditor } from '@/hooks/useEditor';
 import { libraryStore } from '@/storage/library';
@@ -11,7 +12,7 @@ const NOTICE_MS = 4000;
 
 function tellOfUnexported(state: EditorState) {
   const record = libraryStore.getState().records[state.projectId];
-  if (!record) return;
+  if (!record || isBeingDeleted(state.projectId)) return;
   if (exportStore.getState().running?.projectId === state.projectId)
     return showToast('Still exporting. Keep the app open.', NOTICE_MS);
   const clips = clipsOf(state);
