@@ -20,12 +20,13 @@ function tidy(text: string): string {
   return text
     .normalize('NFKC')
     .replace(/[\u0660-\u0669\u06f0-\u06f9]/g, (digit) => String(digit.charCodeAt(0) % 16))
-    .replace(/[,\u066b]/g, '.')
+    .replace(/[\u0966-\u096f\u09e6-\u09ef]/g, (digit) => String((digit.charCodeAt(0) - 6) % 16))
+    .replace(/[,\u066b\u3002]/g, '.')
     .replace(/[\u2212\u2013]/g, '-')
     .replace(/["\u201d]|['\u2019\u2032]{2}/g, 's')
     .replace(/['\u2019\u2032]/g, 'm')
     .replace(/(\d)\s+(?=\d)/g, '$1_') // "1 30" must not become 130.
-    .replace(/[\s\u200b-\u200f]/g, '')
+    .replace(/[\s\u200b-\u200f\u202a-\u202e\u2066-\u2069]/g, '')
     .toLowerCase();
 }
 
