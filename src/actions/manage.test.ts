@@ -173,6 +173,8 @@ test('holders share one source, which closes with the last of them', async () =>
 });
 
 test('a name is trimmed, and must have 1 to 80 characters', async () => {
+  await app.renameProject(id, 'Café\ttalk\r\npart 2\0');
+  expect(app.findRecord(id)!.project.name).toBe('Café talk part 2');
   await app.renameProject(id, ` ${'🎙'.repeat(80)} `);
   for (const name of ['  ', 'a'.repeat(81)]) {
     await expect(app.renameProject(id, name)).rejects.toThrow('1 to 80');
