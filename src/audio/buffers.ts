@@ -30,8 +30,3 @@ export function recycle(...arrays: ArrayBufferView[]): void {
     while (keptBytes > MOST_KEPT_BYTES) takeKept(kept.length - 1);
   }
 }
-
-/** Empties each array's buffer without waiting for the garbage collector. Hermes cannot. */
-export function free(...arrays: ArrayBufferView[]): void {
-  for (const { buffer } of arrays) if (buffer.byteLength > 0) (buffer as ArrayBuffer).transfer?.(0);
-}

@@ -70,7 +70,7 @@ export function createRecentLoads<Value>(
   dispose?: (value: Value) => void,
 ) {
   const loads = createRecentlyUsed<number, Promise<Value>>(capacity, undefined, (loading) =>
-    loading.then(dispose, () => {}),
+    loading.then(dispose).catch(() => {}),
   );
 
   function start(key: number) {

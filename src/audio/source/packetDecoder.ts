@@ -65,7 +65,7 @@ export async function decodeExactly(decode: Decode, format: PacketFormat, packet
   });
   if (audio?.sampleRate !== format.sampleRate) return null;
   if (audio.samples[0].length !== leadFrames + frameCount + tailFrames) return null;
-  return { samples: audio.samples.slice(0, realChannels), gain: audio.gain, leadFrames };
+  return { ...audio, samples: audio.samples.slice(0, realChannels), leadFrames };
 }
 
 /** A run's packets from `first` up to `end`, which decode together. */
@@ -110,7 +110,7 @@ export function createPacketDecoder(source: ByteSource, table: PacketTable, deco
         const samples = audio.samples.map((channel) =>
           channel.subarray(Math.max(0, at), at + endFrame - startFrame),
         );
-        return [{ startFrame: startFrame + Math.max(0, -at), endFrame, samples, gain: audio.gain }];
+        return [{ ...audio, startFrame: startFrame + Math.max(0, -at), endFrame, samples }];
       }
       if (end - first === 1 || endFrame - startFrame <= SMALLEST_TRY_FRAMES) {
         return [{ startFrame, endFrame, samples: null }];

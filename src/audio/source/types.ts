@@ -8,11 +8,13 @@ interface DecodedAudio {
   readonly samples: Samples;
   /** What the samples have yet to be multiplied by. Only those that are read then pay for it. */
   readonly gain?: number;
+  /** Empties the samples without waiting for the garbage collector. To be called once at most. */
+  readonly free?: () => void;
   readonly sampleRate: number;
 }
 
 /** Decoded audio, or with null samples a span that does not decode. */
-export interface DecodedSpan extends FrameSpan, Pick<DecodedAudio, 'gain'> {
+export interface DecodedSpan extends FrameSpan, Pick<DecodedAudio, 'gain' | 'free'> {
   readonly samples: Samples | null;
 }
 

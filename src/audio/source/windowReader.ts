@@ -1,6 +1,5 @@
 import type { FrameSpan } from '@/trim/types';
 
-import { free } from '../buffers';
 import { createRecentLoads } from '../caching/recentlyUsed';
 import { copyOverlap, silentSamples } from '../samples';
 import type { Job, Priority } from '../scheduler';
@@ -48,7 +47,7 @@ export function createWindowReader(
   loadWindow: (window: number) => Promise<DecodedSpan[]>,
 ): AudioReader['read'] {
   const windows = createRecentLoads(WINDOWS_KEPT, loadWindow, (spans) =>
-    free(...spans.flatMap(({ samples }) => samples ?? [])),
+    spans.forEach(({ free }) => free?.()),
   );
 
   function readAhead(window: number, job: Job) {

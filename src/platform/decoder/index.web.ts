@@ -9,6 +9,10 @@ const DEFAULT_RATE = 48000;
 /** One a rate: the library's standalone function would make a context for every window. */
 const contexts = new Map<number, OfflineAudioContext>();
 
+/** A buffer that is sent to a closed port is freed at once. Emptying it in place frees nothing. */
+const nowhere = new MessageChannel();
+nowhere.port2.close();
+
 function contextAt(sampleRate: number) {
   const context = contexts.get(sampleRate) ?? new OfflineAudioContext(1, 1, sampleRate);
   contexts.set(sampleRate, context);
@@ -36,5 +40,14 @@ export const decode: Decode = async (file, { sampleRate = DEFAULT_RATE, bitDepth
   if (bitDepth && bitDepth <= 16) samples.forEach(restoreSixteenBit);
   // Chromium mixes up the coupled channels of surround Vorbis.
   if (codec === 'vorbis' && samples.length > 2) throw channelsBeyondDevice(samples.length);
-  return { samples, gain: codec === 'mp3' ? MP3_LOWERED_BY : 1, sampleRate: audio.sampleRate };
+  return {
+    samples,
+    sampleRate: audio.sampleRate,
+    gain: codec === 'mp3' ? MP3_LOWERED_BY : 1,
+    free: () =>
+      nowhere.port1.postMessage(
+        null,
+        samples.map(({ buffer }) => buffer),
+      ),
+  };
 };
