@@ -1,13 +1,40 @@
-import { readFileSync } from 'node:fs';
+import { readFileSync, writeFileSync } from 'node:fs';
+import { join } from 'node:path';
 
 import { type Download, expect, test } from '@playwright/test';
+import { buildSync } from 'esbuild';
 
-import { bundlePage } from '../test/contract/bundle';
 import type { Host } from '../test/contract/cases';
 import { sha256, tone } from '../test/contract/host';
+import { tempDir } from '../test/reference';
 
 declare const caseNames: string[];
 declare function runCase(name: string): Promise<void>;
+
+/** A folder to serve: a blank page that runs `entry` on the browser's platform layer. */
+function bundlePage(entry: string): string {
+  const outdir = tempDir();
+  buildSync({
+    entryPoints: {
+      page: entry,
+      'opfs.worker': 'src/platform/files/opfs.worker.ts',
+      'portable.worker': 'src/platform/threads/portable.worker.ts',
+    },
+    outdir,
+    bundle: true,
+    resolveExtensions: ['.web.ts', '.web.js', '.ts', '.tsx', '.js', '.json'],
+    alias: { 'react-native': 'react-native-web' },
+    loader: { '.wav': 'dataurl', '.js': 'jsx', '.png': 'empty' },
+    define: { __DEV__: 'false', global: 'globalThis', 'process.env.EXPO_OS': '"web"' },
+    banner: { js: 'globalThis.process ??= { env: {} };' },
+    logLevel: 'error',
+  });
+  writeFileSync(
+    join(outdir, 'index.html'),
+    '<!doctype html><body><script src="/page.js"></script>',
+  );
+  return outdir;
+}
 
 test("the browser's platform layer keeps the contract", async ({ page, context }) => {
   const { serveApp } = await import('../bin/server.mjs');

@@ -1,4 +1,4 @@
-import { MessageScreen } from '@/components/shared/MessageScreen';
+import { MessageScreen } from '@/components/shared/Message';
 import { showLibrary } from '@/components/shell/navigation';
 
 export function CannotOpen({ message }: { message: string }) {

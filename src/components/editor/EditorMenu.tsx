@@ -2,8 +2,7 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { clipsOf } from '@/actions/editor';
-import { DeleteProjectDialog } from '@/components/library/DeleteProjectDialog';
-import { RenameDialog } from '@/components/library/RenameDialog';
+import { DeleteProjectDialog, RenameDialog } from '@/components/library/projectDialogs';
 import { Menu } from '@/components/shared/Menu';
 import { useAnchoredMenu } from '@/components/shared/menuOpening';
 import { RoundButton } from '@/components/shared/RoundButton';

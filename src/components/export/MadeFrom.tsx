@@ -3,6 +3,7 @@ import type { AudioShape } from '@/audio/types';
 import { Group } from '@/components/shared/Group';
 import { Row } from '@/components/shared/Row';
 import type { ExportRecord } from '@/storage/schema';
+import { overlapping } from '@/trim/spans';
 import { formatMs, shownTimes } from '@/trim/timeText';
 
 import { appliedRepairs } from './wording';
@@ -12,9 +13,7 @@ export function MadeFrom({ exported, source }: { exported: ExportRecord; source:
   const { cut, removed } = exported.madeFrom;
   const { startMs, endMs } = shownTimes(cut, source.sampleRate);
   const frames = `Frames ${formatWhole(cut.startFrame)} to ${formatWhole(cut.endFrame)}`;
-  const parts = removed.filter(
-    (part) => part.endFrame > cut.startFrame && part.startFrame < cut.endFrame,
-  );
+  const parts = overlapping(removed, cut);
   return (
     <Group title="Made from">
       <Row

@@ -5,7 +5,7 @@ import { useStore } from 'zustand';
 import { cancelImport, dismissImport, importStore, resolveDuplicate } from '@/actions/import';
 import { stageHref } from '@/components/editor/stages';
 import { Button } from '@/components/shared/Button';
-import { DialogBox } from '@/components/shared/DialogBox';
+import { DialogBox } from '@/components/shared/Dialog';
 import { ProgressBar } from '@/components/shared/ProgressBar';
 import { Text } from '@/components/shared/Text';
 import { goBack, openFromLibrary, showLibrary } from '@/components/shell/navigation';

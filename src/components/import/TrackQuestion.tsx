@@ -5,7 +5,7 @@ import { cancelImport, chooseTrack } from '@/actions/import';
 import type { TrackChoice } from '@/audio/source';
 import { Button, ButtonRow } from '@/components/shared/Button';
 import { ChoiceGroup } from '@/components/shared/ChoiceGroup';
-import { DialogBox } from '@/components/shared/DialogBox';
+import { DialogBox } from '@/components/shared/Dialog';
 import { Icon } from '@/components/shared/Icon';
 import { Text } from '@/components/shared/Text';
 import { TOUCH_PT, usePalette } from '@/theme';

@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { useStore } from 'zustand';
 
-import { libraryStore } from '@/storage/library';
-import { useChoiceColor, usePalette } from '@/theme';
+import { useWaveformColor } from '@/components/editor/waveform/useWaveformColor';
+import { usePalette } from '@/theme';
+import { spanFrames } from '@/trim/bounds';
 import { spliceOf } from '@/trim/splice';
 import type { FrameSpan } from '@/trim/types';
 
@@ -23,15 +23,13 @@ interface Props {
 export function MiniWaveform(props: Props) {
   const { outline, frameCount, edits, widthPt, heightPt, gripPt } = props;
   const palette = usePalette();
-  const color = useChoiceColor(useStore(libraryStore, (all) => all.preferences.waveformColor));
+  const color = useWaveformColor();
   const barsWidthPt = Math.max(0, widthPt - 2 * gripPt);
   const box = { widthPt: barsWidthPt, heightPt: heightPt - 12 };
   const keptSpans = edits.flatMap(({ cut, removed }) => spliceOf(cut, removed).spans);
   const paths = outlinePaths(outline, box, keptSpans, frameCount);
   const ptPerFrame = barsWidthPt / frameCount;
-  const trimmedCuts = edits
-    .map(({ cut }) => cut)
-    .filter((cut) => cut.endFrame - cut.startFrame < frameCount);
+  const trimmedCuts = edits.map(({ cut }) => cut).filter((cut) => spanFrames(cut) < frameCount);
   const stroke = { strokeWidth: 2, strokeLinecap: 'round' } as const;
 
   return (

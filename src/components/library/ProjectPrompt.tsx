@@ -7,8 +7,7 @@ import { showErrorToast } from '@/components/shared/toast';
 import { historyHref, openFromLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
 
-import { DeleteProjectDialog } from './DeleteProjectDialog';
-import { RenameDialog } from './RenameDialog';
+import { DeleteProjectDialog, RenameDialog } from './projectDialogs';
 
 export type Prompt = { projectId: string; kind: 'menu' | 'rename' | 'delete'; anchor?: MenuAnchor };
 

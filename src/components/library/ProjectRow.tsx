@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { containerLabel } from '@/audio/source/labels';
 import { stageHref } from '@/components/editor/stages';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
-import { dateText } from '@/components/shared/format';
+import { formatDate } from '@/components/shared/format';
 import { Icon } from '@/components/shared/Icon';
 import type { MenuAnchor } from '@/components/shared/Menu';
 import { useMenuOnHold } from '@/components/shared/menuOpening';
@@ -37,7 +37,11 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const { project, source, clips } = record;
   const stage = stageWord(record);
   const state = exportState(record);
-  const facts = [dateText(project.updatedAt), containerLabel(source.container), lengthText(record)];
+  const facts = [
+    formatDate(project.updatedAt),
+    containerLabel(source.container),
+    lengthText(record),
+  ];
   const statusWord = 'status' in state ? EXPORT_STATUS_LOOKS[state.status].word : state.note;
 
   const showMenuAtButton = () =>

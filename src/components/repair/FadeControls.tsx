@@ -10,7 +10,7 @@ import { FADE_RANGE_MS } from '@/storage/schema';
 import { RADIUS, TOUCH_PT, textStyles, useThemedSheet, useTextScale, type Palette } from '@/theme';
 import { framesToMs } from '@/trim/timeText';
 
-import { RepairSlider } from './RepairSlider';
+import { RepairSlider } from './sliders';
 import { useTypedFade } from './useTypedFade';
 
 const FADES = {

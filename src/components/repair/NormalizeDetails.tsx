@@ -8,7 +8,7 @@ import { checkValues, CLIPPED_SOURCE_NOTE } from '@/components/review/checkRows'
 import { Notice } from '@/components/shared/Notice';
 
 import { Findings } from './Findings';
-import { LevelSlider } from './LevelSlider';
+import { LevelSlider } from './sliders';
 
 function gainNote({ gain, gainCapped }: Levels, checks: Checks): string {
   if (checks.peakDbfs === -Infinity)

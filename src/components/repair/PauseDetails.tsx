@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import {
   activeEdit,
@@ -15,7 +15,7 @@ import { PAUSE_LENGTH_RANGE_MS } from '@/storage/schema';
 import { spanFrames } from '@/trim/bounds';
 import { framesToMs } from '@/trim/timeText';
 
-import { RepairSlider } from './RepairSlider';
+import { SliderRow } from './sliders';
 
 function savingNote(state: EditorState): string {
   const plan = currentPlan(state);
@@ -40,22 +40,16 @@ export function PauseDetails() {
   const note = useEditorState(savingNote);
   return (
     <View>
-      <View style={styles.slider}>
-        <RepairSlider
-          {...PAUSE_LENGTH_RANGE_MS}
-          label="Down to"
-          step={100}
-          value={lengthMs}
-          valueText={formatRoughDuration(lengthMs)}
-          onChange={(pauseLengthMs) => editor.setRepair({ pauseLengthMs })}
-          testID="pause-length-slider"
-        />
-      </View>
+      <SliderRow
+        {...PAUSE_LENGTH_RANGE_MS}
+        label="Down to"
+        step={100}
+        value={lengthMs}
+        valueText={formatRoughDuration(lengthMs)}
+        onChange={(pauseLengthMs) => editor.setRepair({ pauseLengthMs })}
+        testID="pause-length-slider"
+      />
       <Notice tone="info" message={note} testID="pauses-note" />
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  slider: { paddingHorizontal: 16, paddingTop: 10, marginBottom: -6 },
-});

@@ -7,8 +7,8 @@ import { Notice } from '@/components/shared/Notice';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 
 import { Findings } from './Findings';
-import { LevelSlider } from './LevelSlider';
 import { describeTrim, whySilenceRemains } from './silenceText';
+import { LevelSlider } from './sliders';
 
 export function SilenceDetails() {
   return (

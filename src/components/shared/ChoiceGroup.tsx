@@ -8,7 +8,6 @@ interface ChoiceOption<T> {
   value: T;
   title: string;
   testID?: string;
-  disabled?: boolean;
 }
 
 export interface ChoiceGroupProps<T> {
@@ -38,11 +37,10 @@ export function ChoiceGroup<T extends string | number>(props: Props<T>) {
             role="radio"
             label={option.title}
             aria-checked={chosen}
-            disabled={option.disabled}
             testID={option.testID}
             onPress={choose}
             style={props.targetStyle}
-            {...(option.disabled ? null : keyProps({ ' ': choose }))}
+            {...keyProps({ ' ': choose })}
           >
             {props.renderOption(option, chosen)}
           </Touchable>

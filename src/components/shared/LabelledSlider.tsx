@@ -22,7 +22,6 @@ interface Props {
   onChange: (value: number) => void;
   /** Called as a drag begins. What it returns is called as the drag ends, however that comes. */
   onDrag?: () => () => void;
-  disabled?: boolean;
   testID?: string;
 }
 
@@ -32,7 +31,7 @@ const BROWSER_PROPS = Platform.select({
 });
 
 export function LabelledSlider(props: Props) {
-  const { label, valueText, value, min, max, step, onChange, disabled } = props;
+  const { label, valueText, value, min, max, step, onChange } = props;
   const palette = usePalette();
 
   // The slider counts steps from zero, because it takes a value of 0 to mean its minimum.
@@ -41,9 +40,7 @@ export function LabelledSlider(props: Props) {
   // A browser's slider reports NaN for a finger on the screen's very left edge.
   const valueAt = (steps: number) =>
     Number((min + clamp(steps || 0, 0, lastStep) * step).toFixed(6));
-  const moveBy = (steps: number) => () => {
-    if (!disabled) onChange(valueAt(currentStep + steps));
-  };
+  const moveBy = (steps: number) => () => onChange(valueAt(currentStep + steps));
 
   const finishDrag = useRef<() => void>(undefined);
   const endDrag = () => {
@@ -72,7 +69,7 @@ export function LabelledSlider(props: Props) {
   };
 
   return (
-    <View {...phoneProps} aria-disabled={disabled} style={disabled && styles.disabled}>
+    <View {...phoneProps}>
       <View aria-hidden style={styles.captions}>
         <Text variant="subtitle" style={styles.label}>
           {label}
@@ -88,9 +85,7 @@ export function LabelledSlider(props: Props) {
         aria-valuemax={max}
         aria-valuenow={value}
         aria-valuetext={valueText}
-        aria-disabled={disabled}
         importantForAccessibility="no"
-        disabled={disabled}
         testID={props.testID}
         value={currentStep}
         maximumValue={lastStep}
@@ -130,7 +125,6 @@ export function LabelledSlider(props: Props) {
 }
 
 const styles = StyleSheet.create({
-  disabled: { opacity: 0.4 },
   captions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 12, marginBottom: -6 },
   label: { flexGrow: 1 },
   slider: { height: TOUCH_PT, ...Platform.select({ web: { touchAction: 'pan-y' } }) },

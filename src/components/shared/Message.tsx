@@ -1,6 +1,9 @@
 import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
+import { usePalette } from '@/theme';
+
+import { Button } from './Button';
 import { Text } from './Text';
 
 interface Props {
@@ -29,7 +32,26 @@ export function Message({ title, message, picture, children }: Props) {
   );
 }
 
+interface ScreenProps {
+  title: string;
+  message: string;
+  actionTitle: string;
+  onAction: () => void;
+}
+
+export function MessageScreen({ title, message, actionTitle, onAction }: ScreenProps) {
+  const palette = usePalette();
+  return (
+    <View style={[styles.screen, { backgroundColor: palette.background }]}>
+      <Message title={title} message={message}>
+        <Button kind="primary" title={actionTitle} onPress={onAction} />
+      </Message>
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
+  screen: { flex: 1 },
   centre: {
     flexGrow: 1,
     alignItems: 'center',

@@ -8,8 +8,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useStore } from 'zustand';
 
 import { startUp } from '@/actions/startup';
-import { Message } from '@/components/shared/Message';
-import { MessageScreen } from '@/components/shared/MessageScreen';
+import { Message, MessageScreen } from '@/components/shared/Message';
 import { libraryStore } from '@/storage/library';
 import { useIsDark, usePalette } from '@/theme';
 import { FONT_FILES } from '@/theme/fontFiles';

@@ -1,7 +1,7 @@
 import { router, type ErrorBoundaryProps } from 'expo-router';
 
 import { describeError } from '@/audio/errors';
-import { MessageScreen } from '@/components/shared/MessageScreen';
+import { MessageScreen } from '@/components/shared/Message';
 
 export function CrashScreen({ error, retry }: ErrorBoundaryProps) {
   const recover = () => {

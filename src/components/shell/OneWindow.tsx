@@ -1,7 +1,7 @@
 import { useId, useLayoutEffect, type PropsWithChildren } from 'react';
 import { createStore, useStore } from 'zustand';
 
-import { MessageScreen } from '@/components/shared/MessageScreen';
+import { MessageScreen } from '@/components/shared/Message';
 
 const windowStore = createStore<{ liveId: string | null }>(() => ({ liveId: null }));
 

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 
-import { MessageScreen } from '@/components/shared/MessageScreen';
+import { MessageScreen } from '@/components/shared/Message';
 
 export function UnknownRouteScreen() {
   return (

@@ -1,8 +1,9 @@
 import { usePathname } from 'expo-router';
 import { useStore } from 'zustand';
 
-import { deleteProject } from '@/actions/manage';
+import { deleteProject, renameProject } from '@/actions/manage';
 import { ConfirmDialog } from '@/components/shared/ConfirmDialog';
+import { NameDialog } from '@/components/shared/NameDialog';
 import { showErrorToast } from '@/components/shared/toast';
 import { showLibrary } from '@/components/shell/navigation';
 import { libraryStore } from '@/storage/library';
@@ -28,6 +29,18 @@ export function DeleteProjectDialog({ projectId, visible, onClose }: Props) {
         deleteProject(projectId).catch(showErrorToast);
       }}
       onClose={onClose}
+    />
+  );
+}
+
+export function RenameDialog({ projectId, ...dialog }: Props) {
+  const name = useStore(libraryStore, ({ records }) => records[projectId]?.project.name ?? '');
+  return (
+    <NameDialog
+      {...dialog}
+      title="Rename project"
+      currentName={name}
+      onSave={(typed) => renameProject(projectId, typed)}
     />
   );
 }
