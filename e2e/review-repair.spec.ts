@@ -213,6 +213,8 @@ test('while the recording is being read, Repair says so and shows no earlier res
   await setSwitch(page, 'trim-silence-toggle', true);
   await expect(page.getByTestId('silence-note')).toContainText(/Working out|Still reading/);
   await expect(page.getByTestId('check-silence')).toHaveCount(0);
+  await page.getByTestId('play-pause').click();
+  await expect(page.getByTestId('checks-waiting')).toContainText('The sound has to wait');
   await slowDown(0);
   await expect(page.getByTestId('silence-note')).toContainText('Trims 5 s from the head');
 });

@@ -24,7 +24,11 @@ export function CheckStrip({ onPress, testID }: Props) {
   if (message !== null) {
     return (
       <View style={strip} role="status" testID="checks-waiting">
-        <Text variant="caption" color={error === null ? 'secondaryText' : 'dangerText'}>
+        <Text
+          variant="caption"
+          color={error === null ? 'secondaryText' : 'dangerText'}
+          style={styles.message}
+        >
           {message}
         </Text>
       </View>
@@ -63,5 +67,6 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
   },
+  message: { flexShrink: 1, textAlign: 'center' },
   check: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: 2 },
 });

@@ -1,6 +1,12 @@
 import { useEffect, useState } from 'react';
 
-import { currentPlan, currentReport, waitingFor, type EditorState } from '@/actions/editor';
+import {
+  currentPlan,
+  currentReport,
+  planInEffect,
+  waitingFor,
+  type EditorState,
+} from '@/actions/editor';
 import { failedChecks, type CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
@@ -17,7 +23,9 @@ function awaitedText(state: EditorState): string | null {
     indexProgress < 1
       ? `Measuring, with ${Math.floor(indexProgress * 100)}% of the recording read`
       : 'Measuring…';
-  return waitingFor(state) ?? measuring;
+  const awaited = waitingFor(state);
+  const holdsSound = state.transport.playing && !planInEffect(state);
+  return awaited && holdsSound ? `The sound has to wait. ${awaited}` : (awaited ?? measuring);
 }
 
 /** Whether the wait since the `lastAnswer` has outlasted the patience. */
