@@ -36,6 +36,15 @@ test('a project whose exports are gone is not called exported', () => {
   expect(row({ exports: [] })).toEqual(['00:01.000', 'Export', 'No export']);
 });
 
+test('a failed first export is not taken for a failed repair', () => {
+  const exports = [{ ...exported.exports[0], status: 'failed' as const }];
+  expect(row({ project: { ...exported.project, stage: 'repair' }, exports })).toEqual([
+    '00:01.000',
+    'Export',
+    'failed',
+  ]);
+});
+
 test('several clips are counted, and so are those exported', () => {
   expect(row({ clips: [clip, { ...clip, id: 'another' }] })).toEqual([
     '2 clips, 00:02.000',

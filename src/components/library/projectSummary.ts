@@ -13,10 +13,12 @@ const STAGE_WORDS = {
   exported: 'Exported',
 };
 
-export const stageWord = ({ project, exports }: ProjectRecord) =>
-  project.stage === 'exported' && !exports.slice(-1).some(hasFile)
-    ? 'Export'
-    : STAGE_WORDS[project.stage];
+/** It stands over the last export's status, so "Failed" must not seem to be said of a repair. */
+export function stageWord({ project, exports }: ProjectRecord): string {
+  const last = exports.at(-1);
+  const isAtExport = last ? !hasFile(last) : project.stage === 'exported';
+  return isAtExport ? 'Export' : STAGE_WORDS[project.stage];
+}
 
 /** The length that is kept, of all the clips together. */
 export function lengthText({ clips, source: { sampleRate } }: ProjectRecord): string {
