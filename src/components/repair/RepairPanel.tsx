@@ -52,7 +52,7 @@ export function RepairPanel() {
         setting="trimSilence"
 
         title="Trim silence"
-        subtitle="Drops quiet from both ends of the clip"
+        subtitle="Drops quiet from both ends"
         testID="trim-silence-toggle"
       >
         <SilenceDetails />
