@@ -1,6 +1,13 @@
 import type { Page } from '@playwright/test';
 
-import { largestStep, peakOf, pitchHz, runsHeard, withoutOuterSilence } from '@test/listening';
+import {
+  largestStep,
+  peakOf,
+  pitchHz,
+  runsHeard,
+  unramped,
+  withoutOuterSilence,
+} from '@test/listening';
 
 import {
   chooseReadout,
@@ -39,13 +46,17 @@ async function open(page: Page, path: string, cut?: [start: string, end: string]
   const recorded = await captureOutput(page);
   await importFile(page, path);
   if (cut) await cutExactly(page, ...cut);
-  return { recorded, runs: async () => runsHeard((await recorded()).left) };
+  return {
+    recorded,
+    runs: async () => runsHeard((await recorded()).left),
+    rampedRuns: async () => runsHeard(unramped((await recorded()).left, RATE)),
+  };
 }
 
 test('the cut is heard to the sample, and so is the second either side of each edge', async ({
   page,
 }) => {
-  const { runs } = await open(page, counting('counting.flac'), ['1.001', '2.102']);
+  const { runs, rampedRuns } = await open(page, counting('counting.flac'), ['1.001', '2.102']);
   await playToEnd(page, 'play-pause');
   expect(await runs()).toEqual([[48_048, 100_896]]);
   await expect(page.getByTestId('playhead-field')).toHaveValue('00:02.102');
@@ -59,21 +70,22 @@ test('the cut is heard to the sample, and so is the second either side of each e
   ] as const) {
     await chooseReadout(page, edge);
     await playToEnd(page, `hear-${side}`);
-    expect(await runs()).toEqual([[startFrame, startFrame + RATE]]);
+    expect(await rampedRuns()).toEqual([[startFrame, startFrame + RATE]]);
   }
 });
 
 test('a pause leaves the playhead on the last sound, and leaving closes the output', async ({
   page,
 }) => {
-  const { runs } = await open(page, counting());
+  const { recorded } = await open(page, counting());
   await page.getByTestId('play-pause').tap();
   await pauseAfter(page, 700);
-  const [[startFrame, endFrame], ...others] = await runs();
+  const { left } = await recorded();
+  expect(largestStep(left)).toBeLessThan(peakOf(left) / 100);
+  const [[startFrame, endFrame], ...others] = runsHeard(unramped(left, RATE));
   expect([startFrame, others]).toEqual([0, []]);
   const shownSeconds = Number((await page.getByTestId('playhead-field').inputValue()).slice(3));
-  // What is recorded runs ahead of the ear by the device's latency.
-  expect(Math.abs(Number(endFrame) / RATE - shownSeconds)).toBeLessThan(0.15);
+  expect(Math.abs(Number(endFrame) / RATE - shownSeconds)).toBeLessThan(0.007);
 
   await page.getByTestId('play-pause').tap();
   expect(await outputState(page)).toBe('running');
@@ -82,7 +94,7 @@ test('a pause leaves the playhead on the last sound, and leaving closes the outp
 });
 
 test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
-  const { runs } = await open(page, counting(), ['1', '1.01']);
+  const { recorded } = await open(page, counting(), ['1', '1.01']);
   await chooseReadout(page, 'end');
   await page.getByTestId('loop-toggle').tap();
   await page.getByTestId('play-selection').tap();
@@ -90,7 +102,8 @@ test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
   await page.getByTestId('nudge-forward').tap();
   await pauseAfter(page, 600);
 
-  const passes = (await runs()).slice(0, -1).map(String);
+  const beforeFade = withoutOuterSilence((await recorded()).left).subarray(0, -0.005 * RATE);
+  const passes = runsHeard(beforeFade).slice(0, -1).map(String);
   expect([...new Set(passes)]).toEqual(['48000,48480', '48000,48960']);
   expect(passes.length).toBeGreaterThan(40);
 });
@@ -98,11 +111,11 @@ test('a loop of 10 ms is seamless, and follows its edge', async ({ page }) => {
 test('a long loop’s join is heard at once, and dragging an edge leaves no gap', async ({
   page,
 }) => {
-  const { runs } = await open(page, counting(), ['5', '35']);
+  const { rampedRuns } = await open(page, counting(), ['5', '35']);
   await setFineTune(page, true);
   await page.getByTestId('hear-seam').tap();
   await pauseAfter(page, 1500);
-  expect(await runs()).toEqual([
+  expect(await rampedRuns()).toEqual([
     [34 * RATE, 35 * RATE],
     [5 * RATE, expect.any(Number)],
   ]);
@@ -112,7 +125,7 @@ test('a long loop’s join is heard at once, and dragging an edge leaves no gap'
   await dragBy(page, 'end-handle', -60);
   await pauseAfter(page, 100);
   await expect(page.getByTestId('end-field')).toHaveValue(/^00:2/);
-  expect(await runs()).toEqual([[5 * RATE, expect.any(Number)]]);
+  expect(await rampedRuns()).toEqual([[5 * RATE, expect.any(Number)]]);
 });
 
 test('dragging the playhead plays snatches from under it, without clicks', async ({ page }) => {
@@ -160,7 +173,8 @@ test('A/B changes the sound and keeps the place', async ({ page }) => {
   await pauseAfter(page, 0);
 
   const { left, right } = await recorded();
-  expect(runsHeard(left.map((sample, i) => sample + right[i]))).toEqual([[0, expect.any(Number)]]);
+  const sum = left.map((sample, i) => sample + right[i]);
+  expect(runsHeard(unramped(sum, RATE))).toEqual([[0, expect.any(Number)]]);
   const mixedFrames = withoutOuterSilence(right).length;
   expect(mixedFrames).toBeGreaterThan(0.3 * RATE);
   expect(withoutOuterSilence(left).length - mixedFrames).toBeGreaterThan(0.6 * RATE);

@@ -40,6 +40,22 @@ export function runsHeard(recording: Float32Array): Run[] {
   return runs;
 }
 
+/** A recording of the counting signal with each straight ramp of 5 ms undone, so that it can be read. */
+export function unramped(recording: Float32Array, sampleRate: number): Float32Array {
+  const frames = Math.round(0.005 * sampleRate);
+  const rising = Array.from({ length: frames }, (_, i) => (i + 0.5) / frames);
+  const restored = recording.slice();
+  for (const gains of [rising, [...rising].reverse()]) {
+    for (let at = 0; at + frames <= recording.length; at++) {
+      const count = Math.round(recording[at] / gains[0] / COUNT_STEP);
+      let i = 1;
+      while (i < frames && Math.round(recording[at + i] / gains[i] / COUNT_STEP) === count + i) i++;
+      if (i === frames) gains.forEach((_, n) => (restored[at + n] = (count + n) * COUNT_STEP));
+    }
+  }
+  return restored;
+}
+
 export const peakOf = (samples: Float32Array) =>
   samples.reduce((peak, sample) => Math.max(peak, Math.abs(sample)), 0);
 

@@ -19,4 +19,6 @@ export async function pauseAfter(page: Page, ms: number) {
   await page.waitForTimeout(ms);
   await playButton(page).tap();
   await waitUntilPaused(page);
+  // The sound fades out just after the button changes.
+  await page.waitForTimeout(150);
 }

@@ -11,6 +11,7 @@ import {
   pitchHz,
   runsHeard,
   sine,
+  unramped,
   withoutOuterSilence,
 } from '@test/listening';
 import { memoryReader } from '@test/memory';
@@ -46,12 +47,19 @@ vi.mock('@/platform/scheduler', async () => {
 });
 
 const RATE = 48000;
+const RAMP_FRAMES = 0.005 * RATE;
 const counting = memoryReader([countingSignal(20 * RATE)], RATE);
 
 const pass = (ms: number) => vi.advanceTimersByTimeAsync(ms);
 const context = () => audioDevice.contexts.at(-1)!;
 const heard = () => context().heard();
 const runs = () => runsHeard(heard()[0]);
+const rampedRuns = () => runsHeard(unramped(heard()[0], RATE));
+
+async function release() {
+  player.release();
+  await pass(300);
+}
 
 const play = (reader: AudioReader, request: Partial<PlayRequest> = {}) =>
   player.play({
@@ -59,6 +67,7 @@ const play = (reader: AudioReader, request: Partial<PlayRequest> = {}) =>
     endFrame: reader.frameCount,
     loopStartFrame: null,
     sound: wholeSound(forPlayback(reader)),
+    cut: { startFrame: request.fromFrame ?? 0, endFrame: request.endFrame ?? reader.frameCount },
     ...request,
   });
 
@@ -78,8 +87,7 @@ const steady = (level: number, frames = 5 * RATE) => new Float32Array(frames).fi
 beforeEach(() => void vi.useFakeTimers());
 
 afterEach(async () => {
-  player.release();
-  await pass(100);
+  await release();
   audioDevice.contexts = [];
   audioDevice.refusesSession = false;
   phone.checkpointMs = 0;
@@ -137,16 +145,61 @@ describe('the cut', () => {
 });
 
 describe('the playhead', () => {
-  it('is the frame that sounds, and a pause leaves it there', async () => {
+  it('is the frame that sounds, and a pause leaves it where the sound fades', async () => {
     play(counting, { fromFrame: 1000 });
     await pass(1234);
-    const frame = player.positionFrame();
-    expect(runs()).toEqual([[1000, frame]]);
+    const tappedFrame = player.positionFrame();
+    expect(runs()).toEqual([[1000, tappedFrame]]);
     player.pause();
+    const frame = player.positionFrame();
     await pass(500);
-    expect(runs()).toEqual([[1000, frame]]);
+    expect(frame - tappedFrame).toBeLessThan(0.07 * RATE);
+    expect(rampedRuns()).toEqual([[1000, frame + RAMP_FRAMES]]);
     expect(playerStore.getState()).toMatchObject({ playing: false, stoppedAtFrame: frame });
-    expect(player.positionFrame()).toBe(frame);
+    expect(context().sources).toEqual([]);
+  });
+});
+
+describe('starts and stops away from the cut', () => {
+  it.each([4000, 44100, 192000])(
+    'never click, however they follow each other, at %i Hz',
+    async (rate) => {
+      const reader = memoryReader([steady(0.5, 20 * rate)], rate);
+      const cut = { startFrame: 0, endFrame: reader.frameCount };
+      const acts = {
+        play: () => play(reader, { cut, fromFrame: 5 * rate }),
+        playBriefly: () => play(reader, { cut, fromFrame: rate, endFrame: rate + rate / 10 }),
+        pause: player.pause,
+        change: () => player.update({ sound: wholeSound(reader) }),
+        passTheEnd: () => player.update({ endFrame: 10 }),
+        snatch: () => player.snatch(reader, rate),
+        release: player.release,
+      };
+      const names = Object.keys(acts) as (keyof typeof acts)[];
+      const move = fc.tuple(fc.constantFrom(...names), fc.oneof(fc.nat(8), fc.nat(220)));
+      const use = fc.asyncProperty(
+        fc.array(move, { minLength: 8, maxLength: 14 }),
+        async (moves) => {
+          acts.play();
+          for (const [name, afterMs] of moves) {
+            await pass(afterMs);
+            acts[name]();
+          }
+          await release();
+          const rampStep = 0.5 / (0.005 * context().sampleRate);
+          expect(largestStep(Float32Array.from([...heard()[0], 0]))).toBeLessThan(3 * rampStep);
+        },
+      );
+      await fc.assert(use, { seed: 5, numRuns: 12, endOnFailure: true });
+    },
+  );
+
+  it('keep clear of a cut’s start that follows at once', async () => {
+    play(counting, { fromFrame: 500_000 });
+    await pass(300);
+    play(counting, { fromFrame: 100_000, endFrame: 110_000 });
+    await pass(600);
+    expect(runs().at(-1)).toEqual([100_000, 110_000]);
   });
 });
 
@@ -203,7 +256,7 @@ describe('the loop', () => {
     player.update({ endFrame: 20_000 });
     await pass(150);
     expect(playerStore.getState()).toMatchObject({ playing: false, stoppedAtFrame: 20_000 });
-    expect(runs()).toEqual([[0, expect.toSatisfy((frame) => frame < 1.1 * RATE)]]);
+    expect(rampedRuns()).toEqual([[0, expect.toSatisfy((frame) => frame < 1.1 * RATE)]]);
   });
 
   it('has no gap under any drag, and settles on the last edges', async () => {
@@ -216,7 +269,7 @@ describe('the loop', () => {
       fc.array(move, { minLength: 1, maxLength: 25, size: 'max' }),
       fc.nat(40),
       async (moves, readMs) => {
-        player.release();
+        await release();
         play(
           slowed(counting, () => readMs),
           { endFrame: 30_000, loopStartFrame: 0 },
@@ -309,7 +362,7 @@ describe('every source', () => {
 
   it.each([1, 2, 3, 6, 8])('sounds each of %i channels, and never overloads', async (count) => {
     async function peakHeard(levelOf: (channel: number) => number) {
-      player.release();
+      await release();
       const samples: Samples = Array.from({ length: count }, (_, c) => steady(levelOf(c), 480));
       play(memoryReader(samples, RATE));
       await pass(100);
@@ -337,7 +390,7 @@ describe('a slow device', () => {
     await pass(6000);
     const waitingFrame = player.positionFrame();
     await pass(5000);
-    expect(runs()).toEqual([[0, waitingFrame], 'gap', [waitingFrame, 8 * RATE]]);
+    expect(rampedRuns()).toEqual([[0, waitingFrame], 'gap', [waitingFrame, 8 * RATE]]);
   });
 
   it('keeps up with a drag when rendering takes half of real time', async () => {
@@ -438,8 +491,7 @@ describe('the phone', () => {
   it('holds nothing after release', async () => {
     play(counting);
     await pass(100);
-    player.release();
-    await pass(100);
+    await release();
     expect(playerStore.getState().playing).toBe(false);
     expect(context().state).toBe('closed');
     expect([audioDevice.hasFocus, audioDevice.sessionActive]).toEqual([false, false]);

@@ -28,11 +28,13 @@ export const playerStore = createStore<PlayerState>(() => ({
 
 /** The output stays awake this long after a pause, so that the next tap sounds at once. */
 const SLEEP_AFTER_MS = 5000;
+/** Long enough for a fade-out to leave the device. */
+const CLOSE_AFTER_MS = 250;
 
 let output: Output | null = null;
 let session: Session | null = null;
 let snatches: Snatches | null = null;
-let sleepTimer: ReturnType<typeof setTimeout> | undefined;
+let restTimer: ReturnType<typeof setTimeout> | undefined;
 
 /** The source's own rate where a device takes it, so that its samples go out untouched. */
 function outputRateFor(sourceRate: number): number {
@@ -43,7 +45,7 @@ function outputRateFor(sourceRate: number): number {
 function outputFor(reader: AudioReader): Output {
   const sampleRate = outputRateFor(reader.sampleRate);
   if (output?.sampleRate !== sampleRate) closeOutput();
-  output ??= openOutput({ sampleRate, fftSize: FFT_SIZE, onInterrupted });
+  output ??= openOutput({ sampleRate, fftSize: FFT_SIZE, onInterrupted: sleep });
   return output;
 }
 
@@ -52,59 +54,59 @@ const wake = (opened: Output) =>
     throw new Fault('unsupported', "Can't play sound now. A call or another app may be using it");
   });
 
-function stopSound() {
-  clearTimeout(sleepTimer);
-  session?.stop();
+/** Returns where a session stopped, if there was one. */
+function stopSound(how: 'fadeOut' | 'cutOff' = 'fadeOut'): number | undefined {
+  const stoppedAtFrame = session?.stop(how);
   snatches?.stop();
   session = snatches = null;
+  return stoppedAtFrame;
 }
 
 function closeOutput() {
-  stopSound();
+  clearTimeout(restTimer);
+  stopSound('cutOff');
   output?.close();
   output = null;
 }
 
 function sleep() {
-  stopSound();
+  const stoppedAtFrame = stopSound('cutOff');
   output?.sleep();
+  showStopped(stoppedAtFrame);
 }
 
-function sleepSoon() {
-  clearTimeout(sleepTimer);
-  sleepTimer = setTimeout(sleep, SLEEP_AFTER_MS);
+function restAfter(ms: number, rest: () => void) {
+  clearTimeout(restTimer);
+  restTimer = setTimeout(rest, ms);
 }
+
+const sleepSoon = () => restAfter(SLEEP_AFTER_MS, sleep);
 
 // The store is set last everywhere, since a listener may call the player straight back.
-function finish(stoppedAtFrame: number, error: string | null = null) {
-  stopSound();
+function showStopped(stoppedAtFrame: number | undefined, error: string | null = null) {
+  if (stoppedAtFrame !== undefined) playerStore.setState({ playing: false, stoppedAtFrame, error });
+}
+
+function finish({ atFrame, error }: { atFrame?: number; error?: string } = {}) {
+  const stoppedAtFrame = stopSound();
   sleepSoon();
-  playerStore.setState({ playing: false, stoppedAtFrame, error });
-}
-
-function stopWith(letGo: () => void) {
-  const stoppedAtFrame = session?.positionFrame();
-  letGo();
-  if (stoppedAtFrame !== undefined) playerStore.setState({ playing: false, stoppedAtFrame });
-}
-
-function onInterrupted() {
-  stopWith(sleep);
+  showStopped(atFrame ?? stoppedAtFrame, error);
 }
 
 /** Replaces whatever plays. Call it straight from the tap: a browser allows sound only then. */
 function play(request: PlayRequest) {
+  clearTimeout(restTimer);
   stopSound();
   try {
     const opened = outputFor(request.sound.reader);
     const started = new Session(request, opened);
     session = started;
     started.run(wake(opened)).then(
-      () => session === started && finish(started.endFrame),
-      (error) => session === started && finish(started.positionFrame(), describeError(error)),
+      () => session === started && finish({ atFrame: started.endFrame }),
+      (error) => session === started && finish({ error: describeError(error) }),
     );
   } catch (error) {
-    finish(request.fromFrame, describeError(error));
+    finish({ atFrame: request.fromFrame, error: describeError(error) });
     return;
   }
   playerStore.setState({ playing: true, error: null });
@@ -142,12 +144,14 @@ export const player = {
   },
 
   pause() {
-    if (session) finish(session.positionFrame());
+    if (session) finish();
   },
 
   /** Stops, and gives back audio focus and memory. */
   release() {
-    stopWith(closeOutput);
+    const stoppedAtFrame = stopSound();
+    if (output) restAfter(CLOSE_AFTER_MS, closeOutput);
+    showStopped(stoppedAtFrame);
   },
 
   /** A short sound from `frame`, for a dragged playhead. Ignored while playing. */

@@ -3,10 +3,10 @@ import { silentSamples } from '@/audio/samples';
 import type { Job } from '@/audio/scheduler';
 import type { AudioReader, Samples } from '@/audio/types';
 
+import { rampFramesAt, rampIn, rampOut } from './ramps';
 import { endStep, frameOnLeg, type Leg, type Route } from './route';
 import { toStereo } from './stereo';
 
-const FADE_OVER_SECONDS = 0.005;
 /** A reader needs a length, and a loop has none. */
 const LONGEST_LISTEN_SECONDS = 7 * 24 * 3600;
 
@@ -14,12 +14,16 @@ const silence = (frames: number) => silentSamples(2, frames);
 
 async function readLeg(leg: Leg, fromStep: number, toStep: number, job: Job) {
   const heard = silence(toStep - fromStep);
+  const rampFrames = rampFramesAt(leg.sound.reader.sampleRate);
   for (let step = fromStep; step < toStep;) {
     const frame = frameOnLeg(leg, step);
     const frames = Math.min(toStep - step, leg.endFrame - frame);
     if (frames === 0) break;
     const pass = toStereo(await leg.sound.reader.read(frame, frame + frames, job));
-    heard.forEach((channel, side) => channel.set(pass[side], step - fromStep));
+    const placed = heard.map((side) => side.subarray(step - fromStep, step - fromStep + frames));
+    placed.forEach((channel, side) => channel.set(pass[side]));
+    if (leg.rampsIn) rampIn(placed, rampFrames, step - leg.firstStep);
+    if (leg.rampsOut) rampOut(placed, rampFrames, leg.endFrame - frame - frames);
     step += frames;
     await job.checkpoint();
   }
@@ -31,30 +35,22 @@ function fadeOver(previous: Samples, next: Samples, doneSteps: number, fadeSteps
   previous.forEach((from, side) => {
     const to = next[side];
     for (let i = 0; i < from.length; i++) {
-      to[i] = from[i] + (to[i] - from[i]) * ((doneSteps + i) / fadeSteps);
+      to[i] = from[i] + (to[i] - from[i]) * ((doneSteps + i + 0.5) / fadeSteps);
     }
   });
 }
 
-async function readRoute(
-  sourceRate: number,
-  route: Route,
-  startStep: number,
-  untilStep: number,
-  job: Job,
-) {
-  const fullFadeSteps = Math.round(sourceRate * FADE_OVER_SECONDS);
+async function readRoute(route: Route, startStep: number, untilStep: number, job: Job) {
   const heard = silence(untilStep - startStep);
   for (const [index, leg] of route.entries()) {
     const fromStep = Math.max(startStep, leg.firstStep);
     const toStep = Math.min(untilStep, route[index + 1]?.firstStep ?? Infinity);
     if (fromStep >= toStep) continue;
     const part = await readLeg(leg, fromStep, toStep, job);
-    const fadeSteps = Math.min(fullFadeSteps, leg.longestFadeSteps);
-    const fadeEndStep = Math.min(toStep, leg.firstStep + fadeSteps);
+    const fadeEndStep = Math.min(toStep, leg.firstStep + leg.fadeSteps);
     if (index > 0 && fromStep < fadeEndStep) {
       const previous = await readLeg(route[index - 1], fromStep, fadeEndStep, job);
-      fadeOver(previous, part, fromStep - leg.firstStep, fadeSteps);
+      fadeOver(previous, part, fromStep - leg.firstStep, leg.fadeSteps);
     }
     heard.forEach((channel, side) => channel.set(part[side], fromStep - startStep));
   }
@@ -78,8 +74,7 @@ export class Renderer {
       sampleRate: sourceRate,
       channels: 2,
       frameCount: sourceRate * LONGEST_LISTEN_SECONDS,
-      read: (startStep, untilStep, job) =>
-        readRoute(sourceRate, this.route, startStep, untilStep, job),
+      read: (startStep, untilStep, job) => readRoute(this.route, startStep, untilStep, job),
     };
     this.stream = resampledReader(steps, outputRate);
   }

@@ -1,5 +1,7 @@
 import { toClipFrame, toSourceFrame } from '@/trim/splice';
+import type { FrameSpan } from '@/trim/types';
 
+import { rampFramesAt } from './ramps';
 import type { Sound } from './sound';
 
 /** What to play. Its frames are the source's. */
@@ -10,6 +12,8 @@ export interface PlayRequest {
   endFrame: number;
   /** Where to go on from `endFrame`; null to stop there. */
   loopStartFrame: number | null;
+  /** A start or an end on one of its edges is heard as it is. Any other is ramped. */
+  cut: FrameSpan;
 }
 
 export type PlayChange = Partial<Omit<PlayRequest, 'fromFrame'>>;
@@ -22,8 +26,10 @@ export interface Leg {
   /** Zero where it does not loop. */
   readonly loopFrames: number;
   readonly firstStep: number;
-  /** The sound may jump here, in place or in level, and may fade over for this long. */
-  readonly longestFadeSteps: number;
+  /** The sound may jump here, in place or in level, and fades over for this long. */
+  readonly fadeSteps: number;
+  readonly rampsIn: boolean;
+  readonly rampsOut: boolean;
 }
 
 /**
@@ -32,8 +38,12 @@ export interface Leg {
  */
 export type Route = readonly Leg[];
 
+const isOnEdge = ({ sound, cut }: PlayRequest, frame: number) =>
+  [cut.startFrame, cut.endFrame].some((edge) => toClipFrame(sound.splice, edge) === frame);
+
 /** From a frame that lies outside the request, it wraps or ends. */
-function legFrom({ sound, ...request }: PlayRequest, sourceFrame: number) {
+function legFrom(request: PlayRequest, sourceFrame: number) {
+  const { sound } = request;
   const frame = toClipFrame(sound.splice, Math.floor(sourceFrame));
   const endFrame = toClipFrame(sound.splice, request.endFrame);
   const restartFrame = Math.min(
@@ -41,17 +51,22 @@ function legFrom({ sound, ...request }: PlayRequest, sourceFrame: number) {
     toClipFrame(sound.splice, request.loopStartFrame ?? Infinity),
   );
   const fromFrame = frame < endFrame ? frame : restartFrame;
-  return { sound, fromFrame, endFrame, loopFrames: endFrame - restartFrame };
+  const loopFrames = endFrame - restartFrame;
+  const rampsOut = loopFrames === 0 && !isOnEdge(request, endFrame);
+  return { sound, fromFrame, endFrame, loopFrames, rampsOut };
 }
 
-export const startRoute = (request: PlayRequest): Route => [
-  { ...legFrom(request, request.fromFrame), firstStep: 0, longestFadeSteps: 0 },
-];
+export function startRoute(request: PlayRequest): Route {
+  const leg = legFrom(request, request.fromFrame);
+  return [{ ...leg, firstStep: 0, fadeSteps: 0, rampsIn: !isOnEdge(request, leg.fromFrame) }];
+}
 
 /** Infinity while it loops. */
 export function endStep(route: Route): number {
   const leg = route[route.length - 1];
-  return leg.loopFrames > 0 ? Infinity : leg.firstStep + leg.endFrame - leg.fromFrame;
+  if (leg.loopFrames > 0) return Infinity;
+  // A leg with nothing left to play still lasts while the one before it fades.
+  return leg.firstStep + Math.max(leg.endFrame - leg.fromFrame, leg.fadeSteps);
 }
 
 /** `endFrame` once a leg with no loop is over. */
@@ -80,15 +95,18 @@ export function changeRoute(route: Route, step: number, request: PlayRequest): R
   const firstStep = Math.min(step, endStep(route));
   const before = route[legIndexAt(route, firstStep)];
   const reachedFrame = sourceFrameAt(route, firstStep);
-  const leg = legFrom(request, Math.max(reachedFrame, request.loopStartFrame ?? 0));
+  const fromFrame = Math.max(reachedFrame, request.loopStartFrame ?? 0);
+  if (firstStep === 0) return startRoute({ ...request, fromFrame });
+  const leg = legFrom(request, fromFrame);
   const jumps = toSourceFrame(leg.sound.splice, leg.fromFrame) !== reachedFrame;
   const stepsLeft = before.endFrame - frameOnLeg(before, firstStep);
   // With no jump the two legs are at one place only until either wraps or ends.
   const longestFadeSteps =
     jumps && stepsLeft > 0 ? Infinity : Math.min(stepsLeft, leg.endFrame - leg.fromFrame);
+  const fadeSteps = Math.min(longestFadeSteps, rampFramesAt(request.sound.reader.sampleRate));
   return [
     ...route.filter((earlier) => earlier.firstStep < firstStep),
-    { ...leg, firstStep, longestFadeSteps },
+    { ...leg, firstStep, fadeSteps, rampsIn: false },
   ];
 }
 

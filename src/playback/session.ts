@@ -84,13 +84,18 @@ export class Session {
   }
 
   positionFrame(): number {
-    return sourceFrameAt(this.route, this.renderer.stepAt(this.queue.heardFrame()));
+    return this.sourceFrameOf(this.queue.heardFrame());
   }
 
-  stop() {
+  /** Returns the source frame from which to go on, so that nothing is repeated or skipped. */
+  stop(how: 'fadeOut' | 'cutOff'): number {
     this.job.cancel();
-    this.queue.stop();
     this.output.endWait();
+    return this.sourceFrameOf(this.queue[how]());
+  }
+
+  private sourceFrameOf(streamFrame: number) {
+    return sourceFrameAt(this.route, this.renderer.stepAt(streamFrame));
   }
 
   /** Sleeps for as long as the queue can spare, unless a change comes. */

@@ -1,27 +1,17 @@
-import type { AudioReader, Samples } from '@/audio/types';
-import type { Output, Voice } from '@/platform/output/types';
+import type { AudioReader } from '@/audio/types';
+import type { Output } from '@/platform/output/types';
 import { scheduler } from '@/platform/scheduler';
 
+import { rampIn, rampOut } from './ramps';
 import { Renderer } from './renderer';
 import { startRoute } from './route';
 import { wholeSound } from './sound';
-import { earliestClockFrame } from './voiceQueue';
+import { VoiceQueue } from './voiceQueue';
 
 const SNATCH_SECONDS = 0.09;
+/** Softer than a lone start or stop, since ten pieces a second would otherwise buzz. */
 const RAMP_SECONDS = 0.01;
-/** Silence after each piece, so that one that starts late on a busy device is not cut off. */
-const SPARE_SECONDS = 0.25;
 const POLL_MS = 10;
-
-function rampEnds(samples: Samples, longestRampFrames: number) {
-  for (const channel of samples) {
-    const rampFrames = Math.min(longestRampFrames, channel.length / 2);
-    for (let i = 0; i < rampFrames; i++) {
-      channel[i] *= i / rampFrames;
-      channel[channel.length - 1 - i] *= i / rampFrames;
-    }
-  }
-}
 
 /** The sound of a dragged playhead: short pieces, each faded in and out and never cut off. */
 export class Snatches {
@@ -29,7 +19,7 @@ export class Snatches {
   private wanted: { reader: AudioReader; frame: number } | null = null;
   private running = false;
   private renderer: Renderer | null = null;
-  private voice: Voice | null = null;
+  private piece: VoiceQueue | null = null;
 
   constructor(
     private readonly output: Output,
@@ -46,7 +36,7 @@ export class Snatches {
       while (this.wanted) {
         const next = this.wanted;
         this.wanted = null;
-        await this.playPiece(next.reader, next.frame);
+        await this.playPiece(next.reader, Math.floor(next.frame));
       }
     } finally {
       this.running = false;
@@ -55,7 +45,7 @@ export class Snatches {
 
   stop() {
     this.job.cancel();
-    this.voice?.stop(0);
+    this.piece?.fadeOut();
   }
 
   private async playPiece(reader: AudioReader, fromFrame: number) {
@@ -68,17 +58,17 @@ export class Snatches {
       endFrame: reader.frameCount,
       loopStartFrame: null,
       sound: wholeSound(reader),
+      cut: { startFrame: fromFrame, endFrame: reader.frameCount },
     });
     const samples = await this.renderer.render(route, 0, SNATCH_SECONDS, job);
     if (job.cancelled || samples[0].length === 0) return;
 
-    rampEnds(samples, RAMP_SECONDS * output.sampleRate);
-    const startClockFrame = earliestClockFrame(output);
-    const endClockFrame = startClockFrame + samples[0].length;
-    this.voice = output.startVoice(startClockFrame, samples);
-    const spare = new Float32Array(Math.ceil(SPARE_SECONDS * output.sampleRate));
-    this.voice.enqueue([spare, spare]);
-    this.voice.stop(endClockFrame + spare.length);
-    while (!job.cancelled && earliestClockFrame(output) < endClockFrame) await output.wait(POLL_MS);
+    const rampFrames = Math.round(RAMP_SECONDS * output.sampleRate);
+    rampIn(samples, rampFrames);
+    rampOut(samples, rampFrames);
+    const piece = (this.piece = new VoiceQueue(output));
+    piece.write(0, samples);
+    piece.playOut();
+    while (!job.cancelled && piece.changeableFrame() < piece.endFrame) await output.wait(POLL_MS);
   }
 }

@@ -65,6 +65,8 @@ export async function openIn(app: App, id: string) {
     },
     /** All that is sent to the output from `act` on, until the sound stops. */
     async hear(act: () => unknown) {
+      // An earlier sound may still be fading out.
+      await pass(100);
       const fromFrame = recorded().length;
       await act();
       await until(() => !state().transport.playing);

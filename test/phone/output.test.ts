@@ -13,7 +13,8 @@ const context = () => audioDevice.contexts.at(-1)!;
 
 async function playFor(ms: number) {
   const sound = wholeSound(forPlayback(reader));
-  player.play({ sound, fromFrame: 0, endFrame: reader.frameCount, loopStartFrame: null });
+  const cut = { startFrame: 0, endFrame: reader.frameCount };
+  player.play({ sound, cut, fromFrame: 0, endFrame: reader.frameCount, loopStartFrame: null });
   await vi.waitUntil(() => context().sources.length > 0 && context().state === 'running');
   await vi.advanceTimersByTimeAsync(ms);
 }

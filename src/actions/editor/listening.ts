@@ -65,15 +65,14 @@ export function createListening(store: EditorStore) {
     graceTimer = undefined;
   }
 
-  /** Returns the frame that the sound had reached. */
+  /** Returns the frame at which the sound stops. */
   function hush(): number {
-    const frame = soundingFrame();
-    const wasSounding = sounding;
-    sounding = false;
     clearInterval(clockTimer);
     endGrace();
-    if (wasSounding) player.pause();
-    return frame;
+    if (!sounding) return soundingFrame();
+    sounding = false;
+    player.pause();
+    return player.positionFrame();
   }
 
   function pause() {
@@ -103,7 +102,7 @@ export function createListening(store: EditorStore) {
     listen = wanted;
     const request = listen.requestAt(store.getState(), Math.round(soundingFrame()));
     if (!request) {
-      if (sounding) graceTimer ??= setTimeout(() => start(wanted, soundingFrame()), PLAN_GRACE_MS);
+      if (sounding) graceTimer ??= setTimeout(() => start(wanted, hush()), PLAN_GRACE_MS);
     } else if (!sounding) start(listen, soundingFrame());
     else {
       endGrace();

@@ -45,6 +45,7 @@ function wholePlan(
     fromFrame: startFrame,
     endFrame,
     loopStartFrame: null,
+    cut: plan.edit.cut,
   };
 }
 
@@ -76,7 +77,7 @@ export function recordingFrom(state: EditorState, frame: number, endFrame: numbe
     state,
     plainPlan({ ...edit, cut: wholeCut(state.source), removed }, state.source),
   );
-  return whole && { ...whole, fromFrame: frame, endFrame };
+  return whole && { ...whole, fromFrame: frame, endFrame, cut: edit.cut };
 }
 
 /** Part of `whole`, from some seconds before a frame to some seconds after it. */
@@ -110,6 +111,7 @@ export function audition(state: EditorState, edge: Edge, side: Side): PlayReques
           fromFrame: limits.startFrame,
           endFrame: limits.endFrame,
           loopStartFrame: null,
+          cut: framedCut(state),
         };
   const afterSeconds = (edge === 'start') === inside ? AUDITION_SECONDS : 0;
   const frame = edgeFrame(framedCut(state), edge);

@@ -1,14 +1,14 @@
 import { beforeEach, describe, expect, it } from 'vitest';
 
 import { type Editing, openRecording, pass, RATE, until, wavOf } from '@test/app/editing';
-import { countingSignal, runsHeard, sine } from '@test/listening';
+import { countingSignal, largestStep, runsHeard, sine, unramped } from '@test/listening';
 
 const counting = wavOf(countingSignal(30 * RATE));
 let at: Editing;
 
 /** The unbroken runs that were heard, in seconds. The few frames of a crossfade are left out. */
 const runsOf = async (act: () => unknown) =>
-  runsHeard(await at.hear(act))
+  runsHeard(unramped(await at.hear(act), RATE))
     .filter((run) => run !== 'gap')
     .filter((run) => run[1] - run[0] > 100)
     .map((run) => run.map((frame) => frame / RATE));
@@ -124,6 +124,68 @@ describe('while playing', () => {
       [20, about(22)],
       [about(25), about(27)],
     ]);
+  });
+});
+
+describe('clicks', () => {
+  const levelAt = (frame: number) => countingSignal(frame + 1)[frame];
+  /** The counting signal is near 0.09 here, and a ramp has 40 frames. */
+  const SOFT_STEP = 0.004;
+  const soft = expect.toSatisfy((level) => level < SOFT_STEP);
+  const [start, end] = [levelAt(20 * RATE), levelAt(24 * RATE - 1)];
+
+  it('come of no pause, resume, seek or skip', async () => {
+    const heard = await at.hear(async () => {
+      at.editor.seek(21 * RATE);
+      for (let tap = 0; tap < 3; tap++) await playFor(200);
+      at.editor.seek(20.5 * RATE);
+      await pass(200);
+      at.editor.skip(1);
+      await pass(200);
+      at.editor.skip(15);
+    });
+    expect([heard[0], largestStep(heard), heard.at(-1)]).toEqual([soft, soft, soft]);
+  });
+
+  it('a resume fades in over the very frames that the pause faded out', async () => {
+    const [[, pausedAt], [resumedAt, endedAt]] = await runsOf(async () => {
+      for (let tap = 0; tap < 3; tap++) await playFor(500);
+    });
+    expect([pausedAt - resumedAt, endedAt]).toEqual([expect.closeTo(0.005, 6), 24]);
+  });
+
+  it.each([
+    ['start', 'outside', soft, levelAt(20 * RATE - 1)],
+    ['start', 'inside', start, soft],
+    ['end', 'inside', soft, end],
+    ['end', 'outside', levelAt(24 * RATE), soft],
+  ] as const)('are left only on the edge, hearing the %s from %s', async (edge, side, ...ends) => {
+    const heard = await at.hear(() => at.editor.audition(edge, side));
+    expect([heard[0], heard.at(-1)]).toEqual(ends);
+  });
+
+  it('are left only on the seam of a loop', async () => {
+    const heard = await at.hear(async () => {
+      at.editor.playSeam();
+      await pass(1500);
+      at.editor.pause();
+    });
+    expect([heard[0], heard[RATE - 1], heard[RATE], heard.at(-1)]).toEqual([
+      soft,
+      end,
+      start,
+      soft,
+    ]);
+  });
+
+  it('one clip fades out before the next starts on its own edge', async () => {
+    const { id } = at.app.activeClip(at.state());
+    at.editor.seek(26 * RATE);
+    at.editor.newClip();
+    const heard = await at.hear(() => playFor(500).then(() => at.editor.selectClip(id)));
+    const [first, second] = [heard.subarray(0, -4 * RATE), heard.subarray(-4 * RATE)];
+    expect([largestStep(first), first.at(-1)]).toEqual([soft, soft]);
+    expect(runsHeard(second)).toEqual([[20 * RATE, 24 * RATE]]);
   });
 });
 
