@@ -54,8 +54,7 @@ export async function withBriefPauses(
       job,
     )) {
       if (valley.first === 0 || valley.end === barCount) continue;
-      const inFile = { ...valley, first: firstBar + valley.first, end: firstBar + valley.end };
-      all.push(pauseOf(inFile, framesPerBar, reader));
+      all.push(pauseOf(valley, firstBar, framesPerBar, reader));
     }
   }
   return all.sort(byStart);

@@ -68,6 +68,15 @@ describe('finding pauses', () => {
     ]);
   });
 
+  it('does not take faint talk for more of a long, noisy pause before it', async () => {
+    const talk = withHiss(joined(quiet(2), sound(3, 0.005), quiet(1), sound(3, 0.005)), 1e-4);
+    const samples = joined(sound(5), withHiss(quiet(40), 0.02), talk);
+    expect(inSeconds(await pausesIn(samples, RATE))).toEqual([
+      [5, 47],
+      [50, 51],
+    ]);
+  });
+
   it('leaves a fade to the song until it has sunk into the noise', async () => {
     // It falls 5 dB a second from 48 dB over the noise.
     const fade = sound(12).map((value, frame) => value * 10 ** (-frame / RATE / 4));

@@ -1,3 +1,3 @@
 export { unbrokenSoundNear, withBriefPauses } from './brief';
-export { findPauses, type Pause } from './find';
+export { findPauses, settlePauses, type Pause } from './find';
 export { jumpTarget, spansBetweenPauses, surplusOfPauses, type PauseDirection } from './uses';

@@ -14,6 +14,8 @@ const MEAN_WITHIN_SECONDS = 8;
 const SAME_NOISE = powerRatio(6);
 /** A valley's steps may exceed its lull by this and by its wavering, up to `SAME_NOISE`. */
 const ALLOWANCE = powerRatio(2);
+/** Sound this far over a lull that a valley has spread across is no part of its floor. */
+const NEW_SOUND = SAME_NOISE * SAME_NOISE;
 /** How far the noise may flare for a moment. */
 const FLICKER = powerRatio(10);
 /** A breath lies this far under the peaks on both sides of the pause. */
@@ -24,9 +26,12 @@ const LONGEST_BREATH_SECONDS = 0.5;
 const LEAST_POWER = 1e-12;
 
 /** Steps of the envelope, end exclusive. */
-export interface Valley {
+export interface Steps {
   first: number;
   end: number;
+}
+
+export interface Valley extends Steps {
   /** The power of its lull. */
   floorPower: number;
   /** The lesser of the peaks just before and just after. */
@@ -40,11 +45,13 @@ interface ValleyRule {
   readonly riseDb: number;
 }
 
-interface Terrain {
+export interface Terrain {
   readonly powers: Float32Array;
   /** The greatest power in the lull that starts at each step. */
   readonly lulls: Float32Array;
   readonly lullSteps: number;
+  readonly riseSteps: number;
+  readonly breathSteps: number;
   readonly rise: number;
   readonly stepsIn: (seconds: number) => number;
 }
@@ -59,20 +66,44 @@ export async function findValleys(
   rule: ValleyRule,
   job: Job,
 ) {
+  const terrain = await terrainOf(powers, stepSeconds, rule, job);
+  const valleys = await valleysOf(terrain, job);
+  return valleys.some((valley) => isBetweenSounds(terrain, valley)) ? valleys : [];
+}
+
+export async function terrainOf(
+  powers: Float32Array,
+  stepSeconds: number,
+  rule: ValleyRule,
+  job: Job,
+): Promise<Terrain> {
   const stepsIn = (seconds: number) => Math.ceil(seconds / stepSeconds);
   const lullSteps = stepsIn(rule.lullSeconds);
   const lulls = new Float32Array(Math.max(0, powers.length - lullSteps + 1));
-  const terrain = { powers, lulls, lullSteps, rise: powerRatio(rule.riseDb), stepsIn };
-  const valleys: Valley[] = [];
+  const terrain = {
+    powers,
+    lulls,
+    lullSteps,
+    riseSteps: stepsIn(RISE_WITHIN_SECONDS),
+    breathSteps: stepsIn(LONGEST_BREATH_SECONDS),
+    rise: powerRatio(rule.riseDb),
+    stepsIn,
+  };
   for (let step = 0; step < lulls.length; step += 4096) {
     await job.checkpoint();
     fillLulls(terrain, step, Math.min(lulls.length, step + 4096));
   }
+  return terrain;
+}
+
+export async function valleysOf(terrain: Terrain, job: Job) {
+  const { lulls } = terrain;
+  const valleys: Valley[] = [];
   for (let step = 0; step < lulls.length;) {
     await job.checkpoint();
     step = collectValleys(terrain, step, Math.min(lulls.length, step + 1024), valleys);
   }
-  return valleys.some((valley) => isBetweenSounds(terrain, valley)) ? valleys : [];
+  return valleys;
 }
 
 function fillLulls({ powers, lulls, lullSteps }: Terrain, first: number, end: number) {
@@ -90,15 +121,10 @@ function fillLulls({ powers, lulls, lullSteps }: Terrain, first: number, end: nu
   }
 }
 
-/** Tries each lull that is the quietest among its neighbours. Returns the step to go on from. */
+/** Returns the step to go on from. */
 function collectValleys(terrain: Terrain, first: number, end: number, valleys: Valley[]) {
-  const { lulls, lullSteps } = terrain;
-  let step = first;
-  for (; step < end; step++) {
-    const lull = lulls[step];
-    let away = 1;
-    while (away <= lullSteps && !(lulls[step + away] < lull || lulls[step - away] <= lull)) away++;
-    if (away <= lullSteps || lull !== lull) continue;
+  let step = nextLowLull(terrain, first, end);
+  for (; step < end; step = nextLowLull(terrain, step + 1, end)) {
     const valley = valleyAround(terrain, step);
     if (!valley) continue;
     addValley(terrain, valleys, valley);
@@ -107,7 +133,39 @@ function collectValleys(terrain: Terrain, first: number, end: number, valleys: V
   return step;
 }
 
-function valleyAround(terrain: Terrain, step: number): Valley | null {
+/** The next lull that is the quietest among its neighbours. Only such a one can be a valley's floor. */
+export function nextLowLull({ lulls, lullSteps }: Terrain, first: number, end: number) {
+  let step = first;
+  for (; step < end; step++) {
+    const lull = lulls[step];
+    let away = 1;
+    while (away <= lullSteps && !(lulls[step + away] < lull || lulls[step - away] <= lull)) away++;
+    if (away > lullSteps && lull === lull) break;
+  }
+  return step;
+}
+
+/** Out from a lull, for as long as the power stays under `quietPower` and no new sound begins. */
+export function spread(
+  { powers, lulls, lullSteps }: Terrain,
+  step: number,
+  quietPower: number,
+): Steps {
+  const newSound = NEW_SOUND;
+  let first = step;
+  for (let most = quietPower; ; first--) {
+    if (lulls[first] * newSound < most) most = lulls[first] * newSound;
+    if (!(powers[first - 1] <= most)) break;
+  }
+  let last = step;
+  for (let most = quietPower; ; last++) {
+    if (lulls[last] * newSound < most) most = lulls[last] * newSound;
+    if (!(powers[last + lullSteps] <= most)) break;
+  }
+  return { first, end: last + lullSteps };
+}
+
+export function valleyAround(terrain: Terrain, step: number): Valley | null {
   const { powers, lulls, lullSteps, rise, stepsIn } = terrain;
   const before = whatLies(terrain, step, -1);
   if (before === 'lower ground') return null;
@@ -115,12 +173,9 @@ function valleyAround(terrain: Terrain, step: number): Valley | null {
   if (after === 'lower ground' || (before !== 'sound' && after !== 'sound')) return null;
 
   const floorPower = lulls[step];
-  let first = step;
-  let end = step + lullSteps;
-  const wavering = floorPower / leastOf(powers, first, end);
+  const wavering = floorPower / leastOf(powers, step, step + lullSteps);
   const quietPower = floorPower * Math.min(wavering * ALLOWANCE, SAME_NOISE);
-  while (powers[first - 1] <= quietPower) first--;
-  while (powers[end] <= quietPower) end++;
+  let { first, end } = spread(terrain, step, quietPower);
   if (Number.isNaN(powers[first - 1]) || Number.isNaN(powers[end])) return null;
   const isFlicker = (from: number, to: number) =>
     to - from <= lullSteps && greatestOf(powers, from, to) <= floorPower * FLICKER;
@@ -140,17 +195,19 @@ function valleyAround(terrain: Terrain, step: number): Valley | null {
 }
 
 /** The quiet before the first sound, or after the last, is not. */
-function isBetweenSounds({ powers, rise, stepsIn }: Terrain, { first, end, floorPower }: Valley) {
-  const reach = stepsIn(RISE_WITHIN_SECONDS);
+export function isBetweenSounds(
+  { powers, rise, riseSteps: reach }: Terrain,
+  { first, end, floorPower }: Valley,
+) {
   const before = greatestOf(powers, first - reach, first);
   return Math.min(before, greatestOf(powers, end, end + reach)) >= floorPower * rise;
 }
 
 /** What is met first on the way out from a lull. */
-function whatLies({ lulls, rise, stepsIn }: Terrain, step: number, direction: 1 | -1) {
+function whatLies({ lulls, rise, riseSteps }: Terrain, step: number, direction: 1 | -1) {
   const sound = lulls[step] * rise;
   const lower = lulls[step] / SAME_NOISE;
-  for (let left = stepsIn(RISE_WITHIN_SECONDS), at = step; left > 0; left--) {
+  for (let left = riseSteps, at = step; left > 0; left--) {
     const lull = lulls[(at += direction)];
     if (lull >= sound) return 'sound';
     if (!(lull >= lower)) return lull < lower ? 'lower ground' : 'nothing';
@@ -159,9 +216,9 @@ function whatLies({ lulls, rise, stepsIn }: Terrain, step: number, direction: 1 
 }
 
 /** A breath, or a flicker of the noise, does not make two pauses of one. */
-function addValley({ powers, stepsIn }: Terrain, valleys: Valley[], valley: Valley) {
+function addValley({ powers, breathSteps }: Terrain, valleys: Valley[], valley: Valley) {
   const last = valleys[valleys.length - 1];
-  if (last && valley.first - last.end <= stepsIn(LONGEST_BREATH_SECONDS)) {
+  if (last && valley.first - last.end <= breathSteps) {
     const floorPower = Math.min(last.floorPower, valley.floorPower);
     const peakPower = Math.max(last.peakPower, valley.peakPower);
     const between = greatestOf(powers, last.end, valley.first);

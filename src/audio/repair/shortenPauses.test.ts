@@ -25,7 +25,7 @@ async function shortened(samples: Float32Array, rest: Partial<Parameters<typeof 
   const edit = editOf({ cut, ...rest, repair: { shortenPauses: true, ...rest.repair } });
   const plan = await planRender({ reader, index }, edit, freeJob);
   const [sound] = await renderedReader(reader, plan).read(0, plan.splice.frameCount, freeJob);
-  return { plan, sound };
+  return { plan, sound, audio: { reader, index } };
 }
 
 const isLoud = (value: number) => Math.abs(value) > 0.001;
@@ -64,6 +64,17 @@ describe('Shorten pauses', () => {
     });
     expectGaps(sound, [0.3, 0.5]);
     expect(plan.takenFromPauses).toHaveLength(1);
+  });
+
+  it('plans a short clip from the index around it, as it would from all of it', async () => {
+    const talk = withGaps(0, 2, 0.7, 1.3);
+    const { plan, audio } = await shortened(joined(...Array(30).fill(talk)), {
+      cut: { startFrame: frames(100), endFrame: frames(106) },
+    });
+    expect(audio.index.progress).toBeLessThan(0.7);
+    expect(plan.takenFromPauses).toHaveLength(3);
+    await audio.index.build(freeJob);
+    expect(await planRender(audio, plan.edit, freeJob)).toEqual(plan);
   });
 
   it('changes nothing where there is no pause', async () => {

@@ -1,15 +1,13 @@
 import { outerSpan, type Splice, spliceOf } from '@/trim/splice';
 
 import type { Edit } from '../edit';
-import { findPauses, surplusOfPauses } from '../pauses';
+import { settlePauses, surplusOfPauses } from '../pauses';
 import type { Job } from '../scheduler';
 import type { IndexedAudio } from '../signal-index';
 
 /** @param kept What the edit's cut-outs and Trim silence have left. */
 export async function shortenPauses(audio: IndexedAudio, edit: Edit, kept: Splice, job: Job) {
-  // A pause is judged by sound outside the clip too, and one edit must always give one file.
-  if (!audio.index.complete) await audio.index.build(job);
-  const pauses = await findPauses(audio, job);
+  const pauses = await settlePauses(audio, outerSpan(kept), job);
   const takenFromPauses = surplusOfPauses(
     pauses,
     kept,

@@ -58,6 +58,7 @@ export async function openSignalIndex(
       );
       await store.save();
     },
+    fill: indexer.fill,
     isIndexed: indexer.isIndexed,
     focus: indexer.focus,
     subscribe(listener) {

@@ -53,6 +53,8 @@ export interface SignalIndex {
   readonly cachedReader: AudioReader;
   /** Indexes whatever is missing, and saves it. Rejects with `Cancelled` if the index is closed. */
   build(job: Job): Promise<void>;
+  /** Indexes what is missing of a span. */
+  fill(span: FrameSpan, job: Job): Promise<void>;
   isIndexed(span: FrameSpan): boolean;
   /** Has this span indexed before the rest. */
   focus(span: FrameSpan): void;

@@ -19,10 +19,10 @@ import { SliderRow } from './sliders';
 
 function savingNote(state: EditorState): string {
   const plan = currentPlan(state);
-  if (!plan || !state.analysis.allPausesFound) return LOOKING_FOR_PAUSES_MESSAGE;
+  if (!plan) return LOOKING_FOR_PAUSES_MESSAGE;
   const taken = plan.takenFromPauses;
   if (taken.length === 0) {
-    return state.analysis.pauses.length === 0
+    return state.analysis.allPausesFound && state.analysis.pauses.length === 0
       ? NO_PAUSES_MESSAGE
       : 'The clip has no pause long enough to shorten.';
   }

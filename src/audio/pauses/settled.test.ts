@@ -1,0 +1,53 @@
+import { expect, it } from 'vitest';
+
+import { freeJob } from '@test/memory';
+import { seededRandom } from '@test/signals';
+
+import { settledValleys } from './settled';
+import { findValleys, terrainOf } from './valleys';
+
+const STEP_SECONDS = 0.128;
+const RULE = { lullSeconds: 0.32, riseDb: 16 };
+const STEPS = 5000;
+
+/** Levels that hold for a moment or for minutes, and change by little or by much. */
+function awkwardLevels(random: () => number) {
+  const pick = (...choices: number[]) => choices[Math.floor(random() * choices.length)];
+  const powers = new Float32Array(STEPS);
+  const [rangeDb, longest] = [pick(25, 40, 70), pick(30, 400, 2000)];
+  for (let step = 0; step < STEPS;) {
+    const [levelDb, waverDb] = [-rangeDb * random(), pick(0, 1, 3, 8)];
+    const end = Math.min(STEPS, step + Math.ceil(random() * pick(2, 6, 20, longest)));
+    while (step < end) powers[step++] = 10 ** ((levelDb + waverDb * random()) / 10);
+  }
+  return powers;
+}
+
+it('settles valleys from a part only where the whole recording gives the same', async () => {
+  const random = seededRandom(7);
+  const outcomes = { unsettled: 0, none: 0, some: 0 };
+  for (let recording = 0; recording < 300; recording++) {
+    const powers = awkwardLevels(random);
+    const all = await findValleys(powers, STEP_SECONDS, RULE, freeJob);
+    for (let first = 0; first < STEPS - 100; first += 350) {
+      const end = first + Math.ceil(random() * 100);
+      const [from, to] = [Math.max(0, first - 500), Math.min(STEPS, end + 500)];
+      const settled = await settledValleys(
+        await terrainOf(powers.subarray(from, to), STEP_SECONDS, RULE, freeJob),
+        { first: first - from, end: end - from },
+        { before: from > 0, after: to < STEPS },
+        freeJob,
+      );
+      outcomes[settled ? (settled.length > 0 ? 'some' : 'none') : 'unsettled']++;
+      if (!settled) continue;
+      expect(
+        settled.map((valley) => ({
+          ...valley,
+          first: valley.first + from,
+          end: valley.end + from,
+        })),
+      ).toEqual(all.filter((valley) => valley.first < end && valley.end > first));
+    }
+  }
+  expect(Math.min(...Object.values(outcomes))).toBeGreaterThan(200);
+});

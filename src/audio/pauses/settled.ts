@@ -1,0 +1,73 @@
+// Which valleys in a part of the recording are certain to be those of the whole. A valley depends on
+// the sound within reach of it, on far lulls that spread up to it, and on the valleys that it joins.
+import type { Job } from '../scheduler';
+import {
+  isBetweenSounds,
+  nextLowLull,
+  spread,
+  valleyAround,
+  valleysOf,
+  type Steps,
+  type Terrain,
+  type Valley,
+} from './valleys';
+
+/**
+ * The valleys that touch `wanted`, or null if sound beyond the terrain could change them.
+ *
+ * @param goesOn On which sides the recording goes on past the terrain.
+ */
+export async function settledValleys(
+  terrain: Terrain,
+  wanted: Steps,
+  goesOn: { before: boolean; after: boolean },
+  job: Job,
+): Promise<Valley[] | null> {
+  const { length } = terrain.powers;
+  const reach = terrain.riseSteps + terrain.lullSteps;
+  /** The steps that any valley might hold, whatever lies beyond. */
+  const claimed = new Uint8Array(length);
+  /** The lulls that are judged by known sound alone. Those further out claim all they could reach. */
+  const sure = { first: 0, end: terrain.lulls.length };
+  if (goesOn.before) {
+    sure.first = Math.floor((reach + wanted.first) / 2);
+    const widest = spread(terrain, sure.first, Infinity);
+    if (widest.first < reach) return null;
+    claimed.fill(1, 0, widest.end + 1);
+  }
+  if (goesOn.after) {
+    sure.end = Math.floor((wanted.end + length - reach) / 2);
+    const widest = spread(terrain, sure.end, Infinity);
+    if (widest.end > length - reach) return null;
+    claimed.fill(1, widest.first);
+  }
+  for (
+    let step = sure.first, tried = 0;
+    (step = nextLowLull(terrain, step, sure.end)) < sure.end;
+    step++
+  ) {
+    if (++tried % 128 === 0) await job.checkpoint();
+    const valley = valleyAround(terrain, step);
+    if (valley) claimed.fill(1, valley.first, valley.end + 1);
+  }
+
+  // No valley joins or hides another across unclaimed sound that is longer than a breath.
+  function pastBreak(from: number, to: number, direction: 1 | -1) {
+    for (let step = from, unclaimed = 0; step !== to; step += direction) {
+      unclaimed = claimed[step] ? 0 : unclaimed + 1;
+      if (unclaimed > terrain.breathSteps) return step;
+    }
+    return null;
+  }
+  const first = goesOn.before ? pastBreak(0, wanted.first, 1) : 0;
+  const end = goesOn.after ? pastBreak(length - 1, wanted.end, -1) : length;
+  if (first === null || end === null) return null;
+
+  const settled = (await valleysOf(terrain, job)).filter(touches({ first, end }));
+  const touching = settled.filter(touches(wanted));
+  const counts = settled.some((valley) => isBetweenSounds(terrain, valley));
+  return counts || touching.length === 0 ? touching : null;
+}
+
+const touches = (steps: Steps) => (valley: Valley) =>
+  valley.first < steps.end && valley.end > steps.first;
