@@ -11,6 +11,8 @@ const FOLLOW_REST_MS = 2500;
 const CLOCK_MS = 67;
 /** A new plan that comes this soon takes over with no gap. For a slower one the sound waits. */
 const PLAN_GRACE_MS = 150;
+/** A shorter silence would be over before a note about it could be read. */
+const UNEXPLAINED_WAIT_MS = 250;
 
 /** What one press asked to hear. It is asked again as the edit changes. */
 export interface Listen {
@@ -38,6 +40,7 @@ export function createListening(store: EditorStore) {
   /** False while the source or the plan is waited for. */
   let sounding = false;
   let clockTimer: ReturnType<typeof setInterval> | undefined;
+  /** Runs while a plan is late: first until the sound stops for it, then until that is shown. */
   let graceTimer: ReturnType<typeof setTimeout> | undefined;
   let followFromMs = 0;
 
@@ -60,6 +63,8 @@ export function createListening(store: EditorStore) {
     });
   }
 
+  const showWaiting = () => patchState(store, 'transport', { waiting: true });
+
   function endGrace() {
     clearTimeout(graceTimer);
     graceTimer = undefined;
@@ -80,7 +85,7 @@ export function createListening(store: EditorStore) {
     const reachedFrame = hush();
     const playheadFrame = listen.returnFrame ?? reachedFrame;
     listen = null;
-    patchState(store, 'transport', { playing: false, playheadFrame });
+    patchState(store, 'transport', { playing: false, waiting: false, playheadFrame });
   }
 
   function start(wanted: Listen, frame: number) {
@@ -92,8 +97,15 @@ export function createListening(store: EditorStore) {
       sounding = playerStore.getState().playing;
       if (!sounding) return pause();
       clockTimer = setInterval(showPosition, CLOCK_MS);
+    } else {
+      graceTimer = setTimeout(showWaiting, UNEXPLAINED_WAIT_MS);
     }
-    patchState(store, 'transport', { playing: true, playheadFrame: request?.fromFrame ?? frame });
+    const waiting = !request && store.getState().transport.waiting;
+    patchState(store, 'transport', {
+      playing: true,
+      waiting,
+      playheadFrame: request?.fromFrame ?? frame,
+    });
   }
 
   /** Goes on with no gap, as `wanted` now is. */

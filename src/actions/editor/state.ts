@@ -39,6 +39,8 @@ interface TransportState {
   readonly playheadFrame: number;
   /** Also while the sound is waited for. */
   readonly playing: boolean;
+  /** The sound has been waited for long enough to say so. */
+  readonly waiting: boolean;
   readonly loop: boolean;
   readonly hearing: 'original' | 'repaired';
 }
@@ -119,7 +121,7 @@ export function stateOnOpening(record: ProjectRecord): EditorState {
       fineTune: false,
       refusal: null,
     },
-    transport: { playheadFrame, playing: false, loop, hearing: 'repaired' },
+    transport: { playheadFrame, playing: false, waiting: false, loop, hearing: 'repaired' },
     analysis: NOTHING_ANALYSED,
   };
 }

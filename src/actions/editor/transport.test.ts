@@ -1,4 +1,4 @@
-import { beforeEach, describe, expect, it } from 'vitest';
+import { beforeEach, describe, expect, it, vi } from 'vitest';
 
 import { type Editing, openRecording, pass, RATE, until, wavOf } from '@test/app/editing';
 import { countingSignal, largestStep, runsHeard, sine, unramped } from '@test/listening';
@@ -227,4 +227,24 @@ it('plays nothing from an older plan, and says what it waits for', async () => {
   });
   expect(heard).toHaveLength(RATE);
   expect(heard.at(-1)).toBeCloseTo(10 ** (-1 / 20), 3);
+});
+
+it('says that the sound waits for a slow plan, and then goes on by itself from where it stopped', async () => {
+  at.editor.setStage('repair');
+  await until(() => at.app.currentReport(at.state()));
+  const { index } = at.state().analysis.audio!;
+  const { fill } = index;
+  vi.spyOn(index, 'fill').mockImplementation(async (...asked) => {
+    await new Promise((resolve) => setTimeout(resolve, 2000));
+    return fill(...asked);
+  });
+  const [[, stoppedAt], [resumedAt, endedAt]] = await runsOf(async () => {
+    await playFor(1000);
+    at.editor.setRepair({ shortenPauses: true });
+    await pass(500);
+    expect(at.state().transport).toMatchObject({ playing: true, waiting: true });
+    await until(() => at.app.currentPlan(at.state()));
+    expect(at.state().transport).toMatchObject({ playing: true, waiting: false });
+  });
+  expect([stoppedAt - resumedAt, endedAt]).toEqual([expect.closeTo(0.005, 6), 24]);
 });

@@ -10,6 +10,7 @@ import { useRoom } from '../room';
 import { FieldError } from '../times/FieldError';
 import { HistoryButton, LoopButton, PlayButton, PlayClipButton, SkipButton } from './buttons';
 import { Clock } from './Clock';
+import { WaitNote } from './WaitNote';
 
 const WIDEST_PT = 480;
 const SIDE_PT = 6;
@@ -86,6 +87,7 @@ export function Transport(props: Props) {
   return (
     <View style={[sideways ? styles.beside : styles.below, !short && styles.padded]}>
       <FieldError beside="clock" />
+      <WaitNote />
       {full ? <FullTransport {...props} /> : <SlimTransport {...props} />}
     </View>
   );
