@@ -13,24 +13,32 @@ export const FULL_SCALE: LevelScale = { centre: 0, reach: 1 };
 
 const sorted = (values: number[]) => values.sort((a, b) => a - b);
 
+const knownBars = (min: ArrayLike<number>, max: ArrayLike<number>) =>
+  Array.from(min, (low, at) => ({ low, high: max[at] })).filter((bar) => !Number.isNaN(bar.low));
+
+const reachesAbout = (bars: ReturnType<typeof knownBars>, centre: number) =>
+  sorted(bars.map((bar) => Math.max(bar.high - centre, centre - bar.low)));
+
+const usualOf = (ascending: number[]) => ascending[Math.floor(ascending.length * 0.9)];
+
+/** The DC offset, if it is large enough to press the sound against the rim, and otherwise 0. */
+export function offsetOf(min: ArrayLike<number>, max: ArrayLike<number>): number {
+  const bars = knownBars(min, max);
+  const middle = sorted(bars.map((bar) => (bar.low + bar.high) / 2))[bars.length >> 1];
+  return Math.abs(middle) > usualOf(reachesAbout(bars, middle)) / 2 ? middle : 0;
+}
+
 /** A scale in steps of 3 dB that draws these bars tall enough to read. NaN bars are passed over. */
 export function readableScale(min: ArrayLike<number>, max: ArrayLike<number>): LevelScale {
-  const bars = Array.from(min, (low, at) => ({ low, high: max[at] })).filter(
-    (bar) => !Number.isNaN(bar.low),
-  );
+  const bars = knownBars(min, max);
   if (bars.length === 0) return FULL_SCALE;
-  const reachesAbout = (centre: number) =>
-    sorted(bars.map((bar) => Math.max(bar.high - centre, centre - bar.low)));
-  const usual = (reaches: number[]) => reaches[Math.floor(reaches.length * 0.9)];
-
-  // A DC offset larger than the sound itself would press the sound against the rim.
-  const middle = sorted(bars.map((bar) => (bar.low + bar.high) / 2))[bars.length >> 1];
-  const centre = Math.abs(middle) > usual(reachesAbout(middle)) / 2 ? middle : 0;
+  const centre = offsetOf(min, max);
 
   // One knock on the microphone must not flatten the rest.
-  const reaches = reachesAbout(centre);
+  const reaches = reachesAbout(bars, centre);
   const peak = reaches[reaches.length - 1];
-  const wanted = usual(reaches) > 0 && peak > 8 * usual(reaches) ? 2 * usual(reaches) : peak;
+  const usual = usualOf(reaches);
+  const wanted = usual > 0 && peak > 8 * usual ? 2 * usual : peak;
   if (wanted === 0) return FULL_SCALE;
   return { centre, reach: clamp(2 ** (Math.ceil(2 * Math.log2(wanted)) / 2), MIN_REACH, 1) };
 }
@@ -56,7 +64,7 @@ export function unlikeSides(left: number[], right: number[]): SilentSides | null
   const bars = left
     .map((height, at) => ({ sides: [height, right[at]], taller: Math.max(height, right[at]) }))
     .filter(({ taller }) => taller > 0);
-  const usual = sorted(bars.map(({ taller }) => taller))[Math.floor(bars.length * 0.9)];
+  const usual = usualOf(sorted(bars.map(({ taller }) => taller)));
   const sounding = bars.filter(({ taller }) => taller > usual / 10);
   const unlike = sounding.filter(({ sides, taller }) => Math.min(...sides) < taller / 2);
   if (unlike.length * 3 <= sounding.length) return null;

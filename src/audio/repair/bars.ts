@@ -22,20 +22,28 @@ interface RenderedBarsRequest extends Omit<BarsRequest, 'lanes'> {
   readonly plan: RenderPlan | null;
   /** One channel alone, or the mono that replaces it. By default, all of them together. */
   readonly channel?: number;
+  /** Each channel's DC offset, to be left out even where the plan does not remove it. */
+  readonly offsets?: readonly number[];
+}
+
+function withoutOffsets(plan: RenderPlan, offsets: readonly number[]): RenderPlan {
+  const dcOffsets = plan.levels.dcOffsets.map((removed, lane) => removed || (offsets[lane] ?? 0));
+  return { ...plan, levels: { ...plan.levels, dcOffsets } };
 }
 
 /** Bars in the source's time. One that holds any kept frame shows the clip's sound; the rest, the source's. */
 export async function renderedBars(
   { reader, index }: IndexedAudio,
-  { plan, channel, ...request }: RenderedBarsRequest,
+  { plan: asked, channel, offsets = [], ...request }: RenderedBarsRequest,
   job: Job,
 ): Promise<Bars> {
   const shownOf = <Each>(all: Each[]) =>
     channel === undefined ? all : [all[Math.min(channel, all.length - 1)]];
-  const lanes = shownOf(sourceLanes(reader.channels));
+  const lanes = shownOf(sourceLanes(reader.channels, offsets));
   const sourceBars = () => index.bars({ ...request, lanes }, job);
-  if (!plan || !changesSound(plan)) return sourceBars();
+  if (!asked || !changesSound(asked)) return sourceBars();
 
+  const plan = withoutOffsets(asked, offsets);
   const { splice, levels } = plan;
   const { barCount } = request;
   const edges = barEdges(request);
@@ -49,7 +57,8 @@ export async function renderedBars(
 
   const levellings = shownOf(levellingsOf(levels));
   const mixed = await index.bars({ ...request, lanes: levellings }, job);
-  const sameLanes = !levels.toMono && levellings.every(({ offset }) => offset === 0);
+  const sameLanes =
+    !levels.toMono && levellings.every(({ offset }, at) => offset === lanes[at].offset);
   const bars = sameLanes || kept.length === barCount ? mixed : await sourceBars();
 
   // A bar on an edge also holds sound that is not kept, which the gain must not lift over the peak.

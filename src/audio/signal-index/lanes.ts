@@ -13,8 +13,8 @@ export interface Levelling extends Lane {
   readonly gain: number;
 }
 
-export const sourceLanes = (channels: number): Lane[] =>
-  Array.from({ length: channels }, (_, lane) => ({ lane, offset: 0 }));
+export const sourceLanes = (channels: number, offsets: readonly number[] = []): Lane[] =>
+  Array.from({ length: channels }, (_, lane) => ({ lane, offset: offsets[lane] ?? 0 }));
 
 /** A lane's samples. The mix is written over the first channel, between `from` and `to`. */
 export function takeLane(samples: Samples, lane: number, from = 0, to = samples[0].length) {

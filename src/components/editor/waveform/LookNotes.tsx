@@ -32,15 +32,17 @@ function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) 
 
 /** Names channels that are drawn apart. In Fine tune, it says how levels are magnified. */
 export function LookNotes({
-  scale: { centre, reach },
+  scale: { reach },
+  offsets,
   silentSides,
   heightPt,
 }: Look & { heightPt: number }) {
   const styles = useThemedSheet(makeStyles);
   const showsFigures = useEditorState(({ view }) => view.fineTune);
+  const offsetTexts = new Set(offsets.map((offset) => formatSigned(offset, 3)));
   const figures = [
     reach < 1 && `Top ${formatSigned(toDb(reach), 0)} dB`,
-    centre !== 0 && `DC ${formatSigned(centre, 3)}`,
+    offsets.some(Boolean) && `DC ${[...offsetTexts].join(', ')}`,
   ];
   return (
     <View style={styles.notes}>

@@ -1,10 +1,12 @@
 import type { EditorState, OpenAudio } from '@/actions/editor';
 import { renderedBars, type RenderPlan } from '@/audio/repair';
 import type { Job } from '@/audio/scheduler';
+import type { Bars } from '@/audio/signal-index';
 import { spanFrames } from '@/trim/bounds';
 import {
   FULL_SCALE,
   isSolid,
+  offsetOf,
   readableScale,
   unlikeSides,
   type LevelScale,
@@ -20,16 +22,23 @@ const SURVEY_BARS = 128;
 /** How a recording is best drawn. It holds for the whole file, so nothing changes under a pan. */
 export interface Look {
   readonly scale: LevelScale;
+  /** Each channel is drawn about its own, or the gap between two would look like sound. */
+  readonly offsets: readonly number[];
   /** Its peaks alone would show no shape. */
   readonly solid: boolean;
   /** Null where the channels are drawn as one. */
   readonly silentSides: SilentSides | null;
 }
 
-export const PLAIN_LOOK: Look = { scale: FULL_SCALE, solid: false, silentSides: null };
+export const PLAIN_LOOK: Look = { scale: FULL_SCALE, offsets: [], solid: false, silentSides: null };
+
+const heightsOf = ({ min, max }: Bars) => Array.from(max, (high, bar) => high - min[bar]);
 
 async function readLook(audio: OpenAudio, plan: RenderPlan | null, job: Job): Promise<Look> {
-  function survey(span: FrameSpan, options: { plan?: RenderPlan; channel?: number } = {}) {
+  function survey(
+    span: FrameSpan,
+    options: { plan?: RenderPlan; channel?: number; offsets?: number[] },
+  ) {
     const framesPerBar = spanFrames(span) / (SURVEY_BARS + 1);
     const firstBar = Math.ceil(span.startFrame / framesPerBar);
     return renderedBars(
@@ -39,18 +48,20 @@ async function readLook(audio: OpenAudio, plan: RenderPlan | null, job: Job): Pr
     );
   }
   const whole = { startFrame: 0, endFrame: audio.reader.frameCount };
-  async function heights(channel: number) {
-    const { min, max } = await survey(whole, { channel });
-    return Array.from(max, (high, bar) => high - min[bar]);
+  const channels: Bars[] = [];
+  for (let channel = 0; channel < audio.reader.channels; channel++) {
+    channels.push(await survey(whole, { channel }));
   }
-  const file = await survey(whole);
+  const offsets = channels.map((bars) => offsetOf(bars.min, bars.max));
+  const file = await survey(whole, { offsets });
   const changesLevel = plan && (plan.levels.gain !== 1 || plan.levels.dcOffsets.some(Boolean));
-  const { min, max } = changesLevel ? await survey(plan.edit.cut, { plan }) : file;
+  const { min, max } = changesLevel ? await survey(plan.edit.cut, { plan, offsets }) : file;
   const isStereo = audio.reader.channels === 2 && !plan?.edit.repair.toMono;
   return {
     scale: readableScale(min, max),
+    offsets,
     solid: isSolid(file.min, file.max),
-    silentSides: isStereo ? unlikeSides(await heights(0), await heights(1)) : null,
+    silentSides: isStereo ? unlikeSides(heightsOf(channels[0]), heightsOf(channels[1])) : null,
   };
 }
 
@@ -72,9 +83,10 @@ export function createBarReader({ splitsChannels }: { splitsChannels: boolean })
       if (JSON.stringify(fresh) !== JSON.stringify(look)) look = fresh;
       lookKeys = keys;
     }
+    const request = { ...place, plan, offsets: look.offsets, withRms: look.solid };
     const lanes = [];
     for (const channel of splitsChannels && look.silentSides ? [0, 1] : [undefined]) {
-      lanes.push(await renderedBars(audio, { ...place, plan, channel, withRms: look.solid }, job));
+      lanes.push(await renderedBars(audio, { ...request, channel }, job));
     }
     return { place, lanes, look, scale: look.scale, frameCount: audio.reader.frameCount };
   };
