@@ -14,7 +14,7 @@ export type { Copier, Excerpt } from './types';
 /** Why a clip cannot be copied, in words that are ready to show. */
 export const COPY_REFUSALS: Record<CopyObstacle | 'repair' | 'join', string> = {
   repair: 'A repair changes the sound. For a copy, switch it off in Repair.',
-  join: 'A clip with parts cut out can’t be copied unchanged.',
+  join: 'A clip with parts or pauses cut out can’t be copied unchanged.',
   damage: 'The clip has a damaged stretch, which can’t be copied.',
   gap: 'The recording has a gap inside this clip, which a copy can’t keep.',
   edit: 'The clip crosses an edit that another app made, which a copy can’t keep.',
