@@ -44,10 +44,10 @@ export const ClipChip = memo(function ClipChip({ id, name, active, leftover, onM
           testID="leftover-delete"
         >
           <View style={[chip, styles.tag]}>
-            <Icon name="close" size={14} color={palette[ink]} />
             <Text variant="caption" color={ink}>
               Whole file
             </Text>
+            <Icon name="close" size={14} color={palette[ink]} />
           </View>
         </Touchable>
       )}
