@@ -22,7 +22,7 @@ const FULL_PAUSE = { lullSeconds: 0.32, riseDb: 16 };
 const CLEAN = { depthDb: 48, tailSeconds: 0.1, leadSeconds: 0.05 };
 const NOISY = { depthDb: 22, tailSeconds: 0.45, leadSeconds: 0.18 };
 
-/** Twice as far as a valley looks for sound, which is nearly always enough to settle it. */
+/** Twice as far as a valley looks for sound, which is enough for talk. Loud music needs more. */
 const FIRST_REACH_SECONDS = 60;
 
 const finished = new WeakMap<SignalIndex, readonly Pause[]>();
@@ -52,7 +52,7 @@ export async function settlePauses(
   job: Job,
 ): Promise<readonly Pause[]> {
   const { reader, index } = audio;
-  for (let reach = FIRST_REACH_SECONDS * reader.sampleRate; ; reach *= 2) {
+  for (let reach = FIRST_REACH_SECONDS * reader.sampleRate; ; reach *= 1.5) {
     const startFrame = Math.max(0, span.startFrame - reach);
     const endFrame = Math.min(reader.frameCount, span.endFrame + reach);
     await index.fill({ startFrame, endFrame }, job);

@@ -16,9 +16,12 @@ function awkwardLevels(random: () => number) {
   const powers = new Float32Array(STEPS);
   const [rangeDb, longest] = [pick(25, 40, 70), pick(30, 400, 2000)];
   for (let step = 0; step < STEPS;) {
-    const [levelDb, waverDb] = [-rangeDb * random(), pick(0, 1, 3, 8)];
+    const [levelDb, waverDb, tickDb] = [-rangeDb * random(), pick(0, 1, 3, 8), pick(0, 0, 0, 20)];
     const end = Math.min(STEPS, step + Math.ceil(random() * pick(2, 6, 20, longest)));
-    while (step < end) powers[step++] = 10 ** ((levelDb + waverDb * random()) / 10);
+    // Ticks can pass for breaths, and so join valleys into long chains.
+    for (; step < end; step++) {
+      powers[step] = 10 ** ((levelDb + waverDb * random() + (step % 9 ? 0 : tickDb)) / 10);
+    }
   }
   return powers;
 }

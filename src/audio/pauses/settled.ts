@@ -1,5 +1,7 @@
 // Which valleys in a part of the recording are certain to be those of the whole. A valley depends on
 // the sound within reach of it, on far lulls that spread up to it, and on the valleys that it joins.
+import { countBefore } from '@/trim/spans';
+
 import type { Job } from '../scheduler';
 import {
   isBetweenSounds,
@@ -29,18 +31,13 @@ export async function settledValleys(
   const claimed = new Uint8Array(length);
   /** The lulls that are judged by known sound alone. Those further out claim all they could reach. */
   const sure = { first: 0, end: terrain.lulls.length };
-  if (goesOn.before) {
-    sure.first = Math.floor((reach + wanted.first) / 2);
-    const widest = spread(terrain, sure.first, Infinity);
-    if (widest.first < reach) return null;
-    claimed.fill(1, 0, widest.end + 1);
-  }
-  if (goesOn.after) {
-    sure.end = Math.floor((wanted.end + length - reach) / 2);
-    const widest = spread(terrain, sure.end, Infinity);
-    if (widest.end > length - reach) return null;
-    claimed.fill(1, widest.first);
-  }
+  const widest = (step: number) => spread(terrain, step, Infinity);
+  const steps = Array.from(terrain.lulls, (_, step) => step);
+  if (goesOn.before) sure.first = countBefore(steps, (step) => widest(step).first >= reach);
+  if (goesOn.after) sure.end = countBefore(steps, (step) => widest(step).end > length - reach);
+  if (sure.first >= sure.end) return null;
+  if (goesOn.before) claimed.fill(1, 0, widest(sure.first).end + 1);
+  if (goesOn.after) claimed.fill(1, widest(sure.end).first);
   for (
     let step = sure.first, tried = 0;
     (step = nextLowLull(terrain, step, sure.end)) < sure.end;
