@@ -214,7 +214,7 @@ test('while the recording is being read, Repair says so and shows no earlier res
   await expect(page.getByTestId('silence-note')).toContainText(/Working out|Still reading/);
   await expect(page.getByTestId('check-silence')).toHaveCount(0);
   await page.getByTestId('play-pause').click();
-  await expect(page.getByTestId('checks-waiting')).toContainText('The sound has to wait');
+  await expect(page.getByTestId('play-waiting')).toContainText('Plays when ready');
   await slowDown(0);
   await expect(page.getByTestId('silence-note')).toContainText('Trims 5 s from the head');
 });

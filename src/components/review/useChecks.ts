@@ -1,12 +1,6 @@
 import { useEffect, useState } from 'react';
 
-import {
-  currentPlan,
-  currentReport,
-  planInEffect,
-  waitingFor,
-  type EditorState,
-} from '@/actions/editor';
+import { currentPlan, currentReport, waitingFor, type EditorState } from '@/actions/editor';
 import { failedChecks, type CheckReport } from '@/audio/checks';
 import type { RenderPlan } from '@/audio/repair';
 import { useEditorState } from '@/hooks/useEditor';
@@ -23,9 +17,7 @@ function awaitedText(state: EditorState): string | null {
     indexProgress < 1
       ? `Measuring, with ${Math.floor(indexProgress * 100)}% of the recording read`
       : 'Measuring…';
-  const awaited = waitingFor(state);
-  const holdsSound = state.transport.playing && !planInEffect(state);
-  return awaited && holdsSound ? `The sound has to wait. ${awaited}` : (awaited ?? measuring);
+  return waitingFor(state) ?? measuring;
 }
 
 /** Whether the wait since the `lastAnswer` has outlasted the patience. */
