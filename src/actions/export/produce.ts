@@ -123,7 +123,7 @@ async function verify(
 ): Promise<Partial<ExportRecord>> {
   const format = FORMATS[exported.format];
   await job.checkpoint();
-  await updateRecord(projectId, withExportChanged(exportId, { status: 'verifying' }));
+  void updateRecord(projectId, withExportChanged(exportId, { status: 'verifying' }));
   const { items, ...verdict } = await reading(exported.privateUri, async (file) => ({
     sizeBytes: file.sizeBytes,
     ...(await verifyExport({ format, task, file, rendered }, job, enter('verifying'))),
@@ -165,7 +165,7 @@ export async function produce(order: ExportOrder, production: Production): Promi
     if (ready.clip.edit !== clip.edit) showRepair(projectId, clip, ready.clip);
     notes = ready.notes;
     exported = { ...exported, ...orderedFields(record, exportId, ready, ready.plan) };
-    await updateRecord(projectId, withExportChanged(exportId, exported));
+    void updateRecord(projectId, withExportChanged(exportId, exported));
   };
 
   const headStart = createHeadStart();

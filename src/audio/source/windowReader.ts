@@ -1,6 +1,6 @@
 import type { FrameSpan } from '@/trim/types';
 
-import { createRecentLoads } from '../caching/recentlyUsed';
+import { createRecentLoads, createRecentlyUsed } from '../caching/recentlyUsed';
 import { copyOverlap, silentSamples } from '../samples';
 import type { Job, Priority } from '../scheduler';
 import type { AudioReader } from '../types';
@@ -50,9 +50,14 @@ export function createWindowReader(
     spans.forEach(({ free }) => free?.()),
   );
 
+  /** For each window lately read, how many were read in a row before it. */
+  const readBefore = createRecentlyUsed<number, number>(WINDOWS_KEPT);
+
+  /** Goes no further ahead than the reader has come, so that a short clip wastes little. */
   function readAhead(window: number, job: Job) {
-    if (!windows.has(window - 1)) return;
-    const last = window + WINDOWS_AHEAD[job.priority];
+    const inRow = (readBefore.peek(window - 1) ?? -1) + 1;
+    readBefore.set(window, inRow);
+    const last = window + Math.min(inRow, WINDOWS_AHEAD[job.priority]);
     for (let next = window + 1; next <= last; next++) void windows.get(next);
   }
 
