@@ -4,6 +4,7 @@ import type { WritableFile } from '@/audio/types';
 
 import { connectWorker } from '../workerCalls.web';
 import { missingFile, sizedFile } from './common';
+import { gatheringReads } from './gatherReads';
 import { folderAt, namesIn, unlessMissing } from './opfs.web';
 import { readingAhead } from './readAhead';
 import type { PrivateFiles } from './types';
@@ -27,8 +28,10 @@ async function open(path: string, create: boolean): Promise<WritableFile> {
   const { ticket, sizeBytes } = await call('open', path, create);
   const read = (offsetBytes: number, lengthBytes: number) =>
     call('read', ticket, offsetBytes, newBytes(lengthBytes));
+  const readPlaces = (places: Float64Array, totalBytes: number) =>
+    call('readPlaces', ticket, places, new Uint8Array(totalBytes));
   return sizedFile(sizeBytes, {
-    read: create ? read : readingAhead(read),
+    read: create ? read : gatheringReads(readingAhead(read), readPlaces),
     write: (offsetBytes, bytes) => call('write', ticket, offsetBytes, bytes),
     close: () => call('close', ticket),
   });

@@ -74,6 +74,16 @@ const operations = {
     return readBytes === bytes.length ? bytes : bytes.slice(0, readBytes);
   },
 
+  /** @param places An offset and a length for each part of `bytes`. */
+  readPlaces(ticket: number, places: Float64Array, bytes: Uint8Array): Uint8Array {
+    for (let i = 0, at = 0; i < places.length; at += places[i + 1], i += 2) {
+      const part = bytes.subarray(at, at + places[i + 1]);
+      const readBytes = accessFor(ticket).read(part, { at: places[i] });
+      if (readBytes < part.length) throw new Error('The file ended early');
+    }
+    return bytes;
+  },
+
   write(ticket: number, offsetBytes: number, bytes: Uint8Array) {
     if (accessFor(ticket).write(bytes, { at: offsetBytes }) !== bytes.length) {
       throw new DOMException('The write was cut short', 'QuotaExceededError');
