@@ -1,6 +1,5 @@
 import { memo, useState } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
-import { GestureDetector } from 'react-native-gesture-handler';
 
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { drawingHints, useThemedSheet, type Palette } from '@/theme';
@@ -12,6 +11,7 @@ import { Playhead } from './Playhead';
 import { Ruler } from './Ruler';
 import { RULER_PT } from './rulerLayout';
 import { useLiveScene } from './scene';
+import { TouchSurface } from './TouchSurface';
 import { TrimGrip } from './TrimGrip';
 import { useWaveformTouch } from './useWaveformTouch';
 import { useWheel } from './useWheel';
@@ -22,7 +22,7 @@ export const Waveform = memo(function Waveform() {
   const { setWidthPt } = useLiveScene();
   const [heightPt, setHeightPt] = useState(0);
   const surface = useDragSurface();
-  const { gesture, held, finger } = useWaveformTouch(surface, heightPt);
+  const { handlers, held, finger } = useWaveformTouch(heightPt);
   useWheel(surface);
 
   function measure({ nativeEvent: { layout } }: LayoutChangeEvent) {
@@ -34,21 +34,19 @@ export const Waveform = memo(function Waveform() {
   }
 
   return (
-    <GestureDetector gesture={gesture}>
-      <View ref={surface} collapsable={false} style={styles.surface} testID="waveform">
-        <View style={styles.band} onLayout={measure}>
-          {heightPt > 0 && <Band heightPt={heightPt} />}
-        </View>
-        <View aria-hidden style={styles.ruler} testID="ruler">
-          <Ruler />
-        </View>
-        <IndexProgress />
-        <TrimGrip edge="start" heightPt={heightPt} held={held} />
-        <TrimGrip edge="end" heightPt={heightPt} held={held} />
-        <Playhead bandHeightPt={heightPt} />
-        <EdgeBubble finger={finger} />
+    <TouchSurface ref={surface} handlers={handlers} style={styles.surface} testID="waveform">
+      <View style={styles.band} onLayout={measure}>
+        {heightPt > 0 && <Band heightPt={heightPt} />}
       </View>
-    </GestureDetector>
+      <View aria-hidden style={styles.ruler} testID="ruler">
+        <Ruler />
+      </View>
+      <IndexProgress />
+      <TrimGrip edge="start" heightPt={heightPt} held={held} />
+      <TrimGrip edge="end" heightPt={heightPt} held={held} />
+      <Playhead bandHeightPt={heightPt} />
+      <EdgeBubble finger={finger} />
+    </TouchSurface>
   );
 });
 

@@ -1,6 +1,4 @@
-import { useCallback, useMemo, type RefObject } from 'react';
-import type { View } from 'react-native';
-import { Gesture } from 'react-native-gesture-handler';
+import { useCallback, useMemo } from 'react';
 import {
   useAnimatedReaction,
   useDerivedValue,
@@ -31,7 +29,7 @@ import {
 import { RULER_PT } from './rulerLayout';
 import { useLiveScene } from './scene';
 import { touchListeners } from './touchListeners';
-import { useDirectMoves, type Touch } from './useDirectMoves';
+import type { Touch, TouchHandlers } from './TouchSurface';
 
 const LONGEST_FRAME_MS = 50;
 /** The ruler is too low for a thumb, so it takes the foot of the band as well. */
@@ -53,7 +51,7 @@ function twoFingers([a, b]: Touch[]): Fingers {
  * One recognizer for grips, playhead, pan and pinch, so that a single rule says who owns a finger:
  * the first one to move keeps what it holds until it lifts.
  */
-export function useWaveformTouch(surface: RefObject<View | null>, bandHeightPt: number) {
+export function useWaveformTouch(bandHeightPt: number) {
   const editor = useEditor();
   const { scene, playheadFrame, playing } = useLiveScene();
   const { drag, tap } = useMemo(() => touchListeners(editor), [editor]);
@@ -101,17 +99,33 @@ export function useWaveformTouch(surface: RefObject<View | null>, bandHeightPt: 
     },
   );
 
-  const followPinch = useCallback(() => {
-    'worklet';
-    const [from, to] = [pinch.get(), undrawnPinch.get()];
-    undrawnPinch.set(null);
-    if (!from || !to) return;
-    scene.set(movePinch(scene.get(), from, to));
-    scheduleOnRN(drag, 'view', scene.get(), 0, false);
-  }, [drag, pinch, scene, undrawnPinch]);
+  const handlers = useMemo((): TouchHandlers => {
+    const followPinch = () => {
+      'worklet';
+      const [from, to] = [pinch.get(), undrawnPinch.get()];
+      undrawnPinch.set(null);
+      if (!from || !to) return;
+      scene.set(movePinch(scene.get(), from, to));
+      scheduleOnRN(drag, 'view', scene.get(), 0, false);
+    };
 
-  const move = useCallback(
-    (touches: Touch[]) => {
+    const press = (touches: Touch[]) => {
+      'worklet';
+      const held = grab.get();
+      if (touches.length === 1) {
+        const { id, x, y } = touches[0];
+        const onGrip = gripAt(scene.get(), x, GRIP_PT, 0) !== null;
+        const onRuler = y > bandHeightPt - (onGrip ? 0 : RULER_REACH_PT);
+        finger.set({ id, y, onRuler });
+        const landing = { x, onRuler, playheadFrame: playheadFrame.get(), playing: playing.get() };
+        grab.set(grabAt(scene.get(), landing));
+      } else if (touches.length === 2 && (!held?.moved || held.target === 'view')) {
+        grab.set(null);
+        pinch.set(startPinch(scene.get(), twoFingers(touches)));
+      }
+    };
+
+    const move = (touches: Touch[]) => {
       'worklet';
       if (pinch.get() && touches.length >= 2) {
         // Each finger can have an event of its own, and one drawing a frame serves both.
@@ -126,12 +140,8 @@ export function useWaveformTouch(surface: RefObject<View | null>, bandHeightPt: 
       if (!held.moved) return;
       if (held.target === 'view') scene.set(scrollByPt(scene.get(), before.x - held.x));
       followFinger(held);
-    },
-    [finger, followFinger, followPinch, grab, pinch, scene, undrawnPinch],
-  );
-  useDirectMoves(surface, move);
+    };
 
-  const gesture = useMemo(() => {
     const release = () => {
       'worklet';
       followPinch();
@@ -142,58 +152,29 @@ export function useWaveformTouch(surface: RefObject<View | null>, bandHeightPt: 
       pinch.set(null);
     };
 
-    return Gesture.Manual()
-      .onTouchesDown((event, manager) => {
-        'worklet';
-        const held = grab.get();
-        const fingers = event.allTouches.length;
-        manager.activate();
-        if (fingers === 1) {
-          const { id, x, y } = event.allTouches[0];
-          const onGrip = gripAt(scene.get(), x, GRIP_PT, 0) !== null;
-          const onRuler = y > bandHeightPt - (onGrip ? 0 : RULER_REACH_PT);
-          finger.set({ id, y, onRuler });
-          const landing = {
-            x,
-            onRuler,
-            playheadFrame: playheadFrame.get(),
-            playing: playing.get(),
-          };
-          grab.set(grabAt(scene.get(), landing));
-        } else if (fingers === 2 && (!held?.moved || held.target === 'view')) {
-          grab.set(null);
-          pinch.set(startPinch(scene.get(), twoFingers(event.allTouches)));
-        }
-      })
-      .onTouchesMove((event) => {
-        'worklet';
-        move(event.allTouches);
-      })
-      .onTouchesUp((event, manager) => {
-        'worklet';
-        const held = grab.get();
-        if (pinch.get() || event.changedTouches.some(({ id }) => id === finger.get().id)) {
-          if (held && !held.moved) scheduleOnRN(tap, scene.get(), held.downX, finger.get());
-          release();
-        }
-        if (event.numberOfTouches === 0) manager.end();
-      })
-      .onTouchesCancelled(release)
-      .onFinalize(release);
+    const lift = (lifted: Touch[]) => {
+      'worklet';
+      if (!pinch.get() && !lifted.some(({ id }) => id === finger.get().id)) return;
+      const held = grab.get();
+      if (held && !held.moved) scheduleOnRN(tap, scene.get(), held.downX, finger.get());
+      release();
+    };
+
+    return { press, move, lift, cancel: release };
   }, [
     bandHeightPt,
     drag,
     finger,
+    followFinger,
     grab,
     pinch,
     playheadFrame,
     playing,
     scene,
     tap,
-    followPinch,
-    move,
+    undrawnPinch,
   ]);
 
   const held = useDerivedValue<Grabbed | null>(() => grab.get()?.target ?? null);
-  return { gesture, held, finger };
+  return { handlers, held, finger };
 }
