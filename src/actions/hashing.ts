@@ -21,6 +21,8 @@ interface HashedFile {
   readonly headStart?: Sha256State;
 }
 
+export const ON_THIS_DEVICE = { threads, stepBytes: privateFiles.chunkBytes };
+
 const MAX_STATE_BYTES = 2048;
 
 const savedSchema = v.object({ state: v.string(), check: v.string() });
@@ -56,7 +58,7 @@ export async function hashPrivateFile(
   const onState = (state: Sha256State) => writeState(hashed, state).catch(() => {});
   const sha256 = await reading(hashed.path, async (file) => {
     if (file.sizeBytes !== hashed.sizeBytes) throw new Fault('missing-file', 'The file is damaged');
-    return hashFile(file, job, { resumeFrom, onState, onProgress, threads });
+    return hashFile(file, job, { resumeFrom, onState, onProgress, ...ON_THIS_DEVICE });
   });
   await privateFiles.remove(hashed.statePath).catch(() => {});
   return sha256;

@@ -7,7 +7,7 @@ export type PortableWork<Input, Output> = (input: Input, job: Job) => Promise<Ou
 export interface Threads {
   /** How many pieces of work to keep under way, so that no thread waits for its next. */
   readonly piecesAtOnce: number;
-  /** Takes over the buffers of all typed arrays in `input`. */
+  /** Takes over the buffers of all typed arrays in `input`. Another thread meets no checkpoint of `job`. */
   run<Input, Output>(work: PortableWork<Input, Output>, input: Input, job: Job): Promise<Output>;
 }
 

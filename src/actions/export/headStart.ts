@@ -3,8 +3,9 @@ import { hashToEnd, type Sha256State } from '@/audio/sha256';
 import type { WritableFile } from '@/audio/types';
 import { sizedFile } from '@/platform/files/common';
 import { scheduler } from '@/platform/scheduler';
-import { threads } from '@/platform/threads';
 import { reading, writing } from '@/storage/privateFolder';
+
+import { ON_THIS_DEVICE } from '../hashing';
 
 /** Less than this is not worth opening the file for. */
 const LEAST_BEHIND_BYTES = 2 ** 24;
@@ -23,10 +24,8 @@ export function createHeadStart() {
   async function catchUp(path: string) {
     try {
       while (isBehind()) {
-        const options = { resumeFrom: state, onState, threads };
-        await reading(path, ({ read }) =>
-          hashToEnd({ read, sizeBytes: writtenBytes }, job, options).then(onState),
-        );
+        const options = { resumeFrom: state, onState, ...ON_THIS_DEVICE };
+        await reading(path, (file) => hashToEnd(file, job, options).then(onState));
       }
     } catch {
       // The digest goes on from the last state, and meets any lasting fault itself.

@@ -6,9 +6,7 @@ import { createSha256, type Sha256State } from './sha256';
 
 export { createSha256, type Sha256State } from './sha256';
 
-const READ_BYTES = 2 ** 19;
-/** What a thread is handed at a time. */
-const STEP_BYTES = 2 ** 22;
+const DEFAULT_STEP_BYTES = 2 ** 20;
 /** About three milliseconds of work in Hermes. */
 const SLICE_BYTES = 2 ** 14;
 const STATE_EVERY_BYTES = 2 ** 25;
@@ -20,53 +18,47 @@ interface HashOptions {
   /** Called every 32 MB, with a state worth storing. */
   onState?: (state: Sha256State) => void | Promise<void>;
   threads?: Threads;
+  /** How much is read, and handed to a thread, at a time. */
+  stepBytes?: number;
 }
 
-export async function hashPieces(
-  { state, pieces }: { state: Sha256State; pieces: Uint8Array[] },
+export async function hashStep(
+  { state, bytes }: { state: Sha256State; bytes: Uint8Array },
   job: Job,
 ): Promise<Sha256State> {
   const hash = createSha256(state);
-  for (const bytes of pieces) {
-    for (let at = 0; at < bytes.length; at += SLICE_BYTES) {
-      await job.checkpoint();
-      hash.update(bytes.subarray(at, at + SLICE_BYTES));
-    }
+  for (let at = 0; at < bytes.length; at += SLICE_BYTES) {
+    await job.checkpoint();
+    hash.update(bytes.subarray(at, at + SLICE_BYTES));
   }
   return hash.save();
-}
-
-async function readStep(file: ByteSource, offsetBytes: number, job: Job) {
-  const endBytes = Math.min(file.sizeBytes, offsetBytes + STEP_BYTES);
-  const pieces: Uint8Array[] = [];
-  for (let at = offsetBytes; at < endBytes; at += READ_BYTES) {
-    await job.checkpoint();
-    const lengthBytes = Math.min(READ_BYTES, endBytes - at);
-    const bytes = await file.read(at, lengthBytes);
-    if (bytes.length < lengthBytes) {
-      throw new Fault('missing-file', 'The file changed while it was read');
-    }
-    pieces.push(bytes);
-  }
-  return pieces;
 }
 
 /** The hash at the file's end, from where it can go on if the file grows. */
 export async function hashToEnd(
   file: ByteSource,
   job: Job,
-  { resumeFrom, onProgress, onState, threads = THIS_THREAD }: HashOptions = {},
+  {
+    resumeFrom,
+    onProgress,
+    onState,
+    threads = THIS_THREAD,
+    stepBytes = DEFAULT_STEP_BYTES,
+  }: HashOptions = {},
 ): Promise<Sha256State> {
   let state = resumeFrom ?? createSha256().save();
   let toldBytes = state.hashedBytes;
-  let reading = readStep(file, state.hashedBytes, job);
+  const readStep = (offsetBytes: number) =>
+    job.checkpoint().then(() => file.read(offsetBytes, stepBytes));
+  let reading = readStep(state.hashedBytes);
   try {
     while (state.hashedBytes < file.sizeBytes) {
-      const pieces = await reading;
+      const bytes = await reading;
+      if (bytes.length === 0) throw new Fault('missing-file', 'The file changed while it was read');
       // The next step is read while this one is hashed. A failure is met at the `await` above.
-      reading = readStep(file, state.hashedBytes + STEP_BYTES, job);
+      reading = readStep(state.hashedBytes + bytes.length);
       reading.catch(() => {});
-      state = await threads.run(hashPieces, { state, pieces }, job);
+      state = await threads.run(hashStep, { state, bytes }, job);
       onProgress?.(state.hashedBytes / file.sizeBytes);
       if (state.hashedBytes - toldBytes >= STATE_EVERY_BYTES) {
         toldBytes = state.hashedBytes;

@@ -66,8 +66,7 @@ describe('hashFile', () => {
   it('hashes a file, with progress up to 1', async () => {
     const fractions: number[] = [];
     const onProgress = (fraction: number) => void fractions.push(fraction);
-    const bytes = Buffer.concat(Array(4).fill(noise));
-    expect(await hashFile(memoryFile(bytes), freeJob, { onProgress })).toBe(nodeDigest(bytes));
+    expect(await hashFile(memoryFile(noise), freeJob, { onProgress })).toBe(nodeDigest(noise));
     expect(fractions.map((fraction) => fraction.toFixed(2)).join()).toBe('0.33,0.67,1.00,1.00');
     expect(await hashFile(memoryFile(), freeJob)).toBe(nodeDigest(new Uint8Array(0)));
   });

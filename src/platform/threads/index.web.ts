@@ -22,8 +22,7 @@ export const preloadThreads = (): void => workers.forEach(({ start }) => start()
 
 export const threads: Threads = {
   piecesAtOnce: 2 * workers.length,
-  async run(work, input, job) {
-    await job.checkpoint();
+  async run(work, input) {
     const bytes = [...buffersIn(input)].reduce((sum, { byteLength }) => sum + byteLength, 0);
     const worker = workers.reduce((a, b) => (b.bytesUnderWay < a.bytesUnderWay ? b : a));
     worker.bytesUnderWay += bytes;

@@ -1,4 +1,4 @@
-import { hashPieces } from '@/audio/sha256';
+import { hashStep } from '@/audio/sha256';
 import { summariseChunk } from '@/audio/signal-index/summarise';
 import type { PortableWork } from '@/audio/threads';
 import { measureWindow } from '@/audio/wav/level';
@@ -9,5 +9,5 @@ export const PORTABLE_WORK: PortableWork<never, unknown>[] = [
   summariseChunk,
   quantizeWindow,
   measureWindow,
-  hashPieces,
+  hashStep,
 ];
