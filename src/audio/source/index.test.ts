@@ -210,7 +210,8 @@ describe('reading', () => {
       await reopen(),
       { ...freeJob, priority: 'export' },
     ];
-    await reader.read(0, WINDOW_FRAMES, job);
+    // With the encoder's delay, this reaches into the third window.
+    await reader.read(0, 2 * WINDOW_FRAMES, job);
     await vi.waitFor(() => expect(counted.mock.calls.length).toBeGreaterThan(3));
     for (let frame = 0; frame < details.frameCount; frame += 50_000) {
       await reader.read(frame, frame + 50_000, job);
