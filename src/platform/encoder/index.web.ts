@@ -7,6 +7,7 @@ import type { ByteSource, WritableFile } from '@/audio/types';
 import { privateFiles } from '../files';
 import { withFile } from '../files/common';
 import { type EncodeRequest, type OnProgress, trackOf, withErrorsExplained } from './common';
+import { keepEncoderWarm } from './keepWarm.web';
 
 const WAV_HEADER_BYTES = 44;
 
@@ -34,6 +35,7 @@ async function encode(
     readPcm: (startFrame, endFrame) =>
       wav.read(WAV_HEADER_BYTES + startFrame * frameBytes, (endFrame - startFrame) * frameBytes),
   };
+  keepEncoderWarm(encoding);
   await encodeInPieces(encoding, file, job, onProgress);
 }
 
