@@ -16,6 +16,10 @@ export function useLiveText(textOf: TextOf) {
   const { store } = useEditor();
   const element = useRef<HTMLElement>(null);
   useLayoutEffect(() => {
+    // Hinted figures differ in width by a pixel, and each change of bounds costs a regrouping.
+    element.current!.style.textRendering = 'geometricPrecision';
+  }, []);
+  useLayoutEffect(() => {
     let last: string | undefined;
     function show() {
       const text = textOf(store.getState());

@@ -8,6 +8,8 @@ export const drawingHints = {
     height: '100%',
     contain: 'strict',
   },
+  /** An unseen ground for text that changes. Chromium regroups all layers when painted bounds do. */
+  steadyBounds: { backgroundColor: '#80808001' },
   /** A browser never mirrors the page. */
   leftToRight: {},
 };

@@ -3,10 +3,11 @@ import { describeError } from '@/audio/errors';
 import { findRecord } from '@/storage/library';
 
 import { createRefresher } from './refresher';
-import { patchState, type EditorStore } from './state';
+import { patchState, type EditorState, type EditorStore } from './state';
 
-/** How often a waveform that is filling in is drawn again. */
-const REDRAW_MS = 150;
+/** How often a waveform that is filling in is drawn again. A gesture or playback has frames to keep. */
+const redrawMs = ({ view, transport }: EditorState) =>
+  view.gesture || transport.playing ? 750 : 150;
 
 /** Holds the project's source open, and opens it anew after its caches are cleared. Returns the stop. */
 export function holdAudio(store: EditorStore): () => void {
@@ -27,7 +28,7 @@ export function holdAudio(store: EditorStore): () => void {
       };
       const unsubscribe = index.subscribe(() => {
         if (index.complete) showProgress();
-        else timer ??= setTimeout(showProgress, REDRAW_MS);
+        else timer ??= setTimeout(showProgress, redrawMs(store.getState()));
       });
       letGo = () => {
         clearTimeout(timer);

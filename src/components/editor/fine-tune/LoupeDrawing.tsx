@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 import { useDerivedValue, useSharedValue, type SharedValue } from 'react-native-reanimated';
-import Svg, { type PathProps } from 'react-native-svg';
+import type { PathProps } from 'react-native-svg';
 
 import { isCuttingOut } from '@/actions/editor';
 import { useEditorState } from '@/hooks/useEditor';
@@ -9,6 +9,7 @@ import { usePalette } from '@/theme';
 
 import { useWaveformColor } from '../waveform/useWaveformColor';
 import { LivePath } from '../waveform/LivePath';
+import { LiveSvg } from '../waveform/LiveSvg';
 import { loupeRead } from './loupeRead';
 import { loupeShapes, NO_SHAPES, type LoupeShapes } from './loupeShapes';
 
@@ -56,7 +57,7 @@ export function LoupeDrawing({ widthPt, heightPt }: Props) {
     ),
   );
   return (
-    <Svg width={widthPt} height={heightPt}>
+    <LiveSvg width={widthPt} height={heightPt}>
       <Mark
         shapes={shapes}
         shape="kept"
@@ -82,6 +83,6 @@ export function LoupeDrawing({ widthPt, heightPt }: Props) {
         stroke={palette.onTrim}
         testID="loupe-crossing"
       />
-    </Svg>
+    </LiveSvg>
   );
 }

@@ -31,6 +31,7 @@ interface Shown {
 }
 
 function Reading({ edge }: { edge: Edge }) {
+  const styles = useThemedSheet(makeStyles);
   const timeOf = (state: EditorState) =>
     formatFrames(edgeFrame(framedCut(state), edge), state.source.sampleRate);
   const note = useSnapNote(edge);
@@ -39,6 +40,7 @@ function Reading({ edge }: { edge: Edge }) {
       <LiveText
         variant="title"
         textOf={timeOf}
+        style={styles.time}
         maxFontSizeMultiplier={MOST_TEXT_SCALE}
         testID="edge-bubble-time"
       />
@@ -105,6 +107,7 @@ export function EdgeBubble({ finger }: { finger: SharedValue<Finger> }) {
 const makeStyles = (palette: Palette) =>
   StyleSheet.create({
     place: { position: 'absolute', left: 0, pointerEvents: 'none' },
+    time: { ...drawingHints.steadyBounds, alignSelf: 'stretch', textAlign: 'center' },
     bubble: {
       ...drawingHints.fillsParent,
       alignItems: 'center',

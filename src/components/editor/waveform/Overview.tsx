@@ -2,7 +2,7 @@ import { useEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useSharedValue } from 'react-native-reanimated';
-import Svg from 'react-native-svg';
+import { G } from 'react-native-svg';
 
 import { activeClip, clipsOf, dragsWaveform, type EditorState } from '@/actions/editor';
 import { useDragSurface } from '@/hooks/useDragSurface';
@@ -16,6 +16,7 @@ import { centreOn, visibleSpan } from '@/trim/viewport';
 import { barPaths } from './barPaths';
 import { createBarReader } from './barReads';
 import { LivePath } from './LivePath';
+import { LiveSvg } from './LiveSvg';
 import { stripPath } from './markPaths';
 import { boxPath, roundBoxPath } from './paths';
 import { shiftBy, useLiveScene } from './scene';
@@ -99,25 +100,26 @@ function FilePicture({ widthPt }: { widthPt: number }) {
       [bars, otherClips, widthPt],
     ),
   );
-  const heightPt = HEIGHT_PT + 2 * LINE_PT;
   return (
-    <Svg width={widthPt} height={heightPt} viewBox={`0 ${-LINE_PT} ${widthPt} ${heightPt}`}>
-      <LivePath
-        outline={bars}
-        stroke={secondaryText}
-        strokeOpacity={0.45}
-        strokeWidth={1.5}
-        strokeLinecap="round"
-      />
-      <LivePath outline={otherClips} fill={secondaryText} testID="overview-clips" />
-      <LivePath outline={useOutline(activeClipPath, widthPt)} fill={trim} />
-      <LivePath
-        outline={useOutline(inViewPath, widthPt)}
-        stroke={accent}
-        strokeWidth={LINE_PT}
-        testID="overview-window"
-      />
-    </Svg>
+    <LiveSvg width={widthPt} height={HEIGHT_PT + 2 * LINE_PT}>
+      <G transform={`translate(0 ${LINE_PT})`}>
+        <LivePath
+          outline={bars}
+          stroke={secondaryText}
+          strokeOpacity={0.45}
+          strokeWidth={1.5}
+          strokeLinecap="round"
+        />
+        <LivePath outline={otherClips} fill={secondaryText} testID="overview-clips" />
+        <LivePath outline={useOutline(activeClipPath, widthPt)} fill={trim} />
+        <LivePath
+          outline={useOutline(inViewPath, widthPt)}
+          stroke={accent}
+          strokeWidth={LINE_PT}
+          testID="overview-window"
+        />
+      </G>
+    </LiveSvg>
   );
 }
 

@@ -4,7 +4,7 @@ import { Text } from '@/components/shared/Text';
 import { useEditorState, useLiveState } from '@/hooks/useEditor';
 import { framesPerPt } from '@/trim/viewport';
 
-import { LABEL_PLACE, LABEL_TEXT, rulerLabels, rulerShift } from './rulerLayout';
+import { LABEL_PT, LABEL_TEXT, LABEL_TOP_PT, rulerLabels, rulerShift } from './rulerLayout';
 import { INSET_PT, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 
@@ -28,7 +28,7 @@ export function Ruler() {
           key={label}
           {...LABEL_TEXT}
           maxFontSizeMultiplier={1.3}
-          style={[LABEL_PLACE, { left }]}
+          style={[styles.label, { left }]}
         >
           {label}
         </Text>
@@ -36,3 +36,7 @@ export function Ruler() {
     </Shifted>
   );
 }
+
+const styles = StyleSheet.create({
+  label: { position: 'absolute', top: LABEL_TOP_PT, width: LABEL_PT, textAlign: 'center' },
+});

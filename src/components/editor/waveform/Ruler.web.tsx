@@ -5,17 +5,21 @@ import { useSharedValue } from 'react-native-reanimated';
 import type { EditorState } from '@/actions/editor';
 import { Text } from '@/components/shared/Text';
 import { useEditor } from '@/hooks/useEditor';
+import { drawingHints } from '@/theme';
 
-import { LABEL_PLACE, LABEL_TEXT, rulerLabels, rulerShift } from './rulerLayout';
+import { LABEL_PT, LABEL_TEXT, LABEL_TOP_PT, rulerLabels, rulerShift } from './rulerLayout';
 import { axisOf, useLiveScene } from './scene';
 import { Shifted } from './Shifted';
 
 const movesView = ({ view }: EditorState) => view.gesture === 'view';
 
+/** Each side of the row, for labels that lie off the screen. */
+const SPARE_PT = 200;
+
+/** All lie in one cell of the row, so that they are painted as one with its ground. */
 function addLabel(row: HTMLElement) {
   const label = row.appendChild(document.createElement('div'));
-  const { top, width } = LABEL_PLACE;
-  Object.assign(label.style, LABEL_PLACE, { top: `${top}px`, width: `${width}px` });
+  label.style.cssText = `grid-area: 1/1; width: ${LABEL_PT}px; text-align: center`;
   label.append('');
   return label;
 }
@@ -28,13 +32,14 @@ export function Ruler() {
   const drawn = useSharedValue(axisOf(store.getState(), widthPt));
   useLayoutEffect(() => {
     const parent: HTMLElement = row.current!;
+    parent.style.display = 'grid';
     function draw(state: EditorState) {
       drawn.set(axisOf(state, widthPt));
       const labels = rulerLabels(drawn.get(), state.source.sampleRate, movesView(state));
       labels.forEach(({ label, left }, at) => {
         const element = (parent.children[at] as HTMLElement | undefined) ?? addLabel(parent);
         element.firstChild!.textContent = label;
-        element.style.left = `${left}px`;
+        element.style.marginLeft = `${left}px`;
       });
       while (parent.children.length > labels.length) parent.lastChild!.remove();
     }
@@ -50,7 +55,16 @@ export function Ruler() {
   };
   return (
     <Shifted shift={shift} style={StyleSheet.absoluteFill}>
-      <Text ref={row} {...LABEL_TEXT} />
+      <Text ref={row} {...LABEL_TEXT} style={styles.row} />
     </Shifted>
   );
 }
+
+const styles = StyleSheet.create({
+  row: {
+    ...drawingHints.steadyBounds,
+    marginTop: LABEL_TOP_PT,
+    marginHorizontal: -SPARE_PT,
+    paddingHorizontal: SPARE_PT,
+  },
+});

@@ -1,11 +1,11 @@
 import type { ViewProps } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 
-import type { Shift } from './scene';
+import type { Shift, Worklet } from './scene';
 
 export interface ShiftedProps extends ViewProps {
-  /** A worklet. It runs again when a shared value that it names has changed. */
-  shift: () => Shift;
+  /** Runs again when a shared value that it names has changed. */
+  shift: Worklet<() => Shift>;
 }
 
 const FROM_LEFT = { transformOrigin: 'left' };

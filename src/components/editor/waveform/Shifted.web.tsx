@@ -21,7 +21,7 @@ export function Shifted({ shift, ...props }: ShiftedProps) {
   const view = useRef<View & HTMLElement>(null);
   const shown = useRef('');
   const show = useCallback(({ transform: [{ translateX }, { scaleX }] }: Shift) => {
-    const matrix = `matrix(${scaleX},0,0,1,${translateX},0)`;
+    const matrix = `matrix3d(${scaleX},0,0,0,0,1,0,0,0,0,1,0,${translateX},0,0,1)`;
     if (view.current && matrix !== shown.current) view.current.style.transform = matrix;
     shown.current = matrix;
   }, []);

@@ -5,7 +5,7 @@ import type { SharedValue } from 'react-native-reanimated';
 import type { Scene } from '@/trim/touch';
 import type { FrameSpan } from '@/trim/types';
 
-import { drawnX, shiftBy, useLiveScene } from './scene';
+import { drawnX, shiftBy, useLiveScene, type Worklet } from './scene';
 import { Shifted } from './Shifted';
 import { TileLayer } from './TileLayer';
 import type { Tile } from './tile';
@@ -13,8 +13,7 @@ import type { Tile } from './tile';
 const RAIL_PT = 2;
 
 interface Props {
-  /** A worklet. */
-  spanOf: (scene: Scene) => FrameSpan;
+  spanOf: Worklet<(scene: Scene) => FrameSpan>;
   tile: SharedValue<Tile>;
   heightPt: number;
   tint: string;

@@ -1,21 +1,21 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import type { SharedValue } from 'react-native-reanimated';
-import Svg from 'react-native-svg';
 
 import { clamp } from '@/trim/bounds';
 import type { Scene } from '@/trim/touch';
 import { frameToX, framesPerPt } from '@/trim/viewport';
 
-import { onPixel, shiftBy, useLiveScene } from './scene';
+import { LiveSvg } from './LiveSvg';
+import { onPixel, shiftBy, useLiveScene, type Worklet } from './scene';
 import { Shifted } from './Shifted';
 import { BAR_PITCH_PT, MOST_STRETCH, tileBarCount, type Tile } from './tile';
 
 interface Props {
   tile: SharedValue<Tile>;
   heightPt: number;
-  /** A worklet that says how far the view around this one has been moved. */
-  parentX?: (scene: Scene) => number;
+  /** How far the view around this one has been moved. */
+  parentX?: Worklet<(scene: Scene) => number>;
   children: ReactNode;
 }
 
@@ -34,9 +34,9 @@ export function TileLayer({ tile, heightPt, parentX, children }: Props) {
   };
   return (
     <Shifted shift={shift} style={[styles.layer, { width: tilePt }]}>
-      <Svg width={tilePt} height={heightPt}>
+      <LiveSvg width={tilePt} height={heightPt}>
         {children}
-      </Svg>
+      </LiveSvg>
     </Shifted>
   );
 }

@@ -2,6 +2,8 @@ import { useMemo, type RefObject } from 'react';
 import { View, type ViewProps } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
+import type { Worklet } from './scene';
+
 /** A finger, from the surface's corner. */
 export interface Touch {
   id: number;
@@ -9,12 +11,12 @@ export interface Touch {
   y: number;
 }
 
-/** Worklets. The first two are given every finger that is down. */
+/** The first two are given every finger that is down. */
 export interface TouchHandlers {
-  press(touches: Touch[]): void;
-  move(touches: Touch[]): void;
-  lift(lifted: Touch[]): void;
-  cancel(): void;
+  press: Worklet<(touches: Touch[]) => void>;
+  move: Worklet<(touches: Touch[]) => void>;
+  lift: Worklet<(lifted: Touch[]) => void>;
+  cancel: Worklet<() => void>;
 }
 
 export interface TouchSurfaceProps extends ViewProps {
@@ -27,6 +29,7 @@ export function TouchSurface({ handlers, ...props }: TouchSurfaceProps) {
   const gesture = useMemo(() => {
     const { press, move, lift, cancel } = handlers;
     return Gesture.Manual()
+      .withTestId('touch-surface')
       .onTouchesDown((event, manager) => {
         'worklet';
         manager.activate();

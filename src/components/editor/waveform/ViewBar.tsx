@@ -55,6 +55,7 @@ function TimeInView() {
   return (
     <LiveText
       textOf={timeInView}
+      style={styles.time}
       variant="toolLabel"
       color="secondaryText"
       maxFontSizeMultiplier={MOST_TEXT_SCALE}
@@ -118,5 +119,6 @@ const styles = StyleSheet.create({
   overview: { flex: 1, marginRight: 4 },
   // It lies over the empty sides of its two neighbours.
   label: { marginHorizontal: -9, pointerEvents: 'none' },
-  centred: { ...drawingHints.fillsParent, alignItems: 'center', justifyContent: 'center' },
+  time: { ...drawingHints.steadyBounds, textAlign: 'center' },
+  centred: { ...drawingHints.fillsParent, justifyContent: 'center' },
 });

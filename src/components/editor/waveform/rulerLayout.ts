@@ -6,16 +6,11 @@ import { onPixel, shiftBy } from './scene';
 import { MOST_STRETCH } from './tile';
 
 export const RULER_PT = 24;
-const LABEL_PT = 96;
+export const LABEL_PT = 96;
+export const LABEL_TOP_PT = 5;
 const CHARACTER_PT = 6.5;
 
 export const LABEL_TEXT = { variant: 'toolLabel', color: 'secondaryText' } as const;
-export const LABEL_PLACE = {
-  position: 'absolute',
-  top: 5,
-  width: LABEL_PT,
-  textAlign: 'center',
-} as const;
 
 /** Cut off by the screen's side, 29:30 would read as 9:30. So that is shown only while it moves. */
 export function rulerLabels(axis: TimeAxis, sampleRate: number, moving: boolean) {

@@ -22,6 +22,9 @@ export const INSET_PT = BACK_GESTURE_PT + GRIP_PT;
 const OFF_SCREEN_PT = 100;
 const PIXELS_PER_PT = PixelRatio.get();
 
+/** A function that is passed in to run on the UI thread. A test checks that each has its directive. */
+export type Worklet<Call> = Call & { readonly isWorklet?: never };
+
 /** The editor's state as the UI thread has it. A finger on the waveform writes here first. */
 export interface LiveScene {
   scene: SharedValue<Scene>;

@@ -1,7 +1,7 @@
 import { useId, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg from 'react-native-svg';
 
+import { LiveSvg } from '@/components/editor/waveform/LiveSvg';
 import type { Template } from '@/storage/schema';
 import { drawingHints, useChoiceColors } from '@/theme';
 
@@ -40,9 +40,9 @@ export function Visualizer({ template, theme, intensity }: Props) {
       onLayout={({ nativeEvent }) => setSize(nativeEvent.layout)}
     >
       {width > 0 && height > 0 && (
-        <Svg width={width} height={height}>
+        <LiveSvg width={width} height={height}>
           <Drawing {...{ picture, intensity, colors, width, height, paintId }} />
-        </Svg>
+        </LiveSvg>
       )}
     </View>
   );
