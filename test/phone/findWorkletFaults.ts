@@ -10,9 +10,15 @@ const GESTURE_CALLBACKS = /^on(Begin|Start|Update|Change|End|Finalize|Touches\w+
 const HANDS_BACK_TO_JS = /^(runOnJS|scheduleOnRN)$/;
 const EXISTS_ON_UI_THREAD =
   /\/node_modules\/(typescript\/lib|react-native-(reanimated|worklets|gesture-handler))\//;
+const NEEDS_DIRECTIVE = "runs on the UI thread, and needs a 'worklet' directive";
 
 const calleeName = ({ expression }: ts.CallExpression) =>
   (ts.isPropertyAccessExpression(expression) ? expression.name : expression).getText();
+
+const isValue = (node: ts.Node): node is ts.Expression =>
+  ts.isExpression(node) &&
+  !ts.isJsxExpression(node) &&
+  !(ts.isPropertyAssignment(node.parent) && node.parent.name === node);
 
 const isInside = (node: ts.Node, outer: ts.Node) => !!ts.findAncestor(node, (up) => up === outer);
 
@@ -59,6 +65,16 @@ export function findWorkletFaults(paths: string[], options: ts.CompilerOptions) 
   const functionBehind = (value: ts.Node): ts.Node | undefined =>
     checker.getTypeAtLocation(value).getNonNullableType().getCallSignatures()[0]?.declaration;
 
+  /** A value of the type `Worklet` is checked where it is given, and trusted where it is used. */
+  const isWorkletType = (type?: ts.Type) => !!type?.getNonNullableType().getProperty('isWorklet');
+  const isGiven = (value: ts.Node) => isWorkletType(checker.getTypeAtLocation(value));
+
+  function checkGiven(value: ts.Expression) {
+    if (!isWorkletType(checker.getContextualType(value)) || isGiven(value)) return;
+    const given = functionBehind(value);
+    if (given && !isMarked(given)) report(value, NEEDS_DIRECTIVE);
+  }
+
   /** The source of the variable that a chain such as `drag.onEnd(...)` starts from. */
   function originOf(node: ts.Node): string {
     const isLink = ts.isCallExpression(node) || ts.isPropertyAccessExpression(node);
@@ -85,14 +101,14 @@ export function findWorkletFaults(paths: string[], options: ts.CompilerOptions) 
     );
     for (const value of values) {
       const callback = functionBehind(value);
-      if (!callback || isMarked(callback)) continue;
+      if (!callback || isMarked(callback) || isGiven(value)) continue;
       const isSeenByBabel =
         (!isGesture || chain.startsWith('Gesture')) &&
         'body' in callback &&
         callback.getSourceFile() === call.getSourceFile() &&
         (isInside(callback, call) || !ts.isCallExpression(callback.parent));
       if (isSeenByBabel) worklets.add(callback);
-      else report(value, "runs on the UI thread, and needs a 'worklet' directive");
+      else report(value, NEEDS_DIRECTIVE);
     }
   }
 
@@ -101,6 +117,7 @@ export function findWorkletFaults(paths: string[], options: ts.CompilerOptions) 
     const named = checker.getSymbolAtLocation(value)?.valueDeclaration;
     if (
       !target ||
+      isGiven(value) ||
       isInside(target, worklet) ||
       (named && ts.isParameter(named) && isInside(named, worklet))
     )
@@ -119,6 +136,7 @@ export function findWorkletFaults(paths: string[], options: ts.CompilerOptions) 
   }
 
   nodes.filter(ts.isCallExpression).forEach(noteCallbacks);
+  nodes.filter(isValue).forEach(checkGiven);
   for (const worklet of worklets) {
     for (const node of descendants(worklet)) {
       if (ts.isNewExpression(node)) {

@@ -29,7 +29,14 @@ export function marked(x: number) { 'worklet'; return x * 2; }
 export function leaky(x: number) { 'worklet'; return plain(x); } // fault
 export function early(x: number) { 'worklet'; return late(x); } // fault
 export function late(x: number) { 'worklet'; return Math.abs(marked(x)); }
-export class Point {}`;
+export class Point {}
+type Given = ((x: number) => number) & { isWorklet?: never };
+export const passOn = ({ given }: { given: Given }) => () => { 'worklet'; return given(1); };
+passOn({ given: marked });
+passOn({ given: plain }); // fault
+passOn({ given: (x) => x }); // fault
+const given = plain;
+passOn({ given }); // fault`;
 
 const SCREEN = `
 import { useCallback } from 'react';

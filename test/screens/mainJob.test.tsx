@@ -6,7 +6,11 @@ import { ffmpeg, ffmpegDecode } from '@test/reference';
 import { chooseNewFolder, device, filesUnder } from '@test/stand-ins/device';
 
 import { find, launchApp, press, typeTime } from './app';
-import { expectGripsClearOfBackGesture, expectTimeLeftToRight } from './waveform';
+import {
+  dragStartToMiddle,
+  expectGripsClearOfBackGesture,
+  expectTimeLeftToRight,
+} from './waveform';
 
 function putToneOnPhone(name: string): string {
   const path = join(device.root, name);
@@ -31,7 +35,10 @@ test('every screen renders, and a recording is trimmed, verified and saved', asy
   await expectGripsClearOfBackGesture();
   expectTimeLeftToRight();
 
-  await typeTime('start', '2');
+  await dragStartToMiddle();
+  await waitFor(() =>
+    expect(screen.getByTestId('start-field')).toHaveDisplayValue(/^00:0(4\.99|5\.00)\d$/),
+  );
   await waitFor(() => expect(device.hapticCount).toBeGreaterThan(0));
   await press('fine-tune');
   await press('snap-toggle');

@@ -1,5 +1,6 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor } from '@testing-library/react-native';
 import { Platform, StyleSheet } from 'react-native';
+import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { getAnimatedStyle } from 'react-native-reanimated';
 
 type Node = ReturnType<typeof screen.getByTestId>;
@@ -26,6 +27,22 @@ export const expectGripsClearOfBackGesture = () =>
     expect(gripLeftX('start-handle')).toBeGreaterThanOrEqual(BACK_GESTURE_PT);
     expect(gripLeftX('end-handle') + 16).toBeLessThanOrEqual(SCREEN_PT - BACK_GESTURE_PT);
   });
+
+/** A browser's touches do not pass through Gesture Handler, so the phone's are tried here. */
+export async function dragStartToMiddle() {
+  const { handlers } = getByGestureTestId('touch-surface') as any;
+  const manager = { activate: jest.fn(), end: jest.fn() };
+  const fromX = gripLeftX('start-handle') + 8;
+  const toX = SCREEN_PT / 2 - 8;
+  const at = (x: number) => [{ id: 0, x, y: 20 }];
+  await act(async () => handlers.onTouchesDown({ allTouches: at(fromX) }, manager));
+  for (const x of [fromX + 1, toX])
+    await act(async () => handlers.onTouchesMove({ allTouches: at(x) }));
+  await act(async () =>
+    handlers.onTouchesUp({ changedTouches: at(toX), numberOfTouches: 0 }, manager),
+  );
+  expect(manager.end).toHaveBeenCalled();
+}
 
 /** In a right-to-left language a view is mirrored, unless the nearest `direction` says otherwise. */
 export function expectTimeLeftToRight() {
