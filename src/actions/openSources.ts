@@ -1,4 +1,5 @@
 /** One open reader and index for each project, shared by all who hold it. */
+import { dropRecycled } from '@/audio/buffers';
 import { Cancelled, Fault } from '@/audio/errors';
 import type { JobControl } from '@/audio/scheduler';
 import { openSignalIndex, type SignalIndex } from '@/audio/signal-index';
@@ -95,6 +96,7 @@ function close(projectId: string, entry: Entry) {
   const closeParts = async () => {
     // Only caches are written, and those can be rebuilt, so a failure here costs nothing.
     for (const part of entry.parts.reverse()) await part.close().catch(() => {});
+    dropRecycled();
   };
   delayOpening(projectId, entry.opening.then(closeParts, closeParts));
 }

@@ -30,3 +30,7 @@ export function recycle(...arrays: ArrayBufferView[]): void {
     while (keptBytes > MOST_KEPT_BYTES) takeKept(kept.length - 1);
   }
 }
+
+export function dropRecycled(): void {
+  while (kept.length > 0) takeKept(0);
+}
