@@ -198,7 +198,7 @@ describe('trim silence', () => {
     expect(plan).toMatchObject({ startFrame: 2400, endFrame: 4800, allSilent: false });
   });
 
-  it('snaps the marks that it moved, and never the cut', async () => {
+  it('snaps the marks that it moved away from the sound, and never the cut', async () => {
     const samples = [
       tone(30000, 0.0005, 333).map((value, i) => (i > 9700 && i < 20000 ? value * 900 : value)),
     ];
@@ -218,7 +218,8 @@ describe('trim silence', () => {
       ).plan;
 
     expect([await snapped(9600), await snapped(20400)]).toEqual([9657, 20479]);
-    expect(await planFor(0, 30000)).toMatchObject({ startFrame: 9657, endFrame: 20479 });
+    // The crossing before 9657 is half a period of 333 frames earlier.
+    expect(await planFor(0, 30000)).toMatchObject({ startFrame: 9491, endFrame: 20479 });
     expect(await planFor(9600, 20400)).toMatchObject({ startFrame: 9600, endFrame: 20400 });
   });
 });

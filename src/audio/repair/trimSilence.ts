@@ -45,10 +45,11 @@ export async function trimSilence(
     // A snap shifts the windows, and must not leave a silent one for the check to find.
     if ((await silenceAt(edge, narrowedTo(snapped))) === 0) kept = snapped;
   }
+  // A mark snaps only into the silence, so that it takes none of the sound.
   if (snapToZero && kept.startFrame > 0)
-    await snapMark('start', { minFrame: 0, maxFrame: kept.endFrame - minFrames });
+    await snapMark('start', { minFrame: 0, maxFrame: kept.startFrame });
   if (snapToZero && kept.endFrame < frameCount)
-    await snapMark('end', { minFrame: kept.startFrame + minFrames, maxFrame: frameCount });
+    await snapMark('end', { minFrame: kept.endFrame, maxFrame: frameCount });
 
   return {
     splice: narrowedTo(kept),
