@@ -57,6 +57,7 @@ it.each([
 
 it.each([
   [{ clipped: 1 }, 'clipping', 'lower 1.6 dB'],
+  [{ clipped: 1, repair: { normalizeTargetDb: -12 } }, 'clipping', 'lower 1.6 dB'],
   [{ options: original, clipped: 9, repair: { fadeInMs: 5 } }, 'clipping', 'lower 1.6 dB'],
   [{ options: m4a, encoderAvailable: false, rate: 8000 }, 'noEncoder', 'use WAV 16-bit'],
   [{ options: m4a, rate: 8000 }, 'sampleRate', 'use 48000 Hz'],

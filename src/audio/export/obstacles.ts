@@ -131,7 +131,10 @@ function clipping(situation: ExportSituation): Obstacle | null {
   const { checks, repair } = situation;
   const { format, target } = fileOf(situation);
   if (!checks || checks.clippedSamples === 0 || isCopy(format, target)) return null;
-  const normalizeTargetDb = Math.min(repair.normalizeTargetDb, SAFE_TARGET_DB);
+  const normalizeTargetDb = Math.min(
+    repair.normalize ? repair.normalizeTargetDb : 0,
+    SAFE_TARGET_DB,
+  );
   return {
     id: 'clipping',
     message: `Too loud to export cleanly: ${formatCount(checks.clippedSamples, 'clipped sample')}.`,
