@@ -9,7 +9,7 @@ import { expect, test } from './support/fixtures';
 import { button, chooseFromMenu, closeEditor } from './support/library';
 import { answerFolderDialog, exportFile, openStage } from './support/stages';
 import { filesIn } from './support/storage';
-import { centreOf, fingers, shownSeconds } from './support/touch';
+import { centreOf, fingers, rightOf, shownSeconds } from './support/touch';
 
 const chips = (page: Page) => page.getByTestId('clip-chip');
 
@@ -148,6 +148,36 @@ test('clips are split, duplicated and deleted, and closing says which have no ex
   await exportFile(page);
   await closeEditor(page);
   await expect(page.getByText('2 of 3 clips are not exported yet.')).toBeVisible();
+});
+
+test('a drag keeps its clip against clicks and keys, and the overview marks the other one', async ({
+  page,
+}) => {
+  await importFile(page, makeTone());
+  await cutExactly(page, '1', '8');
+  await typeTime(page, 'playhead', '3');
+  await chooseFromMenu(page, 'Split at the playhead', 'editor-menu');
+  const { x, width } = (await page.getByTestId('overview').boundingBox())!;
+  const otherClipSeconds = async () =>
+    (10 * (((await page.getByTestId('overview-clips').boundingBox())?.x ?? NaN) - x)) / width;
+  await chips(page).first().tap();
+  await expect.poll(otherClipSeconds).toBeCloseTo(3, 0);
+  await chips(page).last().tap();
+  await expect.poll(otherClipSeconds).toBeCloseTo(1, 0);
+
+  const hand = await fingers(page);
+  const grip = await centreOf(page, 'end-handle');
+  await hand.press(grip);
+  await hand.moveTo([rightOf(grip, 20)]);
+  await chips(page).first().click({ force: true });
+  await page.keyboard.press('n');
+  await hand.moveTo([rightOf(grip, -80)]);
+  await hand.lift();
+  await expect(chips(page)).toHaveCount(2);
+  await expect(field(page, 'start')).toHaveValue('00:03.000');
+  await expect.poll(() => shownSeconds(page, 'end')).toBeLessThan(7.5);
+  await chips(page).first().tap();
+  await expect(field(page, 'length')).toHaveValue('00:02.000');
 });
 
 test('the whole file that New clip leaves behind goes in one tap, on its chip or on Export', async ({

@@ -1,7 +1,7 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback } from 'react';
 
-import { isCuttingOut, type Editor } from '@/actions/editor';
+import { dragsWaveform, isCuttingOut, type Editor } from '@/actions/editor';
 
 import { useEditor } from './useEditor';
 
@@ -34,7 +34,8 @@ function shortcutFor(event: KeyboardEvent, editor: Editor): (() => void) | undef
     x: isCuttingOut(state) ? editor.confirmCutOut : editor.beginCutOut,
     escape: editor.cancelCutOut,
   };
-  if (event.altKey) return undefined;
+  // A key must not swap what a finger is holding for another clip or edge.
+  if (event.altKey || (dragsWaveform(state) && key !== ' ')) return undefined;
   return (event.ctrlKey || event.metaKey ? commands : plainKeys)[key];
 }
 

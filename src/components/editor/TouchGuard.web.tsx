@@ -6,7 +6,7 @@ import { useEditor } from '@/hooks/useEditor';
 
 import type { TouchGuardProps } from './TouchGuard';
 
-/** Stops a touch as it comes down. A change of `pointer-events` would restyle all that is inside. */
+/** Stops each touch and click. A change of `pointer-events` would restyle all that is inside. */
 export function TouchGuard({ holdsWaveform = false, ...props }: TouchGuardProps) {
   const { store } = useEditor();
   const view = useRef<View & HTMLElement>(null);
@@ -18,8 +18,9 @@ export function TouchGuard({ holdsWaveform = false, ...props }: TouchGuardProps)
     }
     const listening = new AbortController();
     const options = { capture: true, passive: false, signal: listening.signal };
-    view.current!.addEventListener('pointerdown', refuse, options);
-    view.current!.addEventListener('touchstart', refuse, options);
+    for (const type of ['pointerdown', 'touchstart', 'click']) {
+      view.current!.addEventListener(type, refuse, options);
+    }
     return () => listening.abort();
   }, [holdsWaveform, store]);
   return <View ref={view} {...props} />;

@@ -39,7 +39,11 @@ function pictureRead(widthPt: number, show: (picture: Picture) => void): EditorR
   return {
     show,
     // A drag moves only the active clip, whose mark is a path of its own.
-    keys: (state) => [state.analysis.indexTick, dragsWaveform(state) || clipsOf(state)],
+    keys: (state) => [
+      state.analysis.indexTick,
+      activeClip(state).id,
+      dragsWaveform(state) || clipsOf(state),
+    ],
     async read(state, audio, job) {
       const framesPerBar = (state.source.frameCount / widthPt) * BAR_PITCH_PT;
       const place = { firstBar: 0, barCount: Math.ceil(widthPt / BAR_PITCH_PT), framesPerBar };
