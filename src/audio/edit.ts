@@ -24,6 +24,10 @@ export interface Clip {
 export const MAX_CLIPS = 200;
 export const MAX_JOINS = 2000;
 
+/** Whether the clip's length is known only once its sound has been measured. */
+export const mayShorten = ({ trimSilence, shortenPauses }: RepairSettings) =>
+  trimSilence || shortenPauses;
+
 const sameRepair = (a: RepairSettings, b: RepairSettings) =>
   (Object.keys(a) as (keyof RepairSettings)[]).every((key) => a[key] === b[key]);
 

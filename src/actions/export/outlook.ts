@@ -30,6 +30,7 @@ import { hasOptions, isOfClip } from './standing';
 
 interface OnScreen extends Omit<ExportSituation, 'repair' | 'encoderAvailable'> {
   clip: Clip;
+  mayBeShorter?: boolean;
   /** What `inspectOriginal` found, once it has. */
   inspection: Inspection | null;
   exports: readonly ExportRecord[];
@@ -53,6 +54,8 @@ export interface ExportOutlook {
   options: ExportOptions;
   /** Of the file that the main button would write. */
   shape: AudioShape;
+  /** The length and the sizes are upper bounds, until the repairs have been worked out. */
+  mayBeShorter: boolean;
   obstacles: Obstacle[];
   /** What the main button does before it exports. */
   fix: ExportFix | null;
@@ -113,6 +116,7 @@ function remedyFor(failed: ExportRecord): ExportFix | null {
 
 export function outlookOf({
   clip,
+  mayBeShorter = false,
   inspection,
   exports,
   outcome,
@@ -144,5 +148,15 @@ export function outlookOf({
     ? joinFixes([remedy, knownFix(withFix({ ...chosen, options }, remedy))])
     : known;
   const { shape } = fixedTarget({ ...chosen, options }, fix);
-  return { offers, options, shape, obstacles, fix, result, answered, earlier: earlier ?? null };
+  return {
+    offers,
+    options,
+    shape,
+    mayBeShorter,
+    obstacles,
+    fix,
+    result,
+    answered,
+    earlier: earlier ?? null,
+  };
 }

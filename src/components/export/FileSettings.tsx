@@ -75,7 +75,7 @@ interface Props {
 }
 
 /** The file's name and rates, over a line that says what it will hold. */
-export function FileSettings({ record, clip, outlook: { options, shape } }: Props) {
+export function FileSettings({ record, clip, outlook: { options, shape, mayBeShorter } }: Props) {
   const palette = usePalette();
   const projectId = record.project.id;
   const { extension, encoded } = FORMATS[formatIdOf(options.format, record.source)];
@@ -132,6 +132,7 @@ export function FileSettings({ record, clip, outlook: { options, shape } }: Prop
         style={styles.forecast}
         testID="export-forecast"
       >
+        {mayBeShorter && 'At most '}
         {fileLengthText(fileMs, clip.edit.cut, record.source.sampleRate)} · {shapeText(shape)}
         {'\n'}Titles, artwork and other tags are left out.
       </Text>

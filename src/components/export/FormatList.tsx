@@ -4,6 +4,7 @@ import { formatBytes } from '@/components/shared/format';
 import { ChoiceRows } from './ChoiceRows';
 
 export function FormatList({ projectId, outlook }: { projectId: string; outlook: ExportOutlook }) {
+  const sizeText = (bytes: number) => (outlook.mayBeShorter ? '≤ ' : '') + formatBytes(bytes);
   return (
     <ChoiceRows
       label="Format"
@@ -11,7 +12,7 @@ export function FormatList({ projectId, outlook }: { projectId: string; outlook:
         value: choice,
         title,
         reason: note && choice === outlook.options.format ? `${reason}. ${note}` : reason,
-        ...(sizeBytes === null ? { unavailable: true } : { detail: formatBytes(sizeBytes) }),
+        ...(sizeBytes === null ? { unavailable: true } : { detail: sizeText(sizeBytes) }),
         testID: `format-${choice}`,
       }))}
       value={outlook.options.format}

@@ -9,7 +9,7 @@ import {
   freeBytes,
   outlookOf,
 } from '@/actions/export';
-import type { Clip } from '@/audio/edit';
+import { type Clip, mayShorten } from '@/audio/edit';
 import type { Inspection } from '@/audio/export/formats/types';
 import { inspectOriginal } from '@/audio/export/options';
 import type { RenderPlan } from '@/audio/repair';
@@ -56,6 +56,7 @@ export function useOutlook(record: ProjectRecord, clip: Clip): ExportOutlook {
     source,
     clip,
     splice: plan?.splice ?? spliceOf(clip.edit.cut, clip.edit.removed),
+    mayBeShorter: !plan && mayShorten(clip.edit.repair),
     checks,
     options: chosenOptions(record, preferences),
     freeBytes: free,

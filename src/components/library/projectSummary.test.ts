@@ -32,6 +32,14 @@ test('"verified" is said only of the clip that was exported', () => {
   ]);
 });
 
+test('a clip that repairs shorten has the length of its file, or else a bound', () => {
+  const edit = { ...clip.edit, repair: { ...clip.edit.repair, trimSilence: true } };
+  const clips = [{ ...clip, edit }];
+  const exports = [{ ...exported.exports[0], madeFrom: edit, expectedDurationMs: 600 }];
+  expect(row({ clips })[0]).toBe('at most 00:01.000');
+  expect(row({ clips, exports })[0]).toBe('00:00.600');
+});
+
 test('a project whose exports are gone is not called exported', () => {
   expect(row({ exports: [] })).toEqual(['00:01.000', 'Export', 'No export']);
 });

@@ -1,5 +1,6 @@
 /** What the Library's row says of a project. */
 import { exportStanding, isOfClip } from '@/actions/export';
+import { type Edit, mayShorten } from '@/audio/edit';
 import { formatCount } from '@/audio/numberText';
 import { hasFile } from '@/storage/records';
 import type { ExportRecord, ProjectRecord } from '@/storage/schema';
@@ -20,18 +21,26 @@ export function stageWord({ project, exports }: ProjectRecord): string {
   return isAtExport ? 'Export' : STAGE_WORDS[project.stage];
 }
 
-/** The length that is kept, of all the clips together. */
-export function lengthText({ clips, source: { sampleRate } }: ProjectRecord): string {
+function lengthByHandMs({ cut, removed }: Edit, sampleRate: number): number {
+  const { spans, frameCount } = spliceOf(cut, removed);
+  // A clip in one piece reads as the editor's Length does.
+  return spans.length === 1
+    ? shownTimes(spans[0], sampleRate).lengthMs
+    : framesToMs(frameCount, sampleRate);
+}
+
+/** The length that is kept, of all the clips together. Only an export tells what repairs leave. */
+export function lengthText({ clips, exports, source }: ProjectRecord): string {
   let keptMs = 0;
-  for (const { edit } of clips) {
-    const { spans, frameCount } = spliceOf(edit.cut, edit.removed);
-    // A clip in one piece reads as the editor's Length does.
-    keptMs +=
-      spans.length === 1
-        ? shownTimes(spans[0], sampleRate).lengthMs
-        : framesToMs(frameCount, sampleRate);
+  let bound = '';
+  for (const clip of clips) {
+    const shortened = mayShorten(clip.edit.repair);
+    const file = shortened && exports.find((each) => hasFile(each) && isOfClip(each, clip, source));
+    keptMs += file ? file.expectedDurationMs : lengthByHandMs(clip.edit, source.sampleRate);
+    if (shortened && !file) bound = 'at most ';
   }
-  return (clips.length > 1 ? `${formatCount(clips.length, 'clip')}, ` : '') + formatMs(keptMs);
+  const count = clips.length > 1 ? `${formatCount(clips.length, 'clip')}, ` : '';
+  return count + bound + formatMs(keptMs);
 }
 
 /** The last export's status, or a note where that would not be true of the clips as they stand. */

@@ -1,6 +1,7 @@
 import { StyleSheet, TextInput, View } from 'react-native';
 
 import { activeEdit, currentPlan, keptSplice, type EditorState } from '@/actions/editor';
+import { mayShorten } from '@/audio/edit';
 import { planFades } from '@/audio/repair';
 import { Group } from '@/components/shared/Group';
 import { Notice } from '@/components/shared/Notice';
@@ -23,7 +24,7 @@ const MAX_FIELD_SCALE = 1.4;
 /** Known at once, unless a repair that shortens the clip is still being worked out. */
 function appliedFades(state: EditorState) {
   const { repair } = activeEdit(state);
-  return repair.trimSilence || repair.shortenPauses
+  return mayShorten(repair)
     ? currentPlan(state)?.levels
     : planFades(repair, keptSplice(state).frameCount, state.source.sampleRate);
 }

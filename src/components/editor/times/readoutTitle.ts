@@ -1,12 +1,12 @@
 import {
   activeEdit,
-  currentPlan,
   framedCut,
   isCuttingOut,
   keptSplice,
   planInEffect,
   type EditorState,
 } from '@/actions/editor';
+import { mayShorten } from '@/audio/edit';
 import { spanFrames } from '@/trim/bounds';
 import { READOUT_LABELS, type Readout } from '@/trim/readouts';
 import { formatMs, framesToMs } from '@/trim/timeText';
@@ -25,10 +25,8 @@ export function readoutTitle(state: EditorState, readout: Readout): string {
   const label = READOUT_LABELS[readout];
   if (readout !== 'length') return label;
   // Prepare plays no repairs and plans none, but must not hide that they shorten the file.
-  const preparing = state.view.stage === 'prepare';
-  const plan = preparing ? currentPlan(state) : planInEffect(state);
-  const { trimSilence, shortenPauses } = activeEdit(state).repair;
-  if (preparing && !plan && (trimSilence || shortenPauses)) return `${label} before repairs`;
+  const plan = state.view.stage === 'prepare' ? null : planInEffect(state);
+  if (!plan && mayShorten(activeEdit(state).repair)) return `${label} before repairs`;
   const { frameCount } = plan?.splice ?? keptSplice(state);
   if (frameCount === spanFrames(framedCut(state))) return label;
   return `${label} · keeps ${roughTime(framesToMs(frameCount, state.source.sampleRate))}`;
