@@ -3,7 +3,7 @@ import { useCallback, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
-import { showToast } from '@/components/shared/toast';
+import { hideToast, showToast } from '@/components/shared/toast';
 import { useIsCovered } from '@/components/shell/useIsCovered';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { playerStore } from '@/playback/player';
@@ -22,6 +22,13 @@ export function EditorSheet() {
   const [widthPt, setWidthPt] = useState(0);
   useFocusEffect(useCallback(() => editor.pause, [editor]));
   useUnexportedNotice();
+  // A notice about another project, or about a step that was undone, would mislead.
+  useEffect(() => {
+    hideToast();
+    return editor.store.subscribe(({ document }, before) => {
+      if (document.future.length > before.document.future.length) hideToast();
+    });
+  }, [editor]);
   useEffect(
     () =>
       playerStore.subscribe(

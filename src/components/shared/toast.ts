@@ -9,9 +9,14 @@ const BAR_BUTTON_ROOM_PT = 68;
 
 let showing: ReturnType<typeof Toast.show> | undefined;
 
+export function hideToast(): void {
+  if (showing) Toast.hide(showing);
+  showing = undefined;
+}
+
 /** A short notice over the title, where it hides no control. It replaces the one before. */
 export function showToast(text: string, durationMs: number = Toast.durations.SHORT): void {
-  if (showing) Toast.hide(showing);
+  hideToast();
   AccessibilityInfo.announceForAccessibility(text);
   showing = Toast.show(text, {
     position: 10,
