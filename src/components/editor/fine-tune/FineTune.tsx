@@ -103,7 +103,8 @@ export function FineTune({ inOneRow = false }: { inOneRow?: boolean }) {
         <View style={{ flexGrow: 1, minWidth: 150 * textScale }}>
           <Loupe heightPt={(short ? 54 : 76) * textScale} />
         </View>
-        <View>
+        {/* As wide as its longer title, so that the loupe keeps its size. */}
+        <View style={{ minWidth: 50 * textScale }}>
           <SnapButton />
         </View>
         <SnappingSwitch />

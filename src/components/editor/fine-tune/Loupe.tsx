@@ -9,6 +9,7 @@ import { useDragSurface } from '@/hooks/useDragSurface';
 import { useEditor, useEditorState } from '@/hooks/useEditor';
 import { drawingHints, RADIUS, useThemedSheet, type Palette } from '@/theme';
 import { edgeFrame } from '@/trim/bounds';
+import { READOUT_LABELS } from '@/trim/readouts';
 import { SNAP_REACH_MS } from '@/trim/snap';
 import { loupeDragFrames } from '@/trim/touch';
 
@@ -41,10 +42,11 @@ function fineDrag(editor: Editor) {
 }
 
 function FrameNumber() {
+  const edge = useEditorState(activeEdge);
   const styles = useThemedSheet(makeStyles);
   return (
     <Text variant="finePrint" color="secondaryText" style={[styles.note, styles.upperLeft]}>
-      Frame{' '}
+      {READOUT_LABELS[edge]} frame{' '}
       <LiveText
         variant="finePrint"
         textOf={(state) => formatWhole(edgeFrame(framedCut(state), activeEdge(state)))}

@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react';
+import { useMemo } from 'react';
 import { useSharedValue } from 'react-native-reanimated';
 
 import { isCuttingOut } from '@/actions/editor';
@@ -7,8 +7,7 @@ import { useEditorRead } from '@/hooks/useEditorRead';
 import { usePalette } from '@/theme';
 import type { Scene } from '@/trim/touch';
 
-import { PLAIN_LOOK } from './barReads';
-import { LookNotes } from './LookNotes';
+import type { Look } from './barReads';
 import { useLiveScene } from './scene';
 import { SpanMask } from './SpanMask';
 import { BAR_PT, NO_TILE } from './tile';
@@ -28,22 +27,21 @@ function clipSpan({ clipAround, span }: Scene) {
 }
 
 /** The recording in grey, the clip in colour over it, and the part being cut out over that. */
-export function Band({ heightPt }: { heightPt: number }) {
+export function Band({ heightPt, onLook }: { heightPt: number; onLook: (look: Look) => void }) {
   const palette = usePalette();
   const color = useWaveformColor();
   const { widthPt } = useLiveScene();
   const cuttingOut = useEditorState(isCuttingOut);
 
   const tile = useSharedValue(NO_TILE);
-  const [look, setLook] = useState(PLAIN_LOOK);
   useEditorRead(
     useMemo(
       () =>
         tileRead(widthPt, heightPt, (drawn) => {
           tile.set(drawn.tile);
-          setLook(drawn.look);
+          onLook(drawn.look);
         }),
-      [tile, widthPt, heightPt],
+      [tile, widthPt, heightPt, onLook],
     ),
   );
 
@@ -104,7 +102,6 @@ export function Band({ heightPt }: { heightPt: number }) {
           <TilePath {...bars} part="allBars" stroke={palette.secondaryText} strokeOpacity={0.55} />
         </SpanMask>
       )}
-      <LookNotes {...look} heightPt={heightPt} />
     </>
   );
 }

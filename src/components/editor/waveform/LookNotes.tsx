@@ -1,11 +1,11 @@
 import { StyleSheet, View } from 'react-native';
+import { useStore, type StoreApi } from 'zustand';
 
 import { formatSigned } from '@/audio/numberText';
 import { toDb } from '@/audio/samples';
-import { Text } from '@/components/shared/Text';
 import { useEditorState } from '@/hooks/useEditor';
-import { useThemedSheet, type Palette } from '@/theme';
 
+import { BandNote } from './BandNote';
 import type { Look } from './barReads';
 import { INSET_PT } from './scene';
 
@@ -14,38 +14,26 @@ const SIDES = ['Left', 'Right'];
 const ROOMY_PT = 120;
 
 function Note({ parts, testID }: { parts: (string | false)[]; testID: string }) {
-  const styles = useThemedSheet(makeStyles);
   const text = parts.filter(Boolean).join(' · ');
   if (!text) return null;
   return (
-    <Text
-      variant="toolLabel"
-      color="secondaryText"
-      maxFontSizeMultiplier={1.3}
-      style={styles.note}
-      testID={testID}
-    >
+    <BandNote style={styles.note} testID={testID}>
       {text}
-    </Text>
+    </BandNote>
   );
 }
 
 /** Names channels that are drawn apart. In Fine tune, it says how levels are magnified. */
-export function LookNotes({
-  scale: { reach },
-  offsets,
-  silentSides,
-  heightPt,
-}: Look & { heightPt: number }) {
-  const styles = useThemedSheet(makeStyles);
+export function LookNotes({ look, heightPt }: { look: StoreApi<Look>; heightPt: number }) {
+  const { scale, offsets, silentSides } = useStore(look);
   const showsFigures = useEditorState(({ view }) => view.fineTune);
   const offsetTexts = new Set(offsets.map((offset) => formatSigned(offset, 3)));
   const figures = [
-    reach < 1 && `Top ${formatSigned(toDb(reach), 0)} dB`,
+    scale.reach < 1 && `Top ${formatSigned(toDb(scale.reach), 0)} dB`,
     offsets.some(Boolean) && `DC ${[...offsetTexts].join(', ')}`,
   ];
   return (
-    <View style={styles.notes}>
+    <View style={[styles.notes, { height: heightPt }]}>
       <View>
         {silentSides?.map((silent, side) => (
           <View key={side} style={styles.lane}>
@@ -60,20 +48,15 @@ export function LookNotes({
   );
 }
 
-const makeStyles = (palette: Palette) =>
-  StyleSheet.create({
-    notes: {
-      flex: 1,
-      flexDirection: 'row',
-      justifyContent: 'space-between',
-      marginHorizontal: INSET_PT + 5,
-    },
-    lane: { flex: 1 },
-    note: {
-      alignSelf: 'flex-start',
-      marginTop: 9,
-      paddingHorizontal: 4,
-      borderRadius: 4,
-      backgroundColor: palette.band,
-    },
-  });
+const styles = StyleSheet.create({
+  notes: {
+    position: 'absolute',
+    left: INSET_PT + 5,
+    right: INSET_PT + 5,
+    flexDirection: 'row',
+    justifyContent: 'space-between',
+    pointerEvents: 'none',
+  },
+  lane: { flex: 1 },
+  note: { alignSelf: 'flex-start', marginTop: 9 },
+});

@@ -1,12 +1,15 @@
 import { memo, useState } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
+import { createStore } from 'zustand';
 
 import { useDragSurface } from '@/hooks/useDragSurface';
 import { drawingHints, useThemedSheet, type Palette } from '@/theme';
 
 import { Band } from './Band';
+import { PLAIN_LOOK } from './barReads';
 import { EdgeBubble } from './EdgeBubble';
 import { IndexProgress } from './IndexProgress';
+import { LookNotes } from './LookNotes';
 import { Playhead } from './Playhead';
 import { Ruler } from './Ruler';
 import { RULER_PT } from './rulerLayout';
@@ -21,6 +24,7 @@ export const Waveform = memo(function Waveform() {
   const styles = useThemedSheet(makeStyles);
   const { setWidthPt } = useLiveScene();
   const [heightPt, setHeightPt] = useState(0);
+  const [look] = useState(() => createStore(() => PLAIN_LOOK));
   const surface = useDragSurface();
   const { handlers, held, finger } = useWaveformTouch(heightPt);
   useWheel(surface);
@@ -36,14 +40,15 @@ export const Waveform = memo(function Waveform() {
   return (
     <TouchSurface ref={surface} handlers={handlers} style={styles.surface} testID="waveform">
       <View style={styles.band} onLayout={measure}>
-        {heightPt > 0 && <Band heightPt={heightPt} />}
+        {heightPt > 0 && <Band heightPt={heightPt} onLook={look.setState} />}
       </View>
       <View aria-hidden style={styles.ruler} testID="ruler">
         <Ruler />
       </View>
-      <IndexProgress />
       <TrimGrip edge="start" heightPt={heightPt} held={held} />
       <TrimGrip edge="end" heightPt={heightPt} held={held} />
+      <LookNotes look={look} heightPt={heightPt} />
+      <IndexProgress />
       <Playhead bandHeightPt={heightPt} />
       <EdgeBubble finger={finger} />
     </TouchSurface>
