@@ -45,17 +45,21 @@ test('acceptance 7: fades of 800 ms on a 1 s cut are shown scaled to 500 ms', as
   await expect(page.getByTestId('fade-in')).toContainText('Scaled to 500 ms');
   await expect(page.getByTestId('fade-out')).toContainText('Scaled to 500 ms');
 
+  async function typeKeys(keys: string) {
+    await page.getByTestId('fade-in-field').tap();
+    await expect.poll(() => page.evaluate(() => String(getSelection()))).toBe('800');
+    await page.keyboard.type(keys);
+  }
+
   await test.step('a refused fade keeps the old one', async () => {
-    await page.getByTestId('fade-in-field').clear();
-    await page.getByTestId('fade-in-field').pressSequentially('3000');
+    await typeKeys('3000');
     await page.keyboard.press('Enter');
     await expect(page.getByTestId('fade-in').getByRole('alert')).toContainText('0 to 2000');
     await expect(page.getByTestId('fade-in-field')).toHaveValue('800');
   });
 
   await test.step('a typed fade is one undo step, and a refused one is none', async () => {
-    await page.getByTestId('fade-in-field').clear();
-    await page.getByTestId('fade-in-field').pressSequentially('1250');
+    await typeKeys('1250');
     // A phone's field keeps its focus when a button is tapped.
     await page.getByTestId('undo').dispatchEvent('click');
     await expect(page.getByTestId('fade-in-field')).toHaveValue('800');
