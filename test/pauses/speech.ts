@@ -39,7 +39,7 @@ export function monoSamples({ name, sampleRate, text }: Voice): Float32Array {
 const rmsOf = (samples: Float32Array) =>
   Math.sqrt(samples.reduce((sum, value) => sum + value * value, 0) / samples.length);
 
-function atUnitLevel(samples: Float32Array, level = rmsOf(samples)) {
+export function atUnitLevel(samples: Float32Array, level = rmsOf(samples)) {
   return samples.map((value) => value / level);
 }
 

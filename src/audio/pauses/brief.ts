@@ -15,7 +15,7 @@ const LONGEST_SENTENCE_SECONDS = 15;
 const REACH_SECONDS = 45;
 const LONGEST_STEP_SECONDS = 1 / 30;
 /** It must be deeper than a full pause, or the rests in music would count. */
-const BRIEF_PAUSE = { lullSeconds: 0.19, riseDb: 25 };
+const BRIEF_PAUSE = { lullSeconds: 0.19, riseDb: 25, lullsOnly: true };
 
 /** The sound near `frame` that runs on for longer than a sentence without a pause. */
 export function unbrokenSoundNear(

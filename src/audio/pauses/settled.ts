@@ -3,6 +3,7 @@
 import { countBefore } from '@/trim/spans';
 
 import type { Job } from '../scheduler';
+import { deepGapsOf } from './deepGaps';
 import {
   isBetweenSounds,
   nextLowLull,
@@ -47,6 +48,9 @@ export async function settledValleys(
     const valley = valleyAround(terrain, step);
     if (valley) claimed.fill(1, valley.first, valley.end + 1);
   }
+  // A deep gap that sound beyond could change lies within reach of the edge, which is claimed.
+  const deepGaps = await deepGapsOf(terrain, job);
+  for (const gap of deepGaps) claimed.fill(1, gap.first, gap.end + 1);
 
   // No valley joins or hides another across unclaimed sound that is longer than a breath.
   function pastBreak(from: number, to: number, direction: 1 | -1) {
@@ -60,7 +64,7 @@ export async function settledValleys(
   const end = goesOn.after ? pastBreak(length - 1, wanted.end, -1) : length;
   if (first === null || end === null) return null;
 
-  const settled = (await valleysOf(terrain, job)).filter(touches({ first, end }));
+  const settled = (await valleysOf(terrain, deepGaps, job)).filter(touches({ first, end }));
   const touching = settled.filter(touches(wanted));
   const counts = settled.some((valley) => isBetweenSounds(terrain, valley));
   return counts || touching.length === 0 ? touching : null;

@@ -1,9 +1,11 @@
 // A pause is a valley in the recording's level: it has a steady floor, nothing quieter lies beside
 // it, and the sound around rises well above it. Each valley is measured against its own floor, and
-// only ratios are compared, so neither the noise nor the recording's level needs a setting.
+// only ratios are compared, so neither the noise nor the recording's level needs a setting. A gap
+// with no steady floor counts too if it is deep enough, which `deepGaps.ts` judges.
 import type { Job } from '../scheduler';
-
-const powerRatio = (db: number) => 10 ** (db / 10);
+import { deepGapsOf, withDeepGaps } from './deepGaps';
+import { isPassage } from './passages';
+import { greatestOf, LEAST_POWER, leastOf, meanAbove, powerRatio } from './powers';
 
 /** How far off the sound that rises over a valley may be. */
 const RISE_WITHIN_SECONDS = 30;
@@ -22,8 +24,6 @@ const FLICKER = powerRatio(10);
 const BREATH = powerRatio(-30);
 const PEAK_WITHIN_SECONDS = 2;
 const LONGEST_BREATH_SECONDS = 0.5;
-/** −120 dBFS, which stands in for digital silence so that ratios stay finite. */
-const LEAST_POWER = 1e-12;
 
 /** Steps of the envelope, end exclusive. */
 export interface Steps {
@@ -32,7 +32,7 @@ export interface Steps {
 }
 
 export interface Valley extends Steps {
-  /** The power of its lull. */
+  /** The power of its lull, or the greatest in a deep gap. */
   floorPower: number;
   /** The lesser of the peaks just before and just after. */
   peakPower: number;
@@ -43,6 +43,8 @@ interface ValleyRule {
   readonly lullSeconds: number;
   /** How far sound must rise over the valley's floor. */
   readonly riseDb: number;
+  /** For steps finer than the envelope's, in which deep gaps and passages cannot be told. */
+  readonly lullsOnly?: boolean;
 }
 
 export interface Terrain {
@@ -53,6 +55,7 @@ export interface Terrain {
   readonly riseSteps: number;
   readonly breathSteps: number;
   readonly rise: number;
+  readonly lullsOnly: boolean;
   readonly stepsIn: (seconds: number) => number;
 }
 
@@ -67,7 +70,7 @@ export async function findValleys(
   job: Job,
 ) {
   const terrain = await terrainOf(powers, stepSeconds, rule, job);
-  const valleys = await valleysOf(terrain, job);
+  const valleys = await valleysOf(terrain, await deepGapsOf(terrain, job), job);
   return valleys.some((valley) => isBetweenSounds(terrain, valley)) ? valleys : [];
 }
 
@@ -87,6 +90,7 @@ export async function terrainOf(
     riseSteps: stepsIn(RISE_WITHIN_SECONDS),
     breathSteps: stepsIn(LONGEST_BREATH_SECONDS),
     rise: powerRatio(rule.riseDb),
+    lullsOnly: rule.lullsOnly ?? false,
     stepsIn,
   };
   for (let step = 0; step < lulls.length; step += 4096) {
@@ -96,14 +100,14 @@ export async function terrainOf(
   return terrain;
 }
 
-export async function valleysOf(terrain: Terrain, job: Job) {
+export async function valleysOf(terrain: Terrain, deepGaps: Valley[], job: Job) {
   const { lulls } = terrain;
   const valleys: Valley[] = [];
   for (let step = 0; step < lulls.length;) {
     await job.checkpoint();
     step = collectValleys(terrain, step, Math.min(lulls.length, step + 1024), valleys);
   }
-  return valleys;
+  return withDeepGaps(terrain, valleys, deepGaps);
 }
 
 function fillLulls({ powers, lulls, lullSteps }: Terrain, first: number, end: number) {
@@ -185,6 +189,7 @@ export function valleyAround(terrain: Terrain, step: number): Valley | null {
   const reach = stepsIn(MEAN_WITHIN_SECONDS);
   const soundPower = meanAbove(powers, first - reach, end + reach, floorPower * SAME_NOISE);
   if (soundPower < floorPower * Math.max(rise, wavering * RISE_OVER_WAVERING)) return null;
+  if (!terrain.lullsOnly && isPassage(terrain, step, { first, end }, soundPower)) return null;
 
   const near = stepsIn(PEAK_WITHIN_SECONDS);
   const peakPower = Math.min(
@@ -228,33 +233,4 @@ function addValley({ powers, breathSteps }: Terrain, valleys: Valley[], valley: 
     }
   }
   valleys.push(valley);
-}
-
-function leastOf(powers: Float32Array, first: number, end: number) {
-  let least = 1 / 0;
-  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
-    if (powers[at] < least) least = powers[at];
-  }
-  return Math.max(LEAST_POWER, least);
-}
-
-function greatestOf(powers: Float32Array, first: number, end: number) {
-  let greatest = 0;
-  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
-    if (powers[at] > greatest) greatest = powers[at];
-  }
-  return greatest;
-}
-
-/** The mean of the powers over `least`, or 0 if there are none. */
-function meanAbove(powers: Float32Array, first: number, end: number, least: number) {
-  let sum = 0;
-  let count = 0;
-  for (let at = Math.max(0, first), stop = Math.min(powers.length, end); at < stop; at++) {
-    const power = powers[at];
-    if (!(power > least)) continue;
-    sum += power;
-    count++;
-  }
-  return count && sum / count;
 }
