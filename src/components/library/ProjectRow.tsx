@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { containerLabel } from '@/audio/source/labels';
 import { stageHref } from '@/components/editor/stages';
 import { EXPORT_STATUS_LOOKS, ExportStatusMark } from '@/components/shared/ExportStatusMark';
-import { formatDate } from '@/components/shared/format';
+import { formatDay } from '@/components/shared/format';
 import { Icon } from '@/components/shared/Icon';
 import type { MenuAnchor } from '@/components/shared/Menu';
 import { useMenuOnHold } from '@/components/shared/menuOpening';
@@ -38,7 +38,7 @@ export const ProjectRow = memo(function ProjectRow({ record, widthPt, isOpen, on
   const stage = stageWord(record);
   const state = exportState(record);
   const facts = [
-    formatDate(project.updatedAt),
+    formatDay(project.updatedAt),
     containerLabel(source.container),
     lengthText(record),
   ];

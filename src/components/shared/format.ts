@@ -15,7 +15,7 @@ export function formatBytes(bytes: number): string {
   return `${amount.toFixed(unit > 0 && amount < 99.95 ? 1 : 0)} ${UNITS[unit]}`;
 }
 
-export const formatDate = (isoTime: string) => formatPattern(isoTime, 'd MMM yyyy');
+export const formatDay = (isoTime: string) => formatPattern(isoTime, 'd MMM yyyy');
 
 export const formatDateTime = (isoTime: string) => formatPattern(isoTime, "d MMM yyyy 'at' HH:mm");
 
